@@ -1,18 +1,10 @@
+/** The kinds whose values are the ids of things outside the record. The server has a module for each. */
+export const REFERENCE_KINDS = ["member", "department", "cascade", "relation", "file"] as const;
+export type ReferenceKind = (typeof REFERENCE_KINDS)[number];
+
 /** What filters, sorts, sums and storage key on, so that none of them knows the field types. */
 export type ValueKind =
-  | "text"
-  | "richText"
-  | "number"
-  | "money"
-  | "date"
-  | "boolean"
-  | "choice"
-  | "member"
-  | "department"
-  | "cascade"
-  | "relation"
-  | "file"
-  | "none";
+  "text" | "richText" | "number" | "money" | "date" | "boolean" | "choice" | ReferenceKind | "none";
 
 export const isNumericKind = (kind?: ValueKind): boolean => kind === "number" || kind === "money";
 

@@ -1,17 +1,15 @@
 import { Refusal } from "@/lib/api/refusal";
 import { FieldType } from "@/lib/fields/codes";
-import type { Field } from "@/lib/fields/field";
 import { isInput } from "@/lib/fields/registry";
 import type { StoredValue } from "@/lib/fields/values";
 import { isPlain, type Actor } from "@/server/access/grants";
 import { rightsOn } from "@/server/access/rights";
 import { addRightsIn, rowRights } from "@/server/access/row-rights";
 import type { Context } from "@/server/context";
-import { findDepartment, isActive } from "@/server/org/directory";
-import { cascadeTree } from "@/server/query/cascade-tree";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import type { WrittenValues } from "@/server/records/changes";
 import { readStored, recordMissing } from "@/server/records/read/stored";
+import { referenceOf } from "@/server/records/references/registry";
 import {
   endOf,
   isRelation,
@@ -36,16 +34,15 @@ function copiedFields(worksheet: Worksheet, parent?: LinkEnd): StoredField[] {
   });
 }
 
-function stillChoosable(ctx: Context, field: Field, ids: string[]): string[] {
+function stillChoosable(
+  ctx: Context,
+  actor: Actor,
+  { field, kind }: StoredField,
+  ids: string[],
+): string[] {
   if ("selectOptions" in field) return ids.filter((key) => field.sortIdList.includes(key));
-  if (field.fieldType === FieldType.Member) return ids.filter((id) => isActive(ctx, id));
-  if (field.fieldType === FieldType.Cascade) {
-    const tree = cascadeTree(ctx, field.cascadeSelectSourceId);
-    return ids.filter((id) => !tree.pathTo(id).at(-1)?.removed);
-  }
-  return field.fieldType === FieldType.Department
-    ? ids.filter((id) => findDepartment(ctx, id))
-    : ids;
+  const chooser = { ctx, actor, isTrusted: false, isImport: false };
+  return ids.filter((id) => !referenceOf(kind)?.problem?.(field, chooser, id));
 }
 
 function copiesOf(
@@ -63,7 +60,7 @@ function copiesOf(
   const readable = rowRights(ctx, actor, worksheet, rowIds);
   const copyOf = (stored: StoredField, value: StoredValue): unknown => {
     if (!Array.isArray(value)) return value;
-    if (!isRelation(stored)) return stillChoosable(ctx, stored.field, value);
+    if (!isRelation(stored)) return stillChoosable(ctx, actor, stored, value);
     const end = endOf(worksheet, stored);
     if (!end.farWorksheet) return null;
     if (!ownsRows(stored)) return [...rowRights(ctx, actor, end.farWorksheet, value).keys()];

@@ -1,7 +1,7 @@
-import type { StoredValue, ValueKind } from "@/lib/fields/values";
+import { REFERENCE_KINDS, type StoredValue, type ValueKind } from "@/lib/fields/values";
 import type { StoredField } from "./worksheet";
 
-const ID_KINDS: ValueKind[] = ["choice", "member", "department", "cascade", "relation", "file"];
+const ID_KINDS: ValueKind[] = ["choice", ...REFERENCE_KINDS];
 
 /** Money takes the next cell too, for its currency. */
 export type Decoder = (cell: unknown, nextCell?: unknown) => StoredValue;

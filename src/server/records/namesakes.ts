@@ -1,7 +1,6 @@
 import { setImmediate as nextTurn } from "node:timers/promises";
 import { sql } from "drizzle-orm";
 import { chunk } from "es-toolkit";
-import { moduleOf } from "@/lib/fields/registry";
 import { MASKED, type RelatedValue } from "@/lib/fields/values";
 import type { Rights } from "@/server/access/rights";
 import { rowIdSql, sourceOf, tableSql } from "@/server/query/source";
@@ -9,21 +8,10 @@ import { extentOf } from "@/server/query/speed/extent";
 import { readRows } from "@/server/query/speed/threads/readers";
 import { valueSql } from "@/server/query/sql/values";
 import { every, whereClause } from "@/server/query/sql/where";
-import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { titlesOf, wireRecords } from "./read/wire-records";
-
-/* In a file, a record that shares its title is written as 标题（编号）, or with no code as 标题（#id）. */
+import { codeFieldOf } from "./record-keys";
 
 const TITLES_PER_TURN = 1000;
-
-export const WITH_CODE = /^(?<title>.+?) ?[（(](#(?<rowId>\d+)|(?<code>[^（]{1,200}))[）)]$/s;
-
-export function codeFieldOf({ fields, title }: Worksheet): StoredField | undefined {
-  return fields.find(
-    ({ no, kind, field }) =>
-      no !== title.no && kind === "text" && (field.unique || moduleOf(field).role === "assigned"),
-  );
-}
 
 async function sharedTitles(rights: Rights): Promise<Set<string>> {
   const { ctx, worksheet } = rights;

@@ -1,10 +1,10 @@
 import { attempt } from "es-toolkit";
 import type { Field } from "@/lib/fields/field";
 import { kindOf, toStored, toWire } from "@/lib/fields/registry";
-import type { ValueKind, WireValue } from "@/lib/fields/values";
+import { REFERENCE_KINDS, type ValueKind, type WireValue } from "@/lib/fields/values";
 
 /** Only the value itself knows the names behind these ids. */
-const CARRY_NAMES: ValueKind[] = ["member", "department", "relation", "cascade", "file"];
+const CARRY_NAMES: readonly ValueKind[] = REFERENCE_KINDS;
 
 /**
  * A node's fixed value as its field shows it today, with options under their present labels. Null

@@ -1,66 +1,24 @@
-import { memoize, pick } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
+import { memoize } from "es-toolkit";
 import { behavesAs, toText, toWire } from "@/lib/fields/registry";
-import { isSystemField } from "@/lib/fields/system-fields";
 import {
   listedIds,
   MASKED,
   UNTITLED,
   type RelatedValue,
   type StoredValue,
-  type ValueKind,
   type WireRecord,
   type WireValue,
 } from "@/lib/fields/values";
 import { isPlain } from "@/server/access/grants";
 import { Sight, type Rights } from "@/server/access/rights";
 import { judgeRows, type RowRights } from "@/server/access/row-rights";
-import { describeFiles } from "@/server/files/describe";
-import { toDepartmentValue, toMemberValue } from "@/server/org/directory";
-import { cascadeTree } from "@/server/query/cascade-tree";
 import { unratedAmong } from "@/server/query/unrated";
 import type { StoredField } from "@/server/query/worksheet";
+import { referenceOf } from "../references/registry";
 import { readColumns, valuedFields } from "./stored";
 
 /** How many of a relation's records a reply lists. */
 export const LISTED_LINKS = 20;
-
-interface Naming {
-  rights: Rights;
-  stored: StoredField;
-  /** Every id in the column, so that they are looked up together. */
-  ids(): string[];
-}
-
-const DESCRIBERS: Partial<
-  Record<ValueKind, (naming: Naming) => (id: string) => object | undefined>
-> = {
-  member: ({ rights, stored }) =>
-    memoize((id: string) => {
-      const member = toMemberValue(rights.ctx, id);
-      // Every record names its owner, creator and editor, who in full would be a third of a reply.
-      return isSystemField(stored.field.fieldId) ? pick(member, ["id", "name", "status"]) : member;
-    }),
-  department: ({ rights }) => memoize((id: string) => toDepartmentValue(rights.ctx, id)),
-  cascade({ rights, stored }) {
-    const field = behavesAs(stored.field);
-    if (field.fieldType !== FieldType.Cascade) return () => undefined;
-    const tree = cascadeTree(rights.ctx, field.cascadeSelectSourceId);
-    return (id) => ({ id, showValue: tree.showValue(id, field.showAllPath) });
-  },
-  file({ rights: { ctx, actor }, ids }) {
-    const linkId = actor.rights.from === "grants" ? actor.rights.linkId : undefined;
-    const files = describeFiles(ctx, ids(), linkId);
-    return (id) => files.get(id);
-  },
-  /** The link is the field's own value. The title belongs to the other record, and may be closed. */
-  relation({ rights, stored, ids }) {
-    const related = rights.through(stored);
-    if (!related) return () => undefined;
-    const titles = titlesOf(related, ids());
-    return (id) => ({ row_id: id, title: titles.get(id) ?? MASKED });
-  },
-};
 
 /** Equal values may share one object, so never change a result. */
 export function wireColumn(
@@ -71,7 +29,12 @@ export function wireColumn(
   const { field, kind } = stored;
   if (kind === "text" || kind === "number" || kind === "date") return values as WireValue[];
   const ids = () => [...new Set(values.flatMap(listedIds))];
-  const describe = DESCRIBERS[kind]?.({ rights, stored, ids });
+  const describe = referenceOf(kind)?.describer(behavesAs(field), {
+    rights,
+    stored,
+    ids,
+    titlesOf,
+  });
   const convert = (value: StoredValue) => toWire(field, value, (_, id) => describe?.(id));
   const convertOne = memoize((id: string) => convert([id]));
   return values.map((value) =>

@@ -43,6 +43,7 @@ export class Batch {
   readonly now: number;
   /** Workflows and the server's own upkeep are held to types and unique values only. */
   readonly isTrusted: boolean;
+  readonly isImport: boolean;
   readonly touched = new Map<string, TouchedRecord>();
   readonly inserts: InsertQueue;
   readonly stale: StaleValues;
@@ -58,6 +59,7 @@ export class Batch {
     this.actor = write.actor;
     this.now = ctx.clock.now();
     this.isTrusted = write.actor.rights.from === "system";
+    this.isImport = write.cause.kind === "import";
     this.inserts = new InsertQueue(ctx, { by: write.actor.id, at: this.now });
     this.stale = new StaleValues(ctx);
     this.reading = once(() => textReading(ctx, write.actor));
@@ -83,10 +85,10 @@ export class Batch {
 
   /** A view, or the right to import, limits the write's own worksheet and not those that it links. */
   writingRightsOn(worksheet: Worksheet): Rights {
-    const { worksheetId, viewId, cause } = this.write;
+    const { worksheetId, viewId } = this.write;
     const rights = this.rightsOn(worksheet);
     if (worksheet.id !== worksheetId) return rights;
-    return cause.kind === "import" ? rights.limitedTo("import") : rights.inView(viewId);
+    return this.isImport ? rights.limitedTo("import") : rights.inView(viewId);
   }
 
   hasDeleted(rowId: string): boolean {

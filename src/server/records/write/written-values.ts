@@ -41,7 +41,7 @@ function barredField({ fieldId, name }: Field): FieldError {
 
 function mayGiveAway(batch: Batch, worksheet: Worksheet, saved: StoredValues | undefined): boolean {
   const { rights, userId } = batch.actor;
-  if (batch.isAdminOf(worksheet) || batch.write.cause.kind === "import") return true;
+  if (batch.isAdminOf(worksheet) || batch.isImport) return true;
   return rights.from !== "grants" && (!saved || isEqual(saved[SystemField.Owner], [userId]));
 }
 

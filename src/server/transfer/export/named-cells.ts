@@ -8,7 +8,7 @@ import type { StoredField } from "@/server/query/worksheet";
 import { namesakeNamer } from "@/server/records/namesakes";
 import { Pace } from "@/server/records/pace";
 import { wireRecords } from "@/server/records/read/wire-records";
-import { distinctName } from "@/server/records/text-reading";
+import { referenceOf } from "@/server/records/references/registry";
 import { isRelation, takesFromOthers } from "@/server/worksheets/relations";
 import type { FileCell } from "../syntax/line-syntax";
 import { cellWriter } from "./lines";
@@ -23,6 +23,8 @@ async function columnWriter(
 ): Promise<(values: WireValue[]) => FileCell[]> {
   const { field } = stored;
   const write = cellWriter(field, format);
+  const plain = behavesAs(field);
+  const distinctName = referenceOf(stored.kind)?.distinctName;
   const isImportedLink = isRelation(stored) && !takesFromOthers(rights.worksheet, stored);
   const related = isImportedLink ? rights.through(stored) : null;
   const nameNamesakes = related ? await namesakeNamer(related) : undefined;
@@ -31,7 +33,7 @@ async function columnWriter(
     const nameOf = (item: unknown): string => {
       const id = idOf(item) as string;
       const name = toPlainText(field, item as WireValue);
-      return namesakes?.get(id) ?? distinctName(rights.ctx, behavesAs(field), id, name);
+      return namesakes?.get(id) ?? distinctName?.(plain, rights.ctx, id, name) ?? name;
     };
     // Records that hold the same person or place share one object for it.
     const namesOf = memoize((value: object) => asList(value).map(nameOf).join("、"));

@@ -17,7 +17,8 @@ import { isSystem, type StoredField, type Worksheet } from "@/server/query/works
 import type { RecordChange, WrittenValues } from "@/server/records/changes";
 import { Pace } from "@/server/records/pace";
 import { fieldsFor } from "@/server/records/read/fields";
-import { textReading, visibleHolders } from "@/server/records/text-reading";
+import { visibleHolders } from "@/server/records/record-keys";
+import { textReading } from "@/server/records/text-reading";
 import { requireFilled } from "@/server/worksheets/backfill-queue";
 import { loadWorksheet } from "@/server/worksheets/load";
 import { takesFromOthers } from "@/server/worksheets/relations";
