@@ -8,6 +8,8 @@
 /* Inside a block of a page that is too low for a picture above its text. */
 @custom-variant low (@container (height < 14rem));
 @custom-variant phone (&:where(.phone *));
+/* Inside a table that is too narrow for its columns. */
+@custom-variant stacked (@container stacking (width < 42rem));
 
 /* Android finds an installed typeface only through `local()`. */
 @font-face {
@@ -294,6 +296,44 @@
 /* A small control that a finger can still hit: 44 px on the phone site. It must be positioned. */
 @utility touch-target {
   @apply phone:after:absolute phone:after:inset-[min(0px,50%-1.25rem)];
+}
+
+/* The frame of a `Table` that stacks. Its rules outweigh the classes that size a cell as a column. */
+.stacking {
+  container: stacking / inline-size;
+
+  @variant stacked {
+    table,
+    thead,
+    tbody {
+      @apply block min-w-0 whitespace-normal;
+    }
+
+    tr {
+      @apply flex flex-wrap items-center gap-x-3 gap-y-1.5 px-3 py-2.5;
+    }
+
+    th,
+    td {
+      @apply h-auto w-auto max-w-full min-w-0 p-0 text-left;
+    }
+
+    /* A heading stays only for its control, such as the box that ticks every row. */
+    thead:not(:has(button)),
+    th:not(:has(button)),
+    td:empty {
+      @apply hidden;
+    }
+
+    td[data-leads] {
+      @apply flex-1 font-medium wrap-anywhere whitespace-normal;
+    }
+
+    td[data-head] {
+      @apply order-1 flex w-full items-baseline wrap-anywhere whitespace-normal *:min-w-0;
+      @apply before:w-19 before:shrink-0 before:pr-2 before:font-sans before:text-sm before:font-normal before:text-muted-foreground before:content-[attr(data-head)];
+    }
+  }
 }
 
 @layer base {

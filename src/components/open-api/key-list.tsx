@@ -46,7 +46,7 @@ const COLUMNS: ListColumn<ListedKey>[] = [
   { head: "创建时间", cell: ({ createdTime }) => createdTime },
   { head: "最近使用", cell: ({ usedTime }) => usedTime ?? "从未使用" },
   { head: "每分钟上限", atEnd: true, cell: ({ callsPerMinute }) => `${callsPerMinute} 次` },
-  { head: "操作", atEnd: true, cell: (key) => <RevokeButton {...key} /> },
+  { head: "操作", atEnd: true, holdsButtons: true, cell: (key) => <RevokeButton {...key} /> },
 ];
 
 export function KeyList({ appId }: { appId: string }): ReactNode {

@@ -64,7 +64,12 @@ const COLUMNS: ListColumn<ListedBackup>[] = [
     atEnd: true,
     cell: ({ fileCount, fileBytes }) => `${fileCount} 个，${formatFileSize(fileBytes)}`,
   },
-  { head: "操作", atEnd: true, cell: (backup) => <BackupActions {...backup} /> },
+  {
+    head: "操作",
+    atEnd: true,
+    holdsButtons: true,
+    cell: (backup) => <BackupActions {...backup} />,
+  },
 ];
 
 export default function BackupsPage(): ReactNode {

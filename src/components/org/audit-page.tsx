@@ -106,7 +106,7 @@ export default function AuditPage(): ReactNode {
 
 function AuditTable({ records }: { records: AuditRecord[] }) {
   return (
-    <Table>
+    <Table stacks>
       <TableHeader>
         <TableRow>
           {["时间", "操作人", "类别", "操作", "对象和详情", "来源地址"].map((heading) => (
@@ -117,8 +117,10 @@ function AuditTable({ records }: { records: AuditRecord[] }) {
       <TableBody>
         {records.map((record) => (
           <TableRow key={record.logId}>
-            <TableCell className="whitespace-nowrap tabular-nums">{record.time}</TableCell>
-            <TableCell className="max-w-40">
+            <TableCell head="时间" className="whitespace-nowrap tabular-nums">
+              {record.time}
+            </TableCell>
+            <TableCell head="操作人" className="max-w-40">
               {record.actor && <MemberChip member={record.actor} />}
             </TableCell>
             <TableCell>
@@ -126,12 +128,19 @@ function AuditTable({ records }: { records: AuditRecord[] }) {
                 {AUDIT_CATEGORY_LABELS[record.category]}
               </Badge>
             </TableCell>
-            <TableCell className="min-w-32">{record.action}</TableCell>
-            <TableCell className="w-2/5 min-w-56 wrap-anywhere">
-              {record.target}
-              <p className="text-xs text-muted-foreground">{record.detail}</p>
+            <TableCell leads className="min-w-32">
+              {record.action}
+            </TableCell>
+            <TableCell head="对象" className="w-2/5 min-w-56 wrap-anywhere">
+              {(record.target || record.detail) && (
+                <div>
+                  {record.target}
+                  <p className="text-xs text-muted-foreground">{record.detail}</p>
+                </div>
+              )}
             </TableCell>
             <TableCell
+              head="来源地址"
               className="font-mono text-xs text-muted-foreground"
               title={record.fingerprint && `设备指纹 ${record.fingerprint}`}
             >

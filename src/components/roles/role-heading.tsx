@@ -21,6 +21,7 @@ interface RoleHeadingProps {
 
 export function RoleHeading({ role, hasUnsavedRights, onCopied }: RoleHeadingProps): ReactNode {
   const { appId, roleId, roleName } = role;
+  const summary = role.description || describeRole(role);
   const switchPreview = useSwitchPreview(appId);
   const remove = useApiMutation("/common/rbac/role/remove", {
     refetch: ["/common/rbac/role/list"],
@@ -52,7 +53,9 @@ export function RoleHeading({ role, hasUnsavedRights, onCopied }: RoleHeadingPro
     <div className="flex shrink-0 flex-wrap items-start gap-2 px-5 pt-4 pb-1 sm:px-6">
       <div className="min-w-48 flex-1 wrap-anywhere">
         <h2 className="text-lg font-semibold">{roleName}</h2>
-        <p className="text-muted-foreground">{role.description || describeRole(role)}</p>
+        <p className="line-clamp-2 text-muted-foreground" title={summary}>
+          {summary}
+        </p>
       </div>
       {!role.isAdmin && (
         <div className="flex gap-2">

@@ -10,6 +10,8 @@ export interface ListColumn<Row> {
   atEnd?: boolean;
   /** For text of any length. */
   wraps?: boolean;
+  /** Stays beside the title where the table is narrow. */
+  holdsButtons?: boolean;
 }
 
 interface ListTableProps<Row> {
@@ -21,10 +23,7 @@ interface ListTableProps<Row> {
   children: ReactNode;
 }
 
-const STACKED_CELL =
-  "@max-xl:grid @max-xl:h-auto @max-xl:grid-cols-[4.5rem_minmax(0,1fr)] @max-xl:items-baseline @max-xl:justify-items-start @max-xl:py-0.5 @max-xl:whitespace-normal @max-xl:before:text-muted-foreground @max-xl:before:content-[attr(data-head)]";
-
-/** A short list on a card. Where that is narrow, each cell takes a line beside its heading. */
+/** A short list on a card. Where that is narrow, a row's first cell is its title. */
 export function ListTable<Row>({
   label,
   columns,
@@ -34,9 +33,9 @@ export function ListTable<Row>({
 }: ListTableProps<Row>): ReactNode {
   if (rows.length === 0) return <Card>{children}</Card>;
   return (
-    <Card className="@container overflow-hidden">
-      <Table aria-label={label}>
-        <TableHeader className="@max-xl:hidden">
+    <Card className="overflow-hidden">
+      <Table stacks aria-label={label}>
+        <TableHeader>
           <TableRow>
             {columns.map(({ head, atEnd }) => (
               <TableHead key={head} className={cn(atEnd && "text-right")}>
@@ -47,14 +46,14 @@ export function ListTable<Row>({
         </TableHeader>
         <TableBody className="tabular-nums">
           {rows.map((row) => (
-            <TableRow key={keyOf(row)} className="@max-xl:block @max-xl:py-2">
-              {columns.map(({ head, cell, atEnd, wraps }) => (
+            <TableRow key={keyOf(row)}>
+              {columns.map(({ head, cell, atEnd, wraps, holdsButtons }, index) => (
                 <TableCell
                   key={head}
-                  data-head={head}
+                  head={index === 0 || holdsButtons ? undefined : head}
+                  leads={index === 0}
                   className={cn(
-                    STACKED_CELL,
-                    atEnd && "@xl:text-right",
+                    atEnd && "text-right",
                     wraps ? "min-w-32 wrap-anywhere" : "whitespace-nowrap",
                   )}
                 >

@@ -1,9 +1,14 @@
 import type { ComponentProps, ReactNode } from "react";
 import { cn } from "@/lib/class-names";
 
-export function Table({ className, ...props }: ComponentProps<"table">): ReactNode {
+interface TableProps extends ComponentProps<"table"> {
+  /** Where it is narrow, each row becomes a block of lines. Its cells say how: see `TableCell`. */
+  stacks?: boolean;
+}
+
+export function Table({ stacks, className, ...props }: TableProps): ReactNode {
   return (
-    <div className="relative w-full overflow-x-auto overflow-y-hidden">
+    <div className={cn("relative w-full overflow-x-auto overflow-y-hidden", stacks && "stacking")}>
       <table className={cn("w-full text-sm", className)} {...props} />
     </div>
   );
@@ -39,6 +44,20 @@ export function TableHead({ className, ...props }: ComponentProps<"th">): ReactN
   );
 }
 
-export function TableCell({ className, ...props }: ComponentProps<"td">): ReactNode {
-  return <td className={cn("h-10 px-3 py-1.5", className)} {...props} />;
+interface TableCellProps extends ComponentProps<"td"> {
+  /** In a stacked row, the cell takes a line beside this heading. Those without share the first line. */
+  head?: string;
+  /** In a stacked row, the cell is the title, and takes what is left of the first line. */
+  leads?: boolean;
+}
+
+export function TableCell({ head, leads, className, ...props }: TableCellProps): ReactNode {
+  return (
+    <td
+      data-head={head}
+      data-leads={leads || undefined}
+      className={cn("h-10 px-3 py-1.5", className)}
+      {...props}
+    />
+  );
 }

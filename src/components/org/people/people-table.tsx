@@ -38,7 +38,7 @@ export function PeopleTable({
   people: (Profile & { hasPassword: boolean })[];
 }): ReactNode {
   return (
-    <Table className="whitespace-nowrap">
+    <Table stacks>
       <TableHeader>
         <TableRow>
           {["姓名", ...Object.keys(COLUMNS)].map((heading) => (
@@ -52,22 +52,34 @@ export function PeopleTable({
       <TableBody>
         {people.map((person) => (
           <TableRow key={person.userId} className="bg-card">
-            <TableCell>
+            <TableCell leads>
               <span className="flex items-center gap-2">
                 <UserAvatar user={{ id: person.userId, name: person.name }} />
-                <Link
-                  to={personPath(person.userId)}
-                  className="max-w-40 truncate font-medium hover:underline"
-                >
-                  {nameWithStatus(person)}
-                </Link>
-                {person.isOrgAdmin && <Badge>组织管理员</Badge>}
-                {!person.hasPassword && <Badge variant="warning">未设密码</Badge>}
+                <span className="flex flex-wrap items-center gap-x-2 gap-y-0.5">
+                  <Link
+                    to={personPath(person.userId)}
+                    title={person.name}
+                    className="max-w-28 truncate font-medium hover:underline 2xl:max-w-48 stacked:max-w-44"
+                  >
+                    {nameWithStatus(person)}
+                  </Link>
+                  {person.isOrgAdmin && <Badge>组织管理员</Badge>}
+                  {!person.hasPassword && <Badge variant="warning">未设密码</Badge>}
+                </span>
               </span>
             </TableCell>
             {Object.entries(COLUMNS).map(([heading, textOf]) => (
-              <TableCell key={heading} className="max-w-44 truncate" title={textOf(person)}>
-                {textOf(person)}
+              <TableCell
+                key={heading}
+                head={heading}
+                className="nth-last-2:min-w-30"
+                title={textOf(person)}
+              >
+                {textOf(person) && (
+                  <p className="line-clamp-2 max-w-52 min-w-14 wrap-anywhere stacked:max-w-none">
+                    {textOf(person)}
+                  </p>
+                )}
               </TableCell>
             ))}
             <TableCell className="sticky right-0 bg-inherit">

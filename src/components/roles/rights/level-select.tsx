@@ -25,7 +25,7 @@ export function LevelSelect<Right extends BaseRight>({
   return (
     <OptionSelect
       {...props}
-      className={cn("w-31", right[level] === Level.None && "text-muted-foreground")}
+      className={cn("w-31 stacked:w-full", right[level] === Level.None && "text-muted-foreground")}
       value={right[level]}
       onChange={(value) => onChange(withLevel(right, level, value))}
       options={OPTIONS}

@@ -30,7 +30,7 @@ interface RightsTableProps {
 
 export function RightsTable({ app, rights, onChange }: RightsTableProps): ReactNode {
   return (
-    <Table className="whitespace-nowrap">
+    <Table stacks className="whitespace-nowrap">
       <TableHeader>
         <TableRow>
           <TableHead>工作表</TableHead>
@@ -49,9 +49,9 @@ export function RightsTable({ app, rights, onChange }: RightsTableProps): ReactN
       </TableHeader>
       <TableBody>
         <TableRow className="bg-muted/50">
-          <TableCell>
+          <TableCell leads>
             <p className="font-medium">默认权限</p>
-            <p className="text-xs text-muted-foreground">含以后新建的工作表</p>
+            <p className="text-xs font-normal text-muted-foreground">含以后新建的工作表</p>
           </TableCell>
           <RightCells
             name="默认"
@@ -90,10 +90,10 @@ function WorksheetRow({
 
   return (
     <TableRow>
-      <TableCell>
+      <TableCell leads>
         <span className="flex items-center gap-2">
           <NamedIcon name={icon} fallback={Table2} className="text-muted-foreground" />
-          <span className="max-w-28 truncate 2xl:max-w-64" title={name}>
+          <span className="max-w-28 truncate 2xl:max-w-64 stacked:max-w-none" title={name}>
             {name}
           </span>
           {others.length < rights.sheets.length && (
@@ -114,7 +114,7 @@ function WorksheetRow({
           variant="ghost"
           size="sm"
           aria-label={`${name}的详细权限`}
-          className="-ml-2 text-primary"
+          className="-ml-2 text-primary stacked:-mr-2"
           onClick={() => setOpen(true)}
         >
           设置
@@ -138,21 +138,23 @@ function RightCells<Right extends BaseRight>({ name, right, onChange }: RightCel
   return (
     <>
       {LEVELLED_RIGHTS.map(({ level, label }) => (
-        <TableCell key={level} className="px-1.5">
+        <TableCell key={level} head={label} className="px-1.5">
           <LevelSelect aria-label={`${name}：${label}`} {...{ right, level, onChange }} />
         </TableCell>
       ))}
       {TICKED_RIGHTS.map(({ key, label }) => {
         const isMoot = key !== "canAdd" && !opensSheet(right);
         return (
-          <TableCell key={key} className="px-1.5">
-            <Checkbox
-              aria-label={`${name}：${label}`}
-              className="mx-auto"
-              disabled={isMoot}
-              checked={right[key] && !isMoot}
-              onCheckedChange={(checked) => onChange({ ...right, [key]: checked })}
-            />
+          <TableCell key={key} className="px-1.5 stacked:order-2">
+            <label className="flex items-center justify-center gap-1.5 stacked:py-1">
+              <Checkbox
+                aria-label={`${name}：${label}`}
+                disabled={isMoot}
+                checked={right[key] && !isMoot}
+                onCheckedChange={(checked) => onChange({ ...right, [key]: checked })}
+              />
+              <span className="hidden stacked:inline">{label}</span>
+            </label>
           </TableCell>
         );
       })}

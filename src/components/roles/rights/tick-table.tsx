@@ -43,7 +43,7 @@ export function TickTable<Key extends string>({
     key === "canRead" || (row.ticks.canRead && !row.onlyRead);
 
   return (
-    <Table className="whitespace-nowrap">
+    <Table stacks className="whitespace-nowrap">
       <TableHeader>
         <TableRow>
           <TableHead>{heading}</TableHead>
@@ -51,7 +51,7 @@ export function TickTable<Key extends string>({
             const able = rows.filter((row) => applies(row, key));
             const ticked = able.filter(({ ticks }) => ticks[key]);
             return (
-              <TableHead key={key} className="w-20">
+              <TableHead key={key} className="w-20 stacked:nth-2:ml-auto">
                 <span className="flex items-center gap-1.5">
                   <Checkbox
                     aria-label={`全部${heading}：${label}`}
@@ -75,16 +75,16 @@ export function TickTable<Key extends string>({
       <TableBody>
         {rows.map((row) => (
           <TableRow key={row.id}>
-            <TableCell>
+            <TableCell leads>
               <span className="flex items-center gap-2">
                 {row.icon}
-                <span className="max-w-48 truncate" title={row.name}>
+                <span className="max-w-48 truncate stacked:max-w-none" title={row.name}>
                   {row.name}
                 </span>
               </span>
             </TableCell>
             {allColumns.map(({ key, label }) => (
-              <TableCell key={key}>
+              <TableCell key={key} className="stacked:pr-8!">
                 <Checkbox
                   aria-label={`${row.name}：${label}`}
                   disabled={!applies(row, key)}
@@ -94,7 +94,9 @@ export function TickTable<Key extends string>({
               </TableCell>
             ))}
             {extraHeading && (
-              <TableCell className="py-1">{row.ticks.canRead && row.extra}</TableCell>
+              <TableCell head={extraHeading} className="py-1">
+                {row.ticks.canRead && row.extra}
+              </TableCell>
             )}
           </TableRow>
         ))}
