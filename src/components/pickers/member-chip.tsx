@@ -1,5 +1,6 @@
 import { use, type ReactNode } from "react";
 import { DesktopLayersContext } from "@/components/ui/layers";
+import { Popover, PopoverContent, PopoverTrigger } from "@/components/ui/popover";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import type { MemberValue } from "@/lib/fields/values";
 import { isPersonId, nameWithStatus } from "@/lib/org/person";
@@ -10,9 +11,11 @@ import { UserAvatar } from "./user-avatar";
 interface MemberChipProps {
   member: MemberValue;
   onRemove?: () => void;
+  /** Not inside a control, so a tap can open the card where nothing hovers. */
+  standsAlone?: boolean;
 }
 
-export function MemberChip({ member, onRemove }: MemberChipProps): ReactNode {
+export function MemberChip({ member, onRemove, standsAlone }: MemberChipProps): ReactNode {
   const isSignedIn = useSession((session) => session.user !== null);
   const layers = use(DesktopLayersContext);
   const chip = (
@@ -22,7 +25,8 @@ export function MemberChip({ member, onRemove }: MemberChipProps): ReactNode {
       onRemove={onRemove}
     />
   );
-  if (!layers || !isSignedIn || !isPersonId(member.id)) return chip;
+  if (!isSignedIn || !isPersonId(member.id)) return chip;
+  if (!layers) return standsAlone ? <TappedCard member={member}>{chip}</TappedCard> : chip;
   return (
     <layers.HoverCard
       trigger={chip}
@@ -33,6 +37,19 @@ export function MemberChip({ member, onRemove }: MemberChipProps): ReactNode {
     >
       <MemberCard member={member} />
     </layers.HoverCard>
+  );
+}
+
+function TappedCard({ member, children }: { member: MemberValue; children: ReactNode }) {
+  return (
+    <Popover>
+      <PopoverTrigger data-openable className="flex max-w-full min-w-0 items-center phone:h-10">
+        {children}
+      </PopoverTrigger>
+      <PopoverContent aria-label="成员信息" className="flex items-center gap-3 pb-6">
+        <MemberCard member={member} />
+      </PopoverContent>
+    </Popover>
   );
 }
 

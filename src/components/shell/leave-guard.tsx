@@ -1,4 +1,4 @@
-import { useEffect, type ReactNode } from "react";
+import { useEffect, useEffectEvent, type ReactNode } from "react";
 import {
   createPath,
   NavigationType,
@@ -36,9 +36,13 @@ export function LeaveGuard({
         : queryToo || placeOf(currentLocation) !== placeOf(nextLocation)),
   );
   useBeforeUnload(holdPage);
+  // Another Back while the question is open gives a new blocker, but must not ask again.
+  const isBlocked = blocker.state === "blocked";
+  const settle = useEffectEvent((sure: boolean) =>
+    sure ? blocker.proceed?.() : blocker.reset?.(),
+  );
   useEffect(() => {
-    if (blocker.state === "blocked")
-      void confirmDiscard().then((sure) => (sure ? blocker.proceed() : blocker.reset()));
-  }, [blocker]);
+    if (isBlocked) void confirmDiscard({ holdsNavigation: true }).then((sure) => settle(sure));
+  }, [isBlocked]);
   return null;
 }

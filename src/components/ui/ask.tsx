@@ -1,6 +1,8 @@
 import { Fragment, type ReactNode } from "react";
 import { create } from "zustand";
+import { afterClosing } from "@/lib/browser/close-on-back";
 import { onUserChange } from "@/stores/session";
+import { BackClosesLayers } from "./back-closes-layers";
 import { Button } from "./button";
 import { DialogBody, DialogFooter } from "./dialog";
 import { TitledDialog } from "./titled-dialog";
@@ -18,7 +20,7 @@ export function ask<Answer>(
       useQuestions.setState(({ open }) => ({
         open: open.filter((question) => question.key !== key),
       }));
-      resolve(value);
+      afterClosing(() => resolve(value));
     });
     useQuestions.setState(({ open }) => ({ open: [...open, { key, dialog }] }));
   });
@@ -45,6 +47,8 @@ interface Confirmation {
   /** `null` leaves only the confirm button. */
   cancelText?: string | null;
   destructive?: boolean;
+  /** It holds up a navigation, so it must leave the history as it is. */
+  holdsNavigation?: boolean;
 }
 
 export function confirmAction({
@@ -53,29 +57,34 @@ export function confirmAction({
   confirmText = "确定",
   cancelText = "取消",
   destructive,
+  holdsNavigation,
 }: Confirmation): Promise<boolean> {
   return ask((answer) => (
-    <TitledDialog
-      title={title}
-      role="alertdialog"
-      showCloseButton={false}
-      className={cancelText ? "max-w-105" : undefined}
-      onClose={() => answer(false)}
-    >
-      {description && (
-        <DialogBody className="-mt-3 wrap-anywhere text-muted-foreground">{description}</DialogBody>
-      )}
-      <DialogFooter>
-        {cancelText && (
-          <Button variant="outline" onClick={() => answer(false)}>
-            {cancelText}
-          </Button>
+    <BackClosesLayers value={!holdsNavigation}>
+      <TitledDialog
+        title={title}
+        role="alertdialog"
+        showCloseButton={false}
+        className={cancelText ? "max-w-105" : undefined}
+        onClose={() => answer(false)}
+      >
+        {description && (
+          <DialogBody className="-mt-3 wrap-anywhere text-muted-foreground">
+            {description}
+          </DialogBody>
         )}
-        <Button variant={destructive ? "destructive" : "default"} onClick={() => answer(true)}>
-          {confirmText}
-        </Button>
-      </DialogFooter>
-    </TitledDialog>
+        <DialogFooter>
+          {cancelText && (
+            <Button variant="outline" onClick={() => answer(false)}>
+              {cancelText}
+            </Button>
+          )}
+          <Button variant={destructive ? "destructive" : "default"} onClick={() => answer(true)}>
+            {confirmText}
+          </Button>
+        </DialogFooter>
+      </TitledDialog>
+    </BackClosesLayers>
   ));
 }
 
@@ -99,8 +108,9 @@ export async function showAlert(
   await confirmAction({ ...alert, cancelText: null });
 }
 
-export function confirmDiscard(): Promise<boolean> {
+export function confirmDiscard(options?: Pick<Confirmation, "holdsNavigation">): Promise<boolean> {
   return confirmAction({
+    ...options,
     title: "放弃未保存的修改？",
     confirmText: "放弃",
     cancelText: "继续编辑",

@@ -1,7 +1,7 @@
 import { createContext } from "react";
 
 /**
- * Whether a phone's Back closes the dialogs, menus and pickers opened within. Not for those that
- * live in the address, or write to it while open: they would overwrite their step in the history.
+ * Whether a phone's Back closes a dialog, menu or picker, by way of a step in the history. Turn it off
+ * around a dialog that lives in the address, which is its step. What opens from there has it on again.
  */
-export const BackClosesLayers = createContext(false);
+export const BackClosesLayers = createContext(true);

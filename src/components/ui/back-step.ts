@@ -10,7 +10,7 @@ export function BackStep({ onOpenChange }: { onOpenChange?: (open: boolean) => v
   // At once, or the layer would seem to have stayed open, and be given its step again.
   const close = useEffectEvent(() => flushSync(() => onOpenChange?.(false)));
   useEffect(() => {
-    // A question over such a layer takes a step too, or Back would reach past it.
+    // Over another layer it always takes a step, or Back would reach past it.
     if (isPhone() && (isWanted || isCovered())) return closeOnBack(() => close());
   }, [isWanted]);
   return null;

@@ -3,6 +3,7 @@ import type { Dialog as Primitive } from "radix-ui";
 import { useRef, useState, type ComponentProps, type ReactNode } from "react";
 import { isPhone } from "@/lib/browser/is-phone";
 import { cn } from "@/lib/class-names";
+import { BackClosesLayers } from "./back-closes-layers";
 import { Button } from "./button";
 import { focusDialogItself, keepOpenForToasts, keepOpenWhileComposing } from "./dismissal";
 import { layerPart, useLayers } from "./layers";
@@ -22,7 +23,7 @@ export function Dialog(props: Primitive.DialogProps): ReactNode {
   return (
     <layers.Dialog.Root {...props}>
       {props.open && <layers.BackStep onOpenChange={props.onOpenChange} />}
-      {props.children}
+      <BackClosesLayers value>{props.children}</BackClosesLayers>
     </layers.Dialog.Root>
   );
 }

@@ -1,6 +1,7 @@
 import { EyeOff } from "lucide-react";
 import type { ReactNode } from "react";
 import { useLocation, useNavigate, useParams } from "react-router";
+import { BackClosesLayers } from "@/components/ui/back-closes-layers";
 import { EmptyState } from "@/components/ui/empty-state";
 import { ErrorState } from "@/components/ui/error-state";
 import { SkeletonRows } from "@/components/ui/skeleton";
@@ -60,16 +61,18 @@ export function AddressedView({ worksheetId, groupId, children }: AddressedViewP
     <ViewProvider {...{ definition, view, address, onAddressChange }}>
       {children({ definition, views, view, pathTo })}
       {defaultAdd && definition.canAdd && (
-        <NewRecordDialog
-          worksheetId={worksheetId}
-          viewId={view.viewId}
-          onView={(row) =>
-            void navigate(`${pathTo(view.viewId)}?${writeViewAddress({ ...address, row })}`)
-          }
-          onClose={() =>
-            void navigate({ pathname: pathTo(view.viewId), search }, { replace: true })
-          }
-        />
+        <BackClosesLayers value={false}>
+          <NewRecordDialog
+            worksheetId={worksheetId}
+            viewId={view.viewId}
+            onView={(row) =>
+              void navigate(`${pathTo(view.viewId)}?${writeViewAddress({ ...address, row })}`)
+            }
+            onClose={() =>
+              void navigate({ pathname: pathTo(view.viewId), search }, { replace: true })
+            }
+          />
+        </BackClosesLayers>
       )}
     </ViewProvider>
   );

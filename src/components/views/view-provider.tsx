@@ -3,6 +3,7 @@ import { isEqual } from "es-toolkit";
 import { useMemo, useState, type ReactNode } from "react";
 import { FormHostProvider } from "@/components/fields/form-host";
 import { NewRecordDialog, RecordDialog } from "@/components/records/detail/lazy-dialogs";
+import { BackClosesLayers } from "@/components/ui/back-closes-layers";
 import { useStableCallback } from "@/hooks/interaction/use-stable-callback";
 import { useTicks } from "@/hooks/views/use-ticks";
 import { withOpenEnds } from "@/lib/filters/drafting";
@@ -92,16 +93,18 @@ export function ViewProvider({
     <OpenViewContext value={openView}>
       <FormHostProvider value={host}>{children}</FormHostProvider>
       {address.row && (
-        <RecordDialog
-          {...{ worksheetId, viewId }}
-          siblingIds={siblings.ids}
-          rowId={address.row}
-          onStep={(rowId) => {
-            siblings.arriveAt(rowId);
-            showRecord(rowId);
-          }}
-          onClose={() => showRecord("")}
-        />
+        <BackClosesLayers value={Boolean(isEmbedded)}>
+          <RecordDialog
+            {...{ worksheetId, viewId }}
+            siblingIds={siblings.ids}
+            rowId={address.row}
+            onStep={(rowId) => {
+              siblings.arriveAt(rowId);
+              showRecord(rowId);
+            }}
+            onClose={() => showRecord("")}
+          />
+        </BackClosesLayers>
       )}
       {newValues && (
         <NewRecordDialog

@@ -46,8 +46,12 @@ export function isCovered(): boolean {
   return layers.length > 0;
 }
 
-/** For a layer that changes the address as it closes, which would otherwise overwrite its step. */
-export function onceUncovered(act: () => void): void {
-  if (stepsInHistory() === 0) act();
-  else addEventListener("popstate", () => onceUncovered(act), { once: true });
+/** For what follows the closing of a layer. An address written sooner would overwrite its step. */
+export function afterClosing(act: () => void): void {
+  if (!isCovered()) return act();
+  setTimeout(() => {
+    matchHistory();
+    if (isRemovingSteps) addEventListener("popstate", () => act(), { once: true });
+    else act();
+  });
 }

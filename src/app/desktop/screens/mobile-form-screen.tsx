@@ -3,6 +3,7 @@ import { useNavigate, useParams } from "react-router";
 import { AppContents } from "@/components/phone/app-contents";
 import { PhoneFrame } from "@/components/phone/phone-frame";
 import { NewRecordDialog, RecordDialog } from "@/components/records/detail/lazy-dialogs";
+import { BackClosesLayers } from "@/components/ui/back-closes-layers";
 import { idInSegment } from "@/lib/navigation/paths";
 
 /** A worksheet's form by itself, as a poster's QR code opens it: blank, or filled with one record. */
@@ -19,8 +20,16 @@ export default function MobileFormScreen(): ReactNode {
         appId={appId}
         pathOf={({ kind, id, path }) => (kind === "worksheet" ? `${listPath}/${id}` : path)}
       />
-      {worksheetId && rowId && <RecordDialog {...{ worksheetId, viewId, rowId, onClose }} />}
-      {worksheetId && !rowId && <NewRecordDialog {...{ worksheetId, viewId, onClose }} />}
+      {worksheetId && rowId && (
+        <BackClosesLayers value={false}>
+          <RecordDialog {...{ worksheetId, viewId, rowId, onClose }} />
+        </BackClosesLayers>
+      )}
+      {worksheetId && !rowId && (
+        <BackClosesLayers value={false}>
+          <NewRecordDialog {...{ worksheetId, viewId, onClose }} />
+        </BackClosesLayers>
+      )}
     </PhoneFrame>
   );
 }

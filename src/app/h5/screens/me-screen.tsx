@@ -4,6 +4,7 @@ import { LinkList } from "@/components/phone/link-list";
 import { PhonePage } from "@/components/phone/phone-page";
 import { UserAvatar } from "@/components/pickers/user-avatar";
 import { ThemeMenu } from "@/components/shell/theme-menu";
+import { BackClosesLayers } from "@/components/ui/back-closes-layers";
 import { Button } from "@/components/ui/button";
 import { onDemand } from "@/components/ui/lazy";
 import { Loaded } from "@/components/ui/loaded";
@@ -43,7 +44,11 @@ export default function MeScreen(): ReactNode {
           { to: `${location.origin}/#${MANUAL_PATH}`, icon: <BookOpen />, name: "使用手册" },
         ]}
       />
-      {open === "deputy" && <DeputyDialog onClose={() => setParams({ open: null })} />}
+      {open === "deputy" && (
+        <BackClosesLayers value={false}>
+          <DeputyDialog onClose={() => setParams({ open: null })} />
+        </BackClosesLayers>
+      )}
       <Button
         variant="outline"
         size="lg"

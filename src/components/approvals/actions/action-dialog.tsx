@@ -1,6 +1,5 @@
 import { useState, type ReactNode } from "react";
 import { MemberPicker } from "@/components/pickers/member-picker";
-import { BackClosesLayers } from "@/components/ui/back-closes-layers";
 import { Button } from "@/components/ui/button";
 import { DialogCancel, DialogFooter } from "@/components/ui/dialog";
 import { FormRow } from "@/components/ui/form-row";
@@ -164,9 +163,5 @@ function OpenDialog({
 /** Asks for the opinion, person or target of whichever action is waiting for one. */
 export default function ActionDialog({ actions }: { actions: TaskActions }): ReactNode {
   const { asking } = actions;
-  return (
-    <BackClosesLayers value>
-      {asking && <OpenDialog actions={actions} action={asking.action} given={asking.choices} />}
-    </BackClosesLayers>
-  );
+  return asking && <OpenDialog actions={actions} action={asking.action} given={asking.choices} />;
 }

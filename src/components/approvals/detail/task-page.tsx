@@ -1,7 +1,6 @@
 import { useImperativeHandle, useState, type KeyboardEvent, type ReactNode, type Ref } from "react";
 import type { RecordFormHandle } from "@/components/records/form/use-record-form";
 import { LeaveGuard } from "@/components/shell/leave-guard";
-import { BackClosesLayers } from "@/components/ui/back-closes-layers";
 import { isFromLayerAbove } from "@/components/ui/dismissal";
 import { FormRow } from "@/components/ui/form-row";
 import { onDemand } from "@/components/ui/lazy";
@@ -173,11 +172,9 @@ export function TaskPage({
         </div>
         <div className="grid grid-cols-1 gap-2 border-t p-2 @3xl:contents">
           {operateList.includes(TaskAction.Approve) && <Opinion actions={actions} />}
-          <BackClosesLayers value>
-            <TaskToolbar detail={detail} actions={actions} readOnly={readOnly}>
-              {controls ?? (wasDealer && !isDealer && <NextTask />)}
-            </TaskToolbar>
-          </BackClosesLayers>
+          <TaskToolbar detail={detail} actions={actions} readOnly={readOnly}>
+            {controls ?? (wasDealer && !isDealer && <NextTask />)}
+          </TaskToolbar>
         </div>
       </div>
       {actions.asking && <ActionDialog actions={actions} />}

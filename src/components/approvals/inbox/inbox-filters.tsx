@@ -1,5 +1,5 @@
 import { ArrowDownWideNarrow, ArrowUpNarrowWide, ListFilter } from "lucide-react";
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
 import { useNavigate } from "react-router";
 import { DaySpanInput } from "@/components/pickers/day-input";
 import { Button } from "@/components/ui/button";
@@ -10,34 +10,39 @@ import { Popover, PopoverContent, PopoverTrigger } from "@/components/ui/popover
 import { SearchInput } from "@/components/ui/search-input";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { useAddressPaging } from "@/hooks/interaction/use-address-paging";
-import { useAddressParams } from "@/hooks/interaction/use-address-params";
+import { afterClosing } from "@/lib/browser/close-on-back";
+import { isPhone } from "@/lib/browser/is-phone";
 import { MY_PROCESSES_PATH } from "@/lib/workflow/paths";
 import { INSTANCE_STATUS_LABELS, type ToDoList } from "@/lib/workflow/run-codes";
 import { FILTER_NAMES, isQueue, type InboxParam } from "./to-do-lists";
 
 const STATUSES = Object.entries(INSTANCE_STATUS_LABELS).map(([value, label]) => ({ value, label }));
 
-interface ListProps {
+type Filters = Partial<Record<(typeof FILTER_NAMES)[number] | "appId", string>>;
+
+interface FilterProps {
   type: ToDoList;
-  appId?: string;
+  filters: Filters;
+  onChange: (changes: Filters) => void;
 }
 
-function FilterForm({ type, appId }: ListProps): ReactNode {
-  const { params, filterBy } = useAddressPaging<InboxParam>();
+const NO_FILTERS: Filters = Object.fromEntries(FILTER_NAMES.map((name) => [name, ""]));
+
+function FilterForm({ type, filters, onChange }: FilterProps): ReactNode {
   const { data } = useApiQuery("/apprun/workflow/run/query/instance/toDoListFilter", {
     type,
-    appId,
+    appId: filters.appId || undefined,
   });
-  const choice = (name: InboxParam) => ({
+  const choice = (name: keyof Filters) => ({
     placeholder: "不限",
-    value: params[name],
-    onChange: (value: string) => filterBy({ [name]: value }),
-    onClear: () => filterBy({ [name]: null }),
+    value: filters[name] || undefined,
+    onChange: (value: string) => onChange({ [name]: value }),
+    onClear: () => onChange({ [name]: "" }),
   });
   return (
     <>
       <FormRow label="应用" className="sm:hidden">
-        <AppSelect type={type} appId={appId} />
+        <AppSelect {...{ type, filters, onChange }} />
       </FormRow>
       <FormRow label="流程">
         <Combobox
@@ -59,11 +64,8 @@ function FilterForm({ type, appId }: ListProps): ReactNode {
           <Combobox {...choice("status")} options={STATUSES} />
         </FormRow>
       )}
-      <DaySpanInput value={params} onChange={filterBy} />
-      <Button
-        variant="outline"
-        onClick={() => filterBy(Object.fromEntries(FILTER_NAMES.map((name) => [name, null])))}
-      >
+      <DaySpanInput value={filters} onChange={onChange} />
+      <Button variant="outline" onClick={() => onChange(NO_FILTERS)}>
         清除筛选
       </Button>
     </>
@@ -72,16 +74,10 @@ function FilterForm({ type, appId }: ListProps): ReactNode {
 
 function AppSelect({
   type,
-  appId = "",
+  filters,
+  onChange,
   ...control
-}: ListProps & { className?: string }): ReactNode {
-  const navigate = useNavigate();
-  const [{ list }] = useAddressParams<InboxParam>();
-  const showApp = (chosenId: string) =>
-    navigate({
-      pathname: chosenId ? `${MY_PROCESSES_PATH}/${chosenId}` : MY_PROCESSES_PATH,
-      search: list ? `list=${list}` : "",
-    });
+}: FilterProps & { className?: string }): ReactNode {
   const { data: apps = [] } = useApiQuery("/apprun/workflow/run/query/instance/toDoAppList", {
     type,
   });
@@ -95,16 +91,50 @@ function AppSelect({
       aria-label="应用"
       placeholder="当前应用"
       options={[{ value: "", label: "全部应用" }, ...options]}
-      value={appId}
-      onChange={showApp}
+      value={filters.appId ?? ""}
+      onChange={(appId) => onChange({ appId, flow: "" })}
       {...control}
     />
   );
 }
 
-export function InboxFilters(list: ListProps): ReactNode {
+/** On a phone it covers the list and has a step in the history, so its choices wait until it closes. */
+function FilterPopover({ type, filters, onChange }: FilterProps): ReactNode {
+  const [held, setHeld] = useState<Filters | null>(null);
+  const hold = (changes: Filters) => setHeld({ ...held, ...changes });
+  const release = () => {
+    setHeld(null);
+    if (held) afterClosing(() => onChange(held));
+  };
+  const applied = FILTER_NAMES.filter((name) => filters[name]).length;
+  return (
+    <Popover onOpenChange={release}>
+      <PopoverTrigger asChild>
+        <Button variant={applied > 0 ? "soft" : "ghost"}>
+          <ListFilter />
+          筛选{applied > 0 && ` ${applied}`}
+        </Button>
+      </PopoverTrigger>
+      <PopoverContent aria-label="筛选" closeText="完成" className="grid w-78.5 grid-cols-1 gap-3">
+        <FilterForm
+          type={type}
+          filters={{ ...filters, ...held }}
+          onChange={isPhone() ? hold : onChange}
+        />
+      </PopoverContent>
+    </Popover>
+  );
+}
+
+export function InboxFilters({ type, appId }: { type: ToDoList; appId?: string }): ReactNode {
+  const navigate = useNavigate();
   const { params, filterBy } = useAddressPaging<InboxParam>();
-  const applied = FILTER_NAMES.filter((name) => params[name]).length;
+  const onChange = ({ appId: chosenId = appId, ...changes }: Filters) => {
+    const query = Object.entries({ ...params, ...changes, page: "" }).filter(([, value]) => value);
+    const pathname = chosenId ? `${MY_PROCESSES_PATH}/${chosenId}` : MY_PROCESSES_PATH;
+    void navigate({ pathname, search: String(new URLSearchParams(query)) }, { replace: true });
+  };
+  const list = { type, filters: { ...params, appId }, onChange };
   return (
     <div className="flex items-center gap-1 sm:gap-2">
       <SearchInput
@@ -115,21 +145,7 @@ export function InboxFilters(list: ListProps): ReactNode {
         onChange={(q) => filterBy({ q })}
       />
       <AppSelect {...list} className="w-36 max-sm:hidden" />
-      <Popover>
-        <PopoverTrigger asChild>
-          <Button variant={applied > 0 ? "soft" : "ghost"}>
-            <ListFilter />
-            筛选{applied > 0 && ` ${applied}`}
-          </Button>
-        </PopoverTrigger>
-        <PopoverContent
-          aria-label="筛选"
-          closeText="完成"
-          className="grid w-78.5 grid-cols-1 gap-3"
-        >
-          <FilterForm {...list} />
-        </PopoverContent>
-      </Popover>
+      <FilterPopover {...list} />
       <Button
         variant="ghost"
         className="-ml-1"

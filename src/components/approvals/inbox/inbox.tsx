@@ -1,5 +1,6 @@
 import { keepPreviousData } from "@tanstack/react-query";
 import type { ReactNode } from "react";
+import { BackClosesLayers } from "@/components/ui/back-closes-layers";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
 import { EmptyState } from "@/components/ui/empty-state";
@@ -39,14 +40,16 @@ function OpenTask({ cards, advances }: { cards: ProcessCard[]; advances: boolean
   const [previous, next] = [cards[place - 1], cards[place + 1]];
   const show = (card?: ProcessCard) => () => setParams(addressOf(card));
   return (
-    <TaskDialog
-      instanceId={task}
-      nodeId={node}
-      queue={{ previous: previous && show(previous), next: next && show(next) }}
-      onDecided={advances ? show(next ?? previous) : undefined}
-      onRestarted={({ instanceId, nodeId }) => setParams({ task: instanceId, node: nodeId })}
-      onClose={show()}
-    />
+    <BackClosesLayers value={false}>
+      <TaskDialog
+        instanceId={task}
+        nodeId={node}
+        queue={{ previous: previous && show(previous), next: next && show(next) }}
+        onDecided={advances ? show(next ?? previous) : undefined}
+        onRestarted={({ instanceId, nodeId }) => setParams({ task: instanceId, node: nodeId })}
+        onClose={show()}
+      />
+    </BackClosesLayers>
   );
 }
 

@@ -32,7 +32,7 @@ export function MemberView({
   return (
     <ReadOnlyBox attributes={attributes} className="not-empty:px-1">
       {value?.map((member) => (
-        <MemberChip key={member.id} member={member} />
+        <MemberChip key={member.id} member={member} standsAlone />
       ))}
     </ReadOnlyBox>
   );

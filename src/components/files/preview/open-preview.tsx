@@ -1,5 +1,4 @@
 import { ask } from "@/components/ui/ask";
-import { BackClosesLayers } from "@/components/ui/back-closes-layers";
 import { onDemand } from "@/components/ui/lazy";
 import type { FileProof } from "@/lib/api/calls/files";
 import type { FileValue } from "@/lib/fields/values";
@@ -8,8 +7,6 @@ const PreviewOverlay = onDemand(() => import("./preview-overlay"));
 
 export function openPreview(files: FileValue[], index: number, proof: FileProof = {}): void {
   void ask<void>((close) => (
-    <BackClosesLayers value>
-      <PreviewOverlay files={files} initialIndex={index} proof={proof} onClose={close} />
-    </BackClosesLayers>
+    <PreviewOverlay files={files} initialIndex={index} proof={proof} onClose={close} />
   ));
 }

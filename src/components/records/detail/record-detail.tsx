@@ -9,7 +9,6 @@ import {
   type Ref,
 } from "react";
 import { LeaveGuard } from "@/components/shell/leave-guard";
-import { BackClosesLayers } from "@/components/ui/back-closes-layers";
 import { Button } from "@/components/ui/button";
 import { Callout } from "@/components/ui/callout";
 import { isFromLayerAbove } from "@/components/ui/dismissal";
@@ -195,9 +194,7 @@ function LoadedRecord({
 
   return (
     <>
-      <BackClosesLayers value>
-        <RecordHeader open={open} form={form} {...header} />
-      </BackClosesLayers>
+      <RecordHeader open={open} form={form} {...header} />
       {isGone && (
         <p role="status" className="bg-warning-soft px-6 py-2 text-warning">
           这条记录已被删除，或者你不再有权查看。

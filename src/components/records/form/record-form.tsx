@@ -2,7 +2,6 @@ import { useMemo, type ReactNode } from "react";
 import { useStore } from "zustand";
 import { FormHostProvider, useFormHost, type FormHost } from "@/components/fields/form-host";
 import { SiblingsProvider } from "@/components/fields/sibling-values";
-import { BackClosesLayers } from "@/components/ui/back-closes-layers";
 import { cn } from "@/lib/class-names";
 import { layOutForm } from "@/lib/forms/form-layout";
 import { DEFAULT_LAYOUT } from "@/lib/worksheets/config";
@@ -39,9 +38,7 @@ export function RecordForm({
         <div
           className={cn("@container/form grid w-full grid-cols-1 content-start gap-6", className)}
         >
-          <BackClosesLayers value>
-            <FormTabs session={session} tabs={tabs} config={worksheetConfig ?? DEFAULT_LAYOUT} />
-          </BackClosesLayers>
+          <FormTabs session={session} tabs={tabs} config={worksheetConfig ?? DEFAULT_LAYOUT} />
         </div>
       </SiblingsProvider>
     </FormHostProvider>
