@@ -1,4 +1,3 @@
-import { sql } from "drizzle-orm";
 import { countBy, uniq } from "es-toolkit";
 import { FieldType } from "@/lib/fields/codes";
 import { SystemField } from "@/lib/fields/system-fields";
@@ -12,9 +11,7 @@ import { listBinnedWorksheets, listWorksheets } from "@/server/worksheets/load";
 import { findHolders, indexedKey } from "@/server/worksheets/unique-keys";
 import { readStored } from "./read/stored";
 import { refusalText } from "./refusal-text";
-import { changeSnapshot, snapshotPath } from "./trash/deleted-records";
-import { uniqueFieldIds } from "./write/checks/unique";
-import { updateColumn } from "./write/storage/cells";
+import { deletedHolders } from "./trash/deleted-records";
 import { writeRecords } from "./write/write-records";
 
 interface HandOver {
@@ -22,6 +19,22 @@ interface HandOver {
   successorId: string;
   adminId: string;
 }
+
+/** The records whose list field holds an id, each with all that it holds there. */
+type FindHolders = (
+  ctx: Context,
+  worksheet: Worksheet,
+  stored: StoredField,
+  id: string,
+) => [rowId: string, held: StoredValue][];
+
+const tableHolders: FindHolders = (ctx, worksheet, stored, id) => {
+  const { fieldId } = stored.field;
+  const key = indexedKey(ctx, worksheet, stored);
+  const rowIds = findHolders(ctx, key, { [fieldId]: [id] }, NO_LIMIT);
+  const rows = readStored(ctx, worksheet, rowIds, [fieldId]);
+  return [...rows].map(([rowId, row]) => [rowId, row[fieldId]]);
+};
 
 function ownerFields({ fieldsById }: Worksheet): StoredField[] {
   return [...fieldsById.values()].filter(
@@ -31,36 +44,22 @@ function ownerFields({ fieldsById }: Worksheet): StoredField[] {
   );
 }
 
-function withSuccessor({ leaverId, successorId }: HandOver, owners: StoredValue): string[] {
-  return uniq(listedIds(owners).map((userId) => (userId === leaverId ? successorId : userId)));
-}
-
-function newOwners(
+function handOverIn(
   ctx: Context,
-  handOver: HandOver,
+  { leaverId, successorId, adminId }: HandOver,
   worksheet: Worksheet,
-  stored: StoredField,
-): [rowId: string, owners: string[]][] {
-  const { fieldId } = stored.field;
-  const key = indexedKey(ctx, worksheet, stored);
-  const rowIds = findHolders(ctx, key, { [fieldId]: [handOver.leaverId] }, NO_LIMIT);
-  return [...readStored(ctx, worksheet, rowIds, [fieldId])].map(([rowId, row]) => [
-    rowId,
-    withSuccessor(handOver, row[fieldId]),
-  ]);
-}
-
-function handOverLive(ctx: Context, handOver: HandOver, worksheet: Worksheet): string[] {
+  { holders, inBin }: { holders: FindHolders; inBin: boolean },
+): string[] {
   const cells = ownerFields(worksheet).flatMap((stored) =>
-    newOwners(ctx, handOver, worksheet, stored).map(([rowId, owners]) => ({
+    holders(ctx, worksheet, stored, leaverId).map(([rowId, held]) => ({
       field: stored.field,
       rowId,
-      owners,
+      owners: uniq(listedIds(held).map((userId) => (userId === leaverId ? successorId : userId))),
     })),
   );
   if (cells.length === 0) return [];
   const { refused } = writeRecords(ctx, {
-    actor: upkeepActor(handOver.adminId),
+    actor: upkeepActor(adminId),
     cause: { kind: "person", name: "离职交接", silent: true },
     worksheetId: worksheet.id,
     changes: cells.map(({ field, rowId, owners }) => ({
@@ -69,6 +68,7 @@ function handOverLive(ctx: Context, handOver: HandOver, worksheet: Worksheet): s
       values: { [field.fieldId]: owners },
     })),
     skipRefused: true,
+    inBin,
   });
   const counts = countBy(
     refused,
@@ -79,34 +79,16 @@ function handOverLive(ctx: Context, handOver: HandOver, worksheet: Worksheet): s
   );
 }
 
-/** Nothing is checked in the bin, so a field that could make a duplicate stays as it is. */
-function freeOwnerFields(worksheet: Worksheet): StoredField[] {
-  const uniqueIds = uniqueFieldIds(worksheet);
-  return ownerFields(worksheet).filter(({ field }) => !uniqueIds.includes(field.fieldId));
-}
-
-function handOverDeleted(ctx: Context, handOver: HandOver, worksheet: Worksheet): void {
-  for (const path of freeOwnerFields(worksheet).map(snapshotPath)) {
-    const owned = ctx.db.values<[number, string]>(
-      sql`select row_id, snapshot -> ${path} from deleted_records where worksheet_id = ${worksheet.id}
-        and ${handOver.leaverId} in (select value from json_each(snapshot, ${path}))`,
-    );
-    for (const [rowId, owners] of owned)
-      changeSnapshot(ctx, rowId, path, withSuccessor(handOver, JSON.parse(owners)));
-  }
-}
-
 /**
  * Gives a leaver's records to their successor, and says which of them it could not. Who created or
  * merely joined one stays as it was.
  */
 export function handOverRecords(ctx: Context, handOver: HandOver): string[] {
-  const [live, binned] = [listWorksheets(ctx), listBinnedWorksheets(ctx)];
-  // The write path does not reach into the bin. A restore recomputes whatever reads these values.
-  for (const worksheet of [...live, ...binned]) handOverDeleted(ctx, handOver, worksheet);
-  for (const worksheet of binned) {
-    for (const stored of freeOwnerFields(worksheet))
-      updateColumn(ctx, worksheet, stored, newOwners(ctx, handOver, worksheet, stored));
-  }
-  return live.flatMap((worksheet) => handOverLive(ctx, handOver, worksheet));
+  const binned = listBinnedWorksheets(ctx);
+  return [...listWorksheets(ctx), ...binned].flatMap((worksheet) =>
+    [
+      { holders: tableHolders, inBin: binned.includes(worksheet) },
+      { holders: deletedHolders, inBin: true },
+    ].flatMap((place) => handOverIn(ctx, handOver, worksheet, place)),
+  );
 }

@@ -108,6 +108,13 @@ export function listWorksheets(ctx: Context, appId?: string): Worksheet[] {
     .flatMap(({ id }) => findWorksheet(ctx, id) ?? []);
 }
 
+/** Whether or not it is in the recycle bin. */
+export function loadRestorableWorksheet(ctx: Context, id: string): Worksheet {
+  const row = findWorksheetRow(ctx, id);
+  if (!row || row.isPurged) throw worksheetGone();
+  return findWorksheet(ctx, id) ?? toWorksheet(ctx, row);
+}
+
 /** Those of every app that can still be restored. */
 export function listBinnedWorksheets(ctx: Context): Worksheet[] {
   return ctx.db.orm

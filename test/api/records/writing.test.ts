@@ -316,7 +316,12 @@ test("a leaver's records go to the successor, and history keeps its author", asy
 test("so do their records that come back from the bin, alone or with their worksheet", async () => {
   const leaver = await server.addPerson("华北销售");
   const owner = { fieldId: "owner", fieldType: FieldType.Member, permission: 2 };
-  const sheet = await createSheet(admin, [owner]);
+  const label = {
+    fieldId: "label",
+    fieldType: FieldType.TextCombination,
+    calculateFormula: "$owner$",
+  };
+  const sheet = await createSheet(admin, [{ ...owner, name: "销售" }, label]);
   const { appId, worksheetId } = sheet;
   await grant(admin, [leaver], sheet);
   const add = () => sheet.as(leaver).add({ owner: [leaver.userId] });
@@ -330,19 +335,33 @@ test("so do their records that come back from the bin, alone or with their works
   await admin.post("/devops/worksheet/restore", { appId, worksheetId });
   await sheet.restore(row_id);
   const handedOver = { own_user: [{ id: clerk.userId }], owner: [{ id: clerk.userId }] };
-  expect((await sheet.query()).records).toMatchObject([handedOver, handedOver]);
+  const { records } = await sheet.query();
+  expect(records).toMatchObject([handedOver, handedOver]);
+  for (const { row_id: entityId, label } of records) {
+    expect(label).toBe("采购员");
+    const log = await admin.post("/common/logs/getDataLogs", { worksheetId, entityId });
+    expect(log.records.find(({ op }) => op === "update")).toMatchObject({
+      operateUserId: admin.userId,
+      causeName: "离职交接",
+      changes: ["own_user", "owner"].map(() => ({ oldText: "华北销售", newText: "采购员" })),
+    });
+  }
 });
 
 test("an owner that cannot be handed over without a duplicate stays, and is reported", async () => {
   const { userId } = await server.addPerson("西南销售");
   const owner = { fieldId: "owner", name: "员工", fieldType: FieldType.Member, permission: 2 };
   const sheet = await createSheet(admin, [{ ...owner, unique: true }], { name: "档案" });
+  await sheet.remove((await sheet.add({ owner: [userId] })).row_id);
   const { row_id } = await sheet.add({ owner: [userId] });
   await sheet.add({ owner: [clerk.userId] });
   expect(
     await admin.post("/common/rbac/user/resign", { userId, successorId: clerk.userId }),
   ).toEqual({
-    notes: ["“档案”有 1 条记录的“员工”没有交接：员工已存在，不允许重复"],
+    notes: [
+      "“档案”有 1 条记录的“员工”没有交接：员工已存在，不允许重复",
+      "“档案”有 1 条记录的“员工”没有交接：记录在回收站里，无法检查是否重复",
+    ],
   });
   expect((await sheet.read(row_id)).owner).toMatchObject([{ id: userId }]);
 });

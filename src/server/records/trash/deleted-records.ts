@@ -17,16 +17,39 @@ type Snapshot = DeletedRecord["snapshot"];
 const keyOf = (stored: StoredField): string =>
   isSystem(stored) ? stored.field.fieldId : String(stored.no);
 
-export const snapshotPath = (stored: StoredField): string => `$."${keyOf(stored)}"`;
+const snapshotPath = (stored: StoredField): string => `$."${keyOf(stored)}"`;
 
 export function changeSnapshot(
   ctx: Context,
   rowId: number,
-  path: string,
+  stored: StoredField,
   value: StoredValue,
 ): void {
+  const path = snapshotPath(stored);
   ctx.db.run(sql`update deleted_records
     set snapshot = json_set(snapshot, ${path}, json(${JSON.stringify(value)})) where row_id = ${rowId}`);
+}
+
+/** As they were deleted, with no conversion. */
+export function heldIn({ snapshot }: DeletedRecord, fields: StoredField[]): StoredValues {
+  return Object.fromEntries(
+    fields.map((stored) => [stored.field.fieldId, snapshot[keyOf(stored)] ?? null]),
+  );
+}
+
+/** The deleted records whose list field holds an id, each with all that it holds there. */
+export function deletedHolders(
+  ctx: Context,
+  worksheet: Worksheet,
+  stored: StoredField,
+  id: string,
+): [rowId: string, held: StoredValue][] {
+  const path = snapshotPath(stored);
+  const rows = ctx.db.values<[number, string]>(
+    sql`select row_id, snapshot -> ${path} from deleted_records where worksheet_id = ${worksheet.id}
+      and ${id} in (select value from json_each(snapshot, ${path}))`,
+  );
+  return rows.map(([rowId, held]) => [String(rowId), JSON.parse(held)]);
 }
 
 /** Empty values are kept too: a missing key means that the field came, or was filled in, later. */
@@ -84,7 +107,12 @@ export function convertSnapshots(ctx: Context, worksheetId: string, oldNo: numbe
       where worksheet_id = ${worksheetId} and json_type(snapshot, ${path}) is null`,
   );
   for (const [rowId, snapshot] of unconverted)
-    changeSnapshot(ctx, rowId, path, valueIn(ctx, worksheetId, JSON.parse(snapshot), successor));
+    changeSnapshot(
+      ctx,
+      rowId,
+      successor,
+      valueIn(ctx, worksheetId, JSON.parse(snapshot), successor),
+    );
 }
 
 export function findDeleted(ctx: Context, worksheet: Worksheet, rowIds: string[]): DeletedRecord[] {

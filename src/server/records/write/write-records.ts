@@ -3,7 +3,7 @@ import { Refusal } from "@/lib/api/refusal";
 import { unlessUnrated } from "@/lib/fields/currency";
 import type { Context } from "@/server/context";
 import type { Worksheet } from "@/server/query/worksheet";
-import { loadWorksheet } from "@/server/worksheets/load";
+import { loadRestorableWorksheet, loadWorksheet } from "@/server/worksheets/load";
 import {
   joinResults,
   type KeptValues,
@@ -13,6 +13,7 @@ import {
 } from "../changes";
 import { fillAhead } from "../computed/backfill";
 import { Batch } from "./batch";
+import { prepareBinnedUpdate } from "./binned-record";
 import { checkParentsLater } from "./checks/parent-rules";
 import { prepareDelete } from "./delete-record";
 import { hearsComputed, queueEvents } from "./effects/events";
@@ -53,6 +54,8 @@ function prepare(
   const { rowId } = change;
   batch.inserts.flush();
   if (change.op === "restore") return prepareRestore(batch, worksheet, rowId);
+  if (change.op === "update" && batch.write.inBin)
+    return prepareBinnedUpdate(batch, worksheet, rowId, change.values);
   if (change.op === "delete" && batch.hasDeleted(rowId)) return () => rowId;
   const saved = savedOf(rowId);
   const apply =
@@ -97,12 +100,16 @@ function recompute(batch: Batch, inspectedIds: string[] = []): void {
   });
 }
 
+const worksheetOf = (ctx: Context, { worksheetId, inBin }: RecordWrite): Worksheet =>
+  (inBin ? loadRestorableWorksheet : loadWorksheet)(ctx, worksheetId);
+
 function applyBatch(ctx: Context, write: RecordWrite, hooks: WriteHooks): WriteResult {
   const batch = new Batch(ctx, write);
-  const worksheet = loadWorksheet(ctx, write.worksheetId);
-  const savedIds = write.changes.flatMap((change) => ("rowId" in change ? change.rowId : []));
+  const worksheet = worksheetOf(ctx, write);
+  const liveChanges = write.inBin ? [] : write.changes;
+  const savedIds = liveChanges.flatMap((change) => ("rowId" in change ? change.rowId : []));
   fillAhead(ctx, worksheet, savedIds);
-  const savedOf = savedRecords(batch, worksheet, write.changes);
+  const savedOf = savedRecords(batch, worksheet, liveChanges);
   const result: WriteResult = { rowIds: [], refused: [] };
   write.changes.forEach((change, index) => {
     let apply: () => string;
@@ -143,7 +150,7 @@ export function writeRecords(
   hooks: WriteHooks = {},
 ): WriteResult {
   // A missing worksheet refuses the write as a whole, not each of its changes.
-  loadWorksheet(ctx, write.worksheetId);
+  worksheetOf(ctx, write);
   try {
     return ctx.db.savepoint(() => applyBatch(ctx, write, hooks));
   } catch (error) {

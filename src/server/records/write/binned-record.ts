@@ -1,0 +1,57 @@
+import { Refusal } from "@/lib/api/refusal";
+import { toStored } from "@/lib/fields/registry";
+import type { StoredField, Worksheet } from "@/server/query/worksheet";
+import { findWorksheet } from "@/server/worksheets/load";
+import { isRelation } from "@/server/worksheets/relations";
+import type { WrittenValues } from "../changes";
+import { readStored, recordMissing } from "../read/stored";
+import { changeSnapshot, findDeleted, heldIn } from "../trash/deleted-records";
+import type { Batch } from "./batch";
+import { checkReferences } from "./checks/references";
+import { uniqueFieldIds } from "./checks/unique";
+import { cleanValue } from "./clean-value";
+import { updateCells, type Cell } from "./storage/cells";
+
+function cellsOf(worksheet: Worksheet, written: WrittenValues): Cell[] {
+  return Object.entries(written).map(([fieldId, value]) => {
+    const stored = worksheet.fieldsById.get(fieldId) as StoredField;
+    if (isRelation(stored)) throw new Error("Links cannot be changed in the recycle bin");
+    if (uniqueFieldIds(worksheet).includes(fieldId))
+      throw new Refusal("记录在回收站里，无法检查是否重复");
+    return [stored, cleanValue(stored, toStored(stored.field, value))];
+  });
+}
+
+/**
+ * The server's own change to a record that was deleted, or whose worksheet was. It is logged like
+ * any other. What reads its values is computed again when it is restored.
+ */
+export function prepareBinnedUpdate(
+  batch: Batch,
+  worksheet: Worksheet,
+  rowId: string,
+  written: WrittenValues,
+): () => string {
+  const { ctx } = batch;
+  if (!batch.isTrusted) throw Refusal.noPermission();
+  const cells = cellsOf(worksheet, written);
+  const fields = cells.map(([stored]) => stored);
+  const deleted = findDeleted(ctx, worksheet, [rowId]).at(0);
+  if (!deleted && findWorksheet(ctx, worksheet.id)) throw new Refusal("回收站里没有这条记录");
+  const before = deleted
+    ? heldIn(deleted, fields)
+    : readStored(ctx, worksheet, [rowId], Object.keys(written)).get(rowId);
+  if (!before) throw recordMissing();
+  const values = Object.fromEntries(cells.map(([{ field }, value]) => [field.fieldId, value]));
+  checkReferences(batch, { fields, values, links: [] }, before);
+
+  return () => {
+    if (!deleted) updateCells(ctx, worksheet, rowId, cells);
+    for (const [stored, to] of cells) {
+      if (deleted) changeSnapshot(ctx, deleted.rowId, stored, to);
+      const from = before[stored.field.fieldId];
+      batch.noteValue(worksheet, rowId, { stored, isWritten: true, from, to });
+    }
+    return rowId;
+  };
+}
