@@ -11,6 +11,7 @@ import type { FieldOverride, FieldState } from "@/lib/rules/field-state";
 import type { Rule } from "@/lib/rules/rule";
 import { fieldProblem, fieldStates } from "@/lib/rules/validate-record";
 import { effectsOn, evaluateForm, unloadedLinks } from "./evaluate-form";
+import { fittingValues } from "./fitting-values";
 import { differsFromSaved, writtenFields, type WrittenField } from "./form-changes";
 import type { FormScene } from "./form-scene";
 import { rowProblem, type FormValues } from "./form-value";
@@ -128,8 +129,9 @@ export class FormFilling {
   }
 
   private usablePrefill(): FormValues {
-    const { prefilled, overrides, rules } = this.setup;
-    if (!prefilled) return {};
+    const { fields, overrides, rules } = this.setup;
+    if (!this.setup.prefilled) return {};
+    const prefilled = fittingValues(fields, this.setup.prefilled);
     // A rule may open a read-only field, or close an open one after it was filled in.
     const ruled = this.statesUnder(
       effectsOn(this.setup, rules, evaluateForm(this.setup, prefilled)),

@@ -1,3 +1,4 @@
+import { hash } from "node:crypto";
 import { Header } from "@/lib/api/headers";
 import { Refusal, Ret } from "@/lib/api/refusal";
 import { callerOfKey, KEY_PREFIX } from "@/server/accounts/api-keys";
@@ -10,7 +11,7 @@ import { ADDRESS_HEADER } from "@/server/own-headers";
 import { noteCall } from "@/server/traffic";
 import { describeForAudit } from "./audit-trail";
 import { actorOf, authorise, isOpen, requireKeyPath } from "./authorise";
-import { BODY_MB, discardUnread, readInput } from "./input";
+import { discardUnread, readInput } from "./input";
 import { previewActor } from "./preview";
 import { earlierReply, inTurn, rememberReply } from "./repeats";
 import { failureReply, jsonReply, refusalReply, successBody } from "./replies";
@@ -66,7 +67,9 @@ function audit(ctx: Context, { route, request, caller, address, input }: Accepte
 
 async function invoke(ctx: Context, accepted: Accepted, key: string | null): Promise<Response> {
   const { route, request, caller, address, input } = accepted;
-  const earlier = key && earlierReply(ctx, key);
+  // A program chooses its own ids, and may give an order and its payment the same one.
+  const digest = key && caller?.key ? hash("sha256", JSON.stringify(input), "base64") : "";
+  const earlier = key && earlierReply(ctx, key, digest);
   if (earlier) {
     discardUnread(request);
     return jsonReply(earlier);
@@ -77,7 +80,7 @@ async function invoke(ctx: Context, accepted: Accepted, key: string | null): Pro
     ctx.db.write(() => {
       audit(ctx, accepted);
       const reply = work();
-      if (key) rememberReply(ctx, key, successBody(reply));
+      if (key) rememberReply(ctx, key, digest, successBody(reply));
       return reply;
     });
   const invocation = {
@@ -109,7 +112,7 @@ export async function dispatch(ctx: Context, request: Request): Promise<Response
     const caller = await identify(ctx, route, request);
     const address = request.headers.get(ADDRESS_HEADER) ?? "";
     await limitCaller(ctx, caller, address);
-    const input = await readInput(route, request, url, caller ? BODY_MB.signedIn : BODY_MB.visitor);
+    const input = await readInput(route, request, url, caller);
     const accepted = { route, request, caller, address, input };
     const key = repeatKey(accepted);
     return await (key

@@ -2,8 +2,10 @@ import { attempt, isPlainObject } from "es-toolkit";
 import * as z from "zod";
 import { parseLeniently } from "@/lib/api/lenient";
 import { Refusal } from "@/lib/api/refusal";
+import { quoted } from "@/lib/fields/field-refusal";
 import { MB } from "@/lib/files/file-size";
 import { perObject } from "@/lib/per-object";
+import type { Caller } from "@/server/accounts/sessions";
 import type { Route } from "./routes";
 
 export const BODY_MB = { signedIn: 20, visitor: 5, hook: 1 };
@@ -48,19 +50,34 @@ function parseObject(text: string): object {
   throw new Refusal("请求内容不是有效的 JSON 对象");
 }
 
-/** A call's input is its query string, JSON body and path parameter together. */
+/** The path to the first member of what was sent that parsing has dropped. */
+function droppedPath(sent: unknown, parsed: unknown): string | undefined {
+  const isNested = (value: unknown) => Array.isArray(value) || isPlainObject(value);
+  if (sent === parsed || !isNested(sent) || !isNested(parsed)) return undefined;
+  for (const [key, value] of Object.entries(sent)) {
+    if (!Object.hasOwn(parsed, key)) return key;
+    const inner = droppedPath(value, (parsed as Record<string, unknown>)[key]);
+    if (inner !== undefined) return `${key}.${inner}`;
+  }
+}
+
+/**
+ * A call's input is its query string, JSON body and path parameter together. A program must spell
+ * all of it rightly: without its misspelt `filters`, a deletion would be of every record.
+ */
 export async function readInput(
   { call, fromPath }: Route,
   request: Request,
   url: URL,
-  maxMb: number,
+  caller: Caller | null,
 ): Promise<unknown> {
+  const maxMb = caller ? BODY_MB.signedIn : BODY_MB.visitor;
   const body = call.transport === "post" ? parseObject(await readBodyText(request, maxMb)) : {};
-  return parseOrRefuse(compiled(call.input), {
-    ...Object.fromEntries(url.searchParams),
-    ...body,
-    ...fromPath,
-  });
+  const sent = { ...Object.fromEntries(url.searchParams), ...body, ...fromPath };
+  const input = parseOrRefuse(compiled(call.input), sent);
+  const unknown = caller?.key && droppedPath(sent, input);
+  if (unknown) throw new Refusal(`没有${quoted(unknown)}这个参数，请对照接口文档检查拼写`);
+  return input;
 }
 
 /** A client that is still sending would never get to read the refusal. */

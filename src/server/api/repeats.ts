@@ -1,4 +1,5 @@
 import { sql } from "drizzle-orm";
+import { Refusal } from "@/lib/api/refusal";
 import { DAY_MS, MINUTE_MS } from "@/lib/time/wall-clock";
 import { perServer, type Context } from "@/server/context";
 import { pruningJob } from "@/server/db/pruning";
@@ -8,15 +9,24 @@ const REMEMBER_MS = DAY_MS;
 
 const running = perServer(() => new Map<string, Promise<unknown>>());
 
-export function earlierReply(ctx: Context, key: string): string | undefined {
-  return ctx.db.get<{ reply: string }>(sql`select reply from ${appliedRequests} where key = ${key}`)
-    ?.reply;
+/** No header can hold a line break, so a request's own key ends there, and its digest follows. */
+const withDigest = (key: string, digest: string): string => `${key}\n${digest}`;
+
+/** Another input under the same key is refused, since its sender would take it for written. */
+export function earlierReply(ctx: Context, key: string, digest: string): string | undefined {
+  const earlier = ctx.db.get<{ key: string; reply: string }>(
+    sql`select key, reply from ${appliedRequests}
+      where key between ${withDigest(key, "")} and ${withDigest(key, "~")}`,
+  );
+  if (earlier && earlier.key !== withDigest(key, digest))
+    throw new Refusal("这个请求编号已用于内容不同的请求，请换一个编号");
+  return earlier?.reply;
 }
 
 /** Call inside the write's own transaction, so that a crash keeps both or neither. */
-export function rememberReply(ctx: Context, key: string, reply: string): void {
+export function rememberReply(ctx: Context, key: string, digest: string, reply: string): void {
   ctx.db.run(sql`insert into ${appliedRequests} (key, reply, applied_at)
-    values (${key}, ${reply}, ${ctx.clock.now()})`);
+    values (${withDigest(key, digest)}, ${reply}, ${ctx.clock.now()})`);
 }
 
 /** A double tap arrives before the first has been applied, so it waits for that one to end. */

@@ -4,10 +4,12 @@ import type { BackgroundJob, Context } from "@/server/context";
 import { apps } from "@/server/db/schema/apps";
 import { workflowCursors, workflowInstances, workflows } from "@/server/db/schema/workflows";
 import { worksheets } from "@/server/db/schema/worksheets";
+import { changeDesign } from "@/server/editing/design/change-design";
 import { removeFlow } from "@/server/workflow/design/flows";
 import { eraseSomeOf, ERASING_JOB, purgeWorksheet, deleteSlice } from "@/server/worksheets/erasing";
+import { setWorksheetDeleted } from "@/server/worksheets/worksheets";
 
-/** Erases an app for good. What other apps built on it stays theirs. */
+/** Erases an app for good. Other apps keep the fields that they built on it, without its values. */
 export function purgeApp(ctx: Context, appId: string, userId: string): void {
   const { orm } = ctx.db;
   const flows = orm
@@ -18,9 +20,18 @@ export function purgeApp(ctx: Context, appId: string, userId: string): void {
   // Not merely deleted, since a flow may lock, or listen to, the records of another app.
   for (const { id } of flows) removeFlow(ctx, userId, id);
 
-  const binned = orm.select().from(worksheets).where(eq(worksheets.appId, appId)).all();
-  for (const { id } of binned) {
-    purgeWorksheet(ctx, id);
+  const ids = orm
+    .select({ id: worksheets.id })
+    .from(worksheets)
+    .where(eq(worksheets.appId, appId))
+    .all()
+    .map(({ id }) => id);
+  changeDesign(ctx, userId, ids, (change) => {
+    for (const id of ids) purgeWorksheet(ctx, id);
+    // Once all are gone, so that only other apps' values are redone.
+    for (const id of ids) setWorksheetDeleted(change, id, true);
+  });
+  for (const id of ids) {
     orm
       .delete(workflowCursors)
       .where(like(workflowCursors.key, `% ${id}`))

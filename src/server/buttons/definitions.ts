@@ -14,7 +14,7 @@ import { blankDraft, createFlow } from "@/server/workflow/design/flows";
 import { setEnabled } from "@/server/workflow/design/publishing";
 import { findFlow, liveVersion, type Flow } from "@/server/workflow/design/versions";
 import { loadWorksheet } from "@/server/worksheets/load";
-import { problemOfWrite } from "./write-path";
+import { problemOfWrite, requireAdminOfWritten } from "./write-path";
 
 type ButtonRow = typeof worksheetButtons.$inferSelect;
 
@@ -50,6 +50,7 @@ function save(ctx: Context, userId: string, row: ButtonRow): Button {
     problemWith(settings.conditions, finderOf(worksheet)) ??
     (settings.clickType === ClickType.Write ? problemOfWrite(worksheet, settings) : null);
   if (problem) throw new Refusal(problem);
+  requireAdminOfWritten(ctx, userId, worksheet, settings);
 
   if (startsFlow(settings) && !flowOfButton(ctx, row)) {
     const draft = blankDraft({ flowNodeType: NodeType.ButtonTrigger, worksheetId, btnId });

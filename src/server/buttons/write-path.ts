@@ -1,6 +1,15 @@
-import { WriteFieldType, WriteObject, WriteType, type ButtonSettings } from "@/lib/buttons/button";
+import { Refusal } from "@/lib/api/refusal";
+import {
+  ClickType,
+  WriteFieldType,
+  WriteObject,
+  WriteType,
+  type ButtonSettings,
+} from "@/lib/buttons/button";
 import { isMultiple } from "@/lib/fields/registry";
 import { isWritable } from "@/lib/worksheets/field-roles";
+import { isAppAdmin } from "@/server/access/membership";
+import type { Context } from "@/server/context";
 import { targetOf } from "@/server/query/source";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { isRelation } from "@/server/worksheets/relations";
@@ -63,4 +72,17 @@ export function problemOfWrite(worksheet: Worksheet, settings: ButtonSettings): 
       ),
   );
   return generated ? `“${generated.field.name}”不能设为可编辑或必填` : null;
+}
+
+/** A button lends the right to write, so only an administrator of what it writes may set it up. */
+export function requireAdminOfWritten(
+  ctx: Context,
+  userId: string,
+  worksheet: Worksheet,
+  settings: ButtonSettings,
+): void {
+  const path = settings.clickType === ClickType.Write && writePathOf(worksheet, settings);
+  if (!path || [path.holder, path.target].every(({ appId }) => isAppAdmin(ctx, userId, appId)))
+    return;
+  throw new Refusal(`按钮“${settings.name}”要写入其他应用的数据，只有该应用的管理员才能这样设置`);
 }

@@ -41,6 +41,20 @@ export function sendNotice(ctx: Context, notice: NewNotice): void {
   ctx.push.toUsers(recipients, { cmdKey: "INBOX", data: null });
 }
 
+/** For notices that quote something which has since been taken back. */
+export function retractNotices(
+  ctx: Context,
+  { userIds, link, content }: { userIds: string[]; link: string; content: string },
+): void {
+  ctx.db.orm
+    .delete(notices)
+    .where(
+      and(inArray(notices.userId, userIds), eq(notices.link, link), eq(notices.content, content)),
+    )
+    .run();
+  ctx.push.toUsers(userIds, { cmdKey: "INBOX", data: null });
+}
+
 /** Who hears of an app's failed workflows. */
 export function failureListeners(ctx: Context, appId: string): string[] {
   const named = findLiveApp(ctx, appId)?.failureUserIds.filter((id) => isActive(ctx, id)) ?? [];

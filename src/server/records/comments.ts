@@ -10,7 +10,7 @@ import { rowRights } from "@/server/access/row-rights";
 import type { Context } from "@/server/context";
 import { pageOfTable } from "@/server/db/paging";
 import { recordComments } from "@/server/db/schema/comments";
-import { sendNotice } from "@/server/notices/notices";
+import { retractNotices, sendNotice } from "@/server/notices/notices";
 import { isActive, toMemberValue } from "@/server/org/directory";
 import { announceData } from "@/server/org/refresh";
 import { orgTime } from "@/server/org/settings";
@@ -106,5 +106,7 @@ export function removeComment(
   if (!comment) throw new Refusal("这条评论已被删除");
   if (!canRemove(comment.authorId)) throw Refusal.noPermission();
   ctx.db.orm.delete(recordComments).where(isIt).run();
+  const userIds = comment.mentions.map(({ id }) => id);
+  retractNotices(ctx, { userIds, link: recordPath(record), content: comment.content });
   announceData(ctx, worksheet.appId, worksheet.id);
 }

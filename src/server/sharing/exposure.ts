@@ -4,6 +4,7 @@ import { isLineItems, needsDirectory } from "@/lib/sharing/publishable";
 import { FieldState } from "@/lib/workflow/codes";
 import { isEditableState, type FieldProperty } from "@/lib/workflow/field-states";
 import type { Grant, RowScope } from "@/server/access/grants";
+import { findLiveApp } from "@/server/access/membership";
 import { reachesAll, Sight, type Rights } from "@/server/access/rights";
 import { sourceOf, targetOf } from "@/server/query/source";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
@@ -54,7 +55,8 @@ function exposedIn(sharer: Rights, holder: Worksheet, listed: FieldProperty[]): 
     const canBeFilled = isLineItems(stored.field)
       ? !property.relationFieldId
       : !needsDirectory(stored.field) && (!target || seesEveryTitle(sharer.on(target)));
-    return canBeFilled ? exposed : { ...exposed, state: FieldState.ReadOnly };
+    const isLive = !target || findLiveApp(sharer.ctx, target.appId);
+    return canBeFilled && isLive ? exposed : { ...exposed, state: FieldState.ReadOnly };
   });
 }
 

@@ -265,6 +265,8 @@ describe("who approves", () => {
     for (const [successor, name] of [
       [a, "审批甲"],
       [undefined, "管理员"],
+      // The initiator, who must not come to approve their own request.
+      [office.clerk, "管理员"],
     ] as const) {
       const leaver = await server.addPerson("离职者");
       const order = await office.submit([approval("ask", [leaver])]);

@@ -58,7 +58,7 @@ it("lists comments newest first, only to those who may read the record", async (
 
 it("tells those who are mentioned, unless the record is closed to them", async () => {
   const { admin, buyer, rival, order, add } = await oneOrder();
-  const { unreached } = await add(admin, "@采购员 @另一位采购员 请核对", [
+  const { unreached, discussId } = await add(admin, "@采购员 @另一位采购员 请核对", [
     buyer.userId,
     buyer.userId,
     rival.userId,
@@ -74,6 +74,9 @@ it("tells those who are mentioned, unless the record is closed to them", async (
       link: `/data-detail/${order.worksheetId}/default/${order.rowId}`,
     },
   ]);
+
+  await admin.post("/apprun/discuss/removeDiscuss", { ...order, discussId });
+  expect(await noticesOf(buyer)).toEqual([]);
 });
 
 it("lets only the author or an admin remove a comment, and only through its own record", async () => {

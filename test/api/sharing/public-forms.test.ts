@@ -324,3 +324,18 @@ test("an administrator cannot publish a picker of an app that is closed to them"
   await server.admin.post("/common/rbac/role/addMembers", { roleId, userIds: [deputy.userId] });
   expect(await messageOf(publishForm(deputy, sheet, ["pay"]))).toContain("没有公开它的权限");
 });
+
+test("no change of design turns a published field into a picker", async () => {
+  const { orders, lines, suppliers } = await createOrderApp(server.admin);
+  await orders.saveFields([text("from", "来源")]);
+  const lineFieldIds = { lines: ["title", "qty"] };
+  await lines.saveFields([{ fieldId: "sum", worksheetConfigTitle: true }]);
+  await publishForm(server.admin, orders, ["from", "supplier", "lines"], { lineFieldIds });
+  for (const change of [
+    () => orders.saveFields([relation("from", "来源", suppliers)]),
+    () => orders.saveFields([{ fieldId: "lines", ownsRows: false }]),
+    () => lines.saveFields([relation("title", "品名", suppliers)]),
+  ])
+    expect(await messageOf(change())).toContain("请先从公开表单中去掉这个字段");
+  await orders.saveFields([number("from", "来源"), { fieldId: "supplier", name: "卖方" }]);
+});

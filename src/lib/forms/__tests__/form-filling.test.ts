@@ -160,6 +160,33 @@ describe("a save", () => {
     });
   });
 
+  test("keeps of a draft only what still fits its field's type, in lines too", () => {
+    const held = new Map<FieldType, unknown>([
+      [FieldType.Number, 5],
+      [FieldType.Text, "张三"],
+      [FieldType.Checkbox, true],
+      [FieldType.Radio, [{ key: "a", value: "甲" }]],
+      [FieldType.Member, [{ id: "a", name: "张三" }]],
+      [FieldType.Cascade, { id: "a", showValue: "上海" }],
+      [FieldType.Attachment, [{ fileId: "a" }]],
+      [FieldType.Signature, { fileId: "a" }],
+      [FieldType.Relation, [{ row_id: "1", title: "甲" }]],
+    ]);
+    const kept = (fields, prefilled) => fill(fields, {}, { prefilled }).draftFields();
+    for (const [type, own] of held) {
+      const fitting = [...held.values()].filter((one) => kept([field("one", type)], { one })[0]);
+      // A number's box also holds what is not yet a number.
+      expect(fitting).toEqual(type === FieldType.Number ? [own, "张三"] : [own]);
+    }
+    expect(kept([field("day", FieldType.Date)], { day: "下周" })).toEqual([]);
+
+    const lines = linked("lines", [field("qty", FieldType.Number), field("who", FieldType.Member)]);
+    const rowWith = (edits) => [{ row_id: "n", link: "created", entered: edits, edits }];
+    expect(kept([lines], { lines: rowWith({ qty: 2, who: "张三", gone: 1 }) })).toEqual([
+      { fieldId: "lines", value: rowWith({ qty: 2 }) },
+    ]);
+  });
+
   test("is checked in the server's words, and a hidden field is not required", () => {
     const filling = fill(FIELDS, { mail: "不是邮箱" });
     expect(FIELDS.map((one) => filling.problemWith(one))).toEqual([

@@ -29,6 +29,7 @@ import {
 } from "@/server/worksheets/unique-keys";
 import { changeConfig } from "@/server/worksheets/worksheets";
 import { lineMaskGuard, secrecyGuard } from "./inherited-secrecy";
+import { pickerGuard } from "./picker-guard";
 import { withOptionsFromValues } from "./retype";
 import { conditionGuard } from "./condition-guard";
 
@@ -117,6 +118,7 @@ export function saveDesign(ctx: Context, userId: string, save: DesignSave): void
     change.requireVersion(worksheetId, save.designVersion);
     const requireSecrecy = secrecyGuard(change, worksheetId, fields);
     const requireSameConditions = conditionGuard(ctx, [worksheetId]);
+    const requireSamePickers = pickerGuard(ctx, worksheet);
     saveFields(
       change,
       worksheet,
@@ -133,6 +135,7 @@ export function saveDesign(ctx: Context, userId: string, save: DesignSave): void
     );
     requireSameConditions(savedRules.map(({ ruleId }) => ruleId));
     requireSecrecy();
+    requireSamePickers();
   });
 }
 

@@ -2,6 +2,7 @@ import { eq, sql } from "drizzle-orm";
 import { differenceBy, intersection } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import { personActor } from "@/server/access/grants";
+import { requireAdminOfWritten } from "@/server/buttons/write-path";
 import type { Context } from "@/server/context";
 import { changeDesign } from "@/server/editing/design/change-design";
 import { changeForm, saveFieldConfig } from "@/server/sharing/public-forms";
@@ -9,7 +10,7 @@ import { changeFlow, createFlow, saveDraft } from "@/server/workflow/design/flow
 import { publish } from "@/server/workflow/design/publishing";
 import { findFlow } from "@/server/workflow/design/versions";
 import type { DesignChange } from "@/server/worksheets/fields/design-change";
-import { findWorksheetRow } from "@/server/worksheets/load";
+import { findWorksheetRow, loadWorksheet } from "@/server/worksheets/load";
 import { createTable } from "@/server/worksheets/tables";
 import { setWorksheetDeleted } from "@/server/worksheets/worksheets";
 import { damaged, type RowRange } from "../app-package";
@@ -96,6 +97,11 @@ function removeAbsentItems(change: DesignChange, installed: Design, design: Desi
   }
 }
 
+function changedItems<Part extends Item>(items: Part[], installed: Part[] = []): Part[] {
+  const savedAs = (item: Part) => installed.find(({ id }) => id === item.id);
+  return items.filter((item) => !isAlike(item, savedAs(item)));
+}
+
 interface Writing {
   /** With the ids that it will have here. */
   design: Design;
@@ -118,13 +124,9 @@ export function writeDesign(ctx: Context, userId: string, writing: Writing): Ite
     }
     writeFields(change, design.worksheets, removeAbsent);
     for (const sheet of design.worksheets) putPublicForm(change, sheet);
-    const flows = design.flows.filter(
-      (flow) =>
-        !isAlike(
-          flow,
-          installed?.flows.find(({ id }) => id === flow.id),
-        ),
-    );
+    for (const { worksheetId, settings } of changedItems(design.buttons, installed?.buttons))
+      requireAdminOfWritten(ctx, userId, loadWorksheet(ctx, worksheetId), settings);
+    const flows = changedItems(design.flows, installed?.flows);
     for (const flow of flows) putFlow(change, design.app.id, flow);
     if (installed && removeAbsent) removeAbsentItems(change, installed, design);
     return flows;

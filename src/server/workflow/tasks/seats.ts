@@ -71,13 +71,16 @@ export function moveSeat(run: Run, task: Task, userIds: string[], entry: Entry):
 
 /**
  * Who can take over a seat that must move: the wanted people, or else the app's admins. Someone
- * gets a second seat only if there is nobody else, since a seat without a holder would never close.
+ * gets a second seat, or their own request to approve, only if there is nobody else, since a seat
+ * without a holder would never close.
  */
 export function successorsFor(run: Run, task: Task, wanted: string[]): string[] {
-  const holders = seatHolders(run, task);
+  const asker = task.kind === "approval" ? run.instance.initiatorId : null;
+  const taken = [...seatHolders(run, task), asker];
   const groups = [wanted, adminsOf(run.ctx, run.flow.appId)];
-  const free = groups.map((group) => group.filter((userId) => !holders.includes(userId)));
-  return [...free, ...groups].find((group) => group.length > 0) ?? [];
+  const free = groups.map((group) => group.filter((userId) => !taken.includes(userId)));
+  const others = groups.map((group) => group.filter((userId) => userId !== asker));
+  return [...free, ...others, ...groups].find((group) => group.length > 0) ?? [];
 }
 
 function finishNode(run: Run, { instanceId, nodeId }: Task, answer: unknown): void {

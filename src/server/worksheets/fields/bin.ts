@@ -12,8 +12,16 @@ import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { backfillProgress } from "../backfill-queue";
 import { isSameEnd } from "../relations";
 import { countWithSeveral, eraseStorage } from "../tables";
+import { worksheetsReadBy } from "./check-design";
 import type { DesignChange } from "./design-change";
-import { changeFieldRow, deleteFieldRow, fieldRowsOf, isLive, type FieldRow } from "./field-rows";
+import {
+  changeFieldRow,
+  deleteFieldRow,
+  fieldRowsOf,
+  isLive,
+  toStoredField,
+  type FieldRow,
+} from "./field-rows";
 import { notePartner, partnerOf } from "./two-way";
 
 /** Hides a field and keeps its values. The other side of a relation stays, as a one-way one. */
@@ -52,6 +60,10 @@ export function unbinField(change: DesignChange, worksheet: Worksheet, row: Fiel
   const { definition } = row;
   const twin = twinOf(worksheet, row);
   if (twin) throw new Refusal(`字段“${twin.field.name}”已经在显示这些关联，无需恢复`);
+  // It would read the other app as that is today, which takes the same right as defining it.
+  change.requireAdminOfLinked(definition);
+  for (const source of worksheetsReadBy(worksheet, toStoredField(row)))
+    change.requireAdminOf(source, definition.name);
   const successor = worksheet.fieldsById.get(row.fieldId)?.field;
   const fieldId = successor ? freshId("f") : row.fieldId;
   const dataEncrypt = definition.dataEncrypt || Boolean(successor?.dataEncrypt);

@@ -90,7 +90,7 @@ function outsideProblem(
   return null;
 }
 
-function worksheetsReadBy(worksheet: Worksheet, stored: StoredField): Worksheet[] {
+export function worksheetsReadBy(worksheet: Worksheet, stored: StoredField): Worksheet[] {
   const { field } = stored;
   // A count of records reads no field of the other worksheet, but still tells about it.
   const paths = "relationFieldId" in field ? [field, ...field.defSourceList] : field.defSourceList;

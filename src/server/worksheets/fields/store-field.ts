@@ -28,9 +28,12 @@ const REACH_PROPERTIES = [
   "mutualField",
   "ownsRows",
   "enableAuthority",
+  "relationView",
   "relationFilterList",
+  // Even under `enableAuthority`, since a task shows these to people without a role there.
+  "showFieldList",
+  "mergeFieldList",
 ] as const;
-const SHOWN_PROPERTIES = ["showFieldList", "mergeFieldList"] as const;
 
 /** Whether the saved values must be converted, which keeps the old ones in the recycle bin. */
 export function needsConversion(saved: Field, field: Field): boolean {
@@ -46,8 +49,7 @@ export function needsConversion(saved: Field, field: Field): boolean {
 }
 
 function withTarget(change: DesignChange, field: RelationField, saved?: Field): RelationField {
-  const reach = (relation: RelationField): object =>
-    pick(relation, [...REACH_PROPERTIES, ...(relation.enableAuthority ? [] : SHOWN_PROPERTIES)]);
+  const reach = (relation: RelationField): object => pick(relation, REACH_PROPERTIES);
   if (saved?.fieldType === FieldType.Relation && isEqual(reach(saved), reach(field))) {
     return { ...field, sourceAppId: saved.sourceAppId };
   }
