@@ -121,15 +121,15 @@ function quickPlan({ source, narrowing }: Selection, { stored, type }: Measure):
 /** Each currency by itself, and sums in whole numbers. */
 function carefulPlan({ source }: Selection, { stored, type }: Measure, method: Method): Plan {
   const value = whereShown(source, stored, valueSql(source, stored));
-  const sumOf = (name: string, share: SQL) =>
-    sql`sum(${method === "tallied" ? sql`${value}_${sql.raw(name)}` : share})`;
+  const sumOf = (name: string, shareOf: (value: SQL) => SQL) =>
+    method === "tallied" ? sql`sum(${value}_${sql.raw(name)})` : sql`sum(${shareOf(value)})`;
   const parts = picksOne(type)
     ? [{ aggregate: extremeSql(type, value), worth: new Big(1) }]
     : wholePartsOf(decimalsOf(stored)).map(({ name, of, worth }) => ({
-        aggregate: sumOf(name, of(value)),
+        aggregate: sumOf(name, of),
         worth,
       }));
-  const filled = sumOf("filled", sql`${value} is not null`);
+  const filled = sumOf("filled", () => sql`${value} is not null`);
   const currencies = stored.kind === "money" ? CURRENCY_CODES : [null];
   const width = parts.length + 1;
   return {

@@ -6,14 +6,14 @@ import { perObject } from "@/lib/per-object";
 import type { Grouping } from "../../grouping";
 import { decimalsOf } from "../../measures";
 import type { Selection } from "../../selection";
-import { isAlwaysShown, tableSql } from "../../source";
-import { columnsReadBy, commaList, every, some, unless, whereClause } from "../../sql/where";
+import { isAlwaysShown } from "../../source";
+import { columnsReadBy, every, some, unless, whereClause, type Where } from "../../sql/where";
 import { isSystem, type StoredField, type Worksheet } from "../../worksheet";
 import { hasRoomFor, wishFor } from "../builds";
 import type { Derived } from "../derived";
 import { adviseIndexes } from "../indexes/advice";
 import { endsOf } from "./steps";
-import { figuresOf, tallyWish, type Tally } from "./tally-table";
+import { sharesOf, tallyWish, type Share, type Tally } from "./tally-table";
 
 const FEW_VALUED: ValueKind[] = ["choice", "cascade", "boolean", "member"];
 const MAX_KEYS = 3;
@@ -94,10 +94,11 @@ function planTally(
   return { tally, grouped: [...grouped], ends: found.ends };
 }
 
-function totalsSql(keys: string[], figures: [name: string, value: SQL][], rows: SQL): SQL {
-  const totals = figures.map(([name, value]) => sql`sum(${value}) as ${sql.raw(name)}`);
-  return sql`select ${commaList([...keys.map(sql.raw), ...totals])} from ${rows}
-    ${sql.raw(keys.length > 0 ? `group by ${keys}` : "")}`;
+function totalsSql(keys: string[], shares: Share[], rows: string, where: Where): SQL {
+  const totals = shares.map(([name, value]) => `sum(${value}) as ${name}`);
+  const head = `select ${[...keys, ...totals]} from ${rows}`;
+  const tail = keys.length > 0 ? ` group by ${keys}` : "";
+  return sql`${sql.raw(head)}${whereClause(where)}${sql.raw(tail)}`;
 }
 
 /** The whole steps come from the tally, and the rows at the ends from the worksheet's own table. */
@@ -108,20 +109,22 @@ function rowsSql(
   index: Derived | undefined,
 ): SQL {
   const { alias } = source;
-  const shares = figuresOf(tally, alias);
+  const shares = sharesOf(tally, alias);
   const ofSteps = totalsSql(
     grouped.map((column) => `${alias}.${column}`),
-    shares.map(([name]) => [name, sql.raw(name)]),
-    sql`${sql.raw(`${built.name} ${alias}`)}${whereClause(every([where, unless(some(ends))]))}`,
+    shares.map(([name]) => [name, name]),
+    `${built.name} ${alias}`,
+    every([where, unless(some(ends))]),
   );
-  const hint = sql.raw(index ? ` indexed by ${index.name}` : "");
+  const hint = index ? ` indexed by ${index.name}` : "";
   // Given two lower or two upper bounds, SQLite seeks by the first, so the tighter `end` leads. The
   // unary plus keeps it from choosing an index on the grouped column instead.
   const ofEnds = ends.map((end) =>
     totalsSql(
       grouped.map((column) => `+${alias}.${column}`),
       shares,
-      sql`${tableSql(source)}${hint}${whereClause(every([end, where]))}`,
+      `${tally.table} ${alias}${hint}`,
+      every([end, where]),
     ),
   );
   return sql`(${sql.join([ofSteps, ...ofEnds], sql` union all `)}) ${sql.raw(alias)}`;

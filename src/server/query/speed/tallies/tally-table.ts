@@ -1,5 +1,5 @@
-import { sql, type SQL } from "drizzle-orm";
-import { isSubset, uniq } from "es-toolkit";
+import { sql } from "drizzle-orm";
+import { isSubset, memoize, uniq } from "es-toolkit";
 import { compile } from "@/server/db/connection";
 import { wholePartsOf } from "../../sql/whole-parts";
 import type { Wish } from "../builds";
@@ -16,17 +16,29 @@ export interface Tally {
   sums: { column: string; decimals: number }[];
 }
 
-/** A tally's columns after its keys, each with what one row of the table adds to it. */
-export function figuresOf({ sums }: Tally, row: string): [name: string, share: SQL][] {
-  const ofSums = sums.flatMap(({ column, decimals }) => {
-    const value = sql.raw(`${row}.${column}`);
-    const filled = { name: "filled", of: () => sql`(${value} is not null)` };
-    return [filled, ...wholePartsOf(decimals)].map(({ name, of }): [string, SQL] => [
+/** A tally's column, with what one row of the table adds to it. */
+export type Share = [name: string, value: string];
+
+const SUMMED = "summed_value";
+
+/** Written out once, since building these from parts takes longer than reading a tally does. */
+const sharesOfSum = memoize((decimals: number): Share[] => [
+  ["filled", `(${SUMMED} is not null)`],
+  ...wholePartsOf(decimals).map(({ name, of }): Share => [
+    name,
+    `ifnull(${compile(of(sql.raw(SUMMED))).sql}, 0)`,
+  ]),
+]);
+
+/** A tally's columns after its keys. */
+export function sharesOf({ sums }: Tally, row: string): Share[] {
+  const ofSums = sums.flatMap(({ column, decimals }) =>
+    sharesOfSum(decimals).map(([name, value]): Share => [
       `${column}_${name}`,
-      sql`ifnull(${of(value)}, 0)`,
-    ]);
-  });
-  return [["tally", sql`1`], ...ofSums];
+      value.replaceAll(SUMMED, `${row}.${column}`),
+    ]),
+  );
+  return [["tally", "1"], ...ofSums];
 }
 
 const keyColumnsOf = ({ keys }: Tally): string[] => keys.map(({ column }) => column);
@@ -38,7 +50,7 @@ function entryOf(tally: Tally, row: string): Record<"keys" | "shares", [string, 
       const value = `${row}.${column}`;
       return [column, steps ? STEPS[steps].stepSql(value) : value];
     }),
-    shares: figuresOf(tally, row).map(([figure, share]) => [figure, compile(share).sql]),
+    shares: sharesOf(tally, row),
   };
 }
 
