@@ -106,10 +106,20 @@ test("a task link leads through login; it is returned, transferred and approved"
   const mine = await open(site.admin, `/#/myprocess/${orders.appId}`, phone(390));
   await mine.getByText("十月采购").tap();
   await expect(mine).toHaveURL(/\/h5\/approval\/detail\?nodeId=/);
+  await button(mine, "撤回").tap();
+  await expect(mine.getByRole("alertdialog")).toBeVisible();
+  await mine.goBack();
+  await expect(mine.getByRole("alertdialog")).toBeHidden();
   await button(mine, "提交").tap();
 
   await taskOf(head);
   await page.goto("/h5/myprocess");
+  await button(page, "筛选").tap();
+  await page.getByLabel("发起人").tap();
+  await page.getByRole("option", { name: "管理员" }).tap();
+  await expect.poll(() => page.evaluate(() => history.state.layerSteps)).toBe(1);
+  await page.goBack();
+  await expect(page).toHaveURL(`/h5/myprocess?by=${site.admin.userId}`);
   await page.getByText("十月采购").tap();
   await tapSlowly(button(page, "更多"));
   await page.getByRole("menuitem", { name: "转审" }).tap();

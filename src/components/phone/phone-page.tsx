@@ -38,7 +38,7 @@ export function PhonePage({
             <ChevronLeft className="size-5" />
           </Button>
         )}
-        <h1 className={cn("flex-1 truncate text-base font-semibold", !parent && "pl-3")}>
+        <h1 className={cn("flex-1 truncate pr-2 text-base font-semibold", !parent && "pl-3")}>
           {title}
         </h1>
         {actions}

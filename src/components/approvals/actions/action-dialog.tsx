@@ -7,7 +7,6 @@ import { OptionSelect } from "@/components/ui/option-select";
 import { RadioList } from "@/components/ui/radio-list";
 import { Textarea } from "@/components/ui/textarea";
 import { TitledDialog } from "@/components/ui/titled-dialog";
-import { toastError } from "@/hooks/api/show-error";
 import { keysOf } from "@/hooks/interaction/use-commands";
 import type { MemberValue } from "@/lib/fields/values";
 import {
@@ -96,10 +95,12 @@ function OpenDialog({
   const label = TASK_ACTION_LABELS[action];
   const needsPerson = action in REMARK_PROMPTS;
   const isRequired = needsOpinion(card, action, choices);
+  const lacksPerson = needsPerson && people.length === 0;
+  const lacksOpinion = isRequired && !opinion.trim();
+  const [wasTried, setTried] = useState(false);
 
   const confirm = () => {
-    if (needsPerson && people.length === 0) return toastError("请选择用户");
-    if (isRequired && !opinion.trim()) return toastError(OPINION_PROMPT);
+    if (lacksPerson || lacksOpinion) return setTried(true);
     if (sending === null) void actions.send(action, { ...choices, toUserId: people.at(0)?.id });
   };
 
@@ -110,7 +111,7 @@ function OpenDialog({
       onClose={stopAsking}
     >
       {needsPerson && (
-        <FormRow label={`${label}给`} required>
+        <FormRow label={`${label}给`} required error={wasTried && lacksPerson && "请选择用户"}>
           <MemberPicker
             single
             filterSelf={action !== TaskAction.Reassign}
@@ -130,7 +131,11 @@ function OpenDialog({
       {action === TaskAction.Return && (
         <ReturnChoices targets={card.returnTargets ?? []} value={choices} onChange={setChoices} />
       )}
-      <FormRow label={needsPerson ? "备注" : "审批意见"} required={isRequired}>
+      <FormRow
+        label={needsPerson ? "备注" : "审批意见"}
+        required={isRequired}
+        error={wasTried && lacksOpinion && OPINION_PROMPT}
+      >
         <Textarea
           rows={4}
           className="max-h-[calc(12lh+1rem)] min-h-[calc(4lh+1rem)]"

@@ -55,7 +55,8 @@ export function TaskHeading({ detail }: { detail: InstanceDetail }): ReactNode {
         <CardBadge card={detail} />
       </div>
       <p className="text-muted-foreground tabular-nums @3xl:hidden">
-        {initiatorOf(detail)} 发起于 {cutTo(detail.createTime, DatePrecision.Minute)}
+        {initiatorOf(detail)} 发起于{" "}
+        <span className="whitespace-nowrap">{cutTo(detail.createTime, DatePrecision.Minute)}</span>
       </p>
     </div>
   );

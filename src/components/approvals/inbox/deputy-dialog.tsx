@@ -5,6 +5,7 @@ import { UserAvatar } from "@/components/pickers/user-avatar";
 import { Button } from "@/components/ui/button";
 import { DialogFooter } from "@/components/ui/dialog";
 import { FormRow } from "@/components/ui/form-row";
+import { NotLoaded } from "@/components/ui/loaded";
 import { TitledDialog } from "@/components/ui/titled-dialog";
 import { useApiMutation } from "@/hooks/api/use-api-mutation";
 import { useApiQuery } from "@/hooks/api/use-api-query";
@@ -16,7 +17,7 @@ const BLANK = { people: [] as MemberValue[], startDate: "", endDate: "" };
 export default function DeputyDialog({ onClose }: { onClose: () => void }): ReactNode {
   const [entry, setEntry] = useState(BLANK);
   const { people, startDate, endDate } = entry;
-  const { data: delegations = [] } = useApiQuery(LIST, {});
+  const list = useApiQuery(LIST, {}, { quiet: true });
   const create = useApiMutation("/apprun/workflow/deputy/create", {
     refetch: [LIST],
     successMessage: "已设置委托",
@@ -31,14 +32,18 @@ export default function DeputyDialog({ onClose }: { onClose: () => void }): Reac
       description="出差或休假期间，新到的审批和填写任务直接交给受托人。已经收到的任务不受影响。"
       onClose={onClose}
     >
+      {!list.data && <NotLoaded query={list} rows={1} skeletonClassName="p-0" />}
       <ul aria-label="我的委托" className="divide-y rounded-lg border empty:hidden">
-        {delegations.map(({ delegationId, deputy, ...days }) => (
-          <li key={delegationId} className="flex flex-wrap items-center gap-x-2 py-1.5 pr-1.5 pl-3">
-            <UserAvatar size="sm" user={{ id: deputy.userId, name: deputy.username }} />
-            {deputy.username}
-            <span className="flex-1 whitespace-nowrap text-muted-foreground tabular-nums">
-              {days.startDate} 至 {days.endDate}
-            </span>
+        {list.data?.map(({ delegationId, deputy, ...days }) => (
+          <li key={delegationId} className="flex items-center gap-2.5 py-2 pr-1.5 pl-3">
+            <UserAvatar user={{ id: deputy.userId, name: deputy.username }} />
+            <div className="grid flex-1">
+              <span className="truncate">{deputy.username}</span>
+              <span className="text-xs text-muted-foreground tabular-nums">
+                <span className="whitespace-nowrap">{days.startDate} 至</span>{" "}
+                <span className="whitespace-nowrap">{days.endDate}</span>
+              </span>
+            </div>
             <Button
               variant="ghost"
               size="sm"

@@ -26,7 +26,9 @@ interface FilterProps {
   onChange: (changes: Filters) => void;
 }
 
-const NO_FILTERS: Filters = Object.fromEntries(FILTER_NAMES.map((name) => [name, ""]));
+/** A phone has no room for the app beside the search box. */
+const PANEL_FILTERS = isPhone() ? ([...FILTER_NAMES, "appId"] as const) : FILTER_NAMES;
+const NO_FILTERS: Filters = Object.fromEntries(PANEL_FILTERS.map((name) => [name, ""]));
 
 function FilterForm({ type, filters, onChange }: FilterProps): ReactNode {
   const { data } = useApiQuery("/apprun/workflow/run/query/instance/toDoListFilter", {
@@ -106,7 +108,7 @@ function FilterPopover({ type, filters, onChange }: FilterProps): ReactNode {
     setHeld(null);
     if (held) afterClosing(() => onChange(held));
   };
-  const applied = FILTER_NAMES.filter((name) => filters[name]).length;
+  const applied = PANEL_FILTERS.filter((name) => filters[name]).length;
   return (
     <Popover onOpenChange={release}>
       <PopoverTrigger asChild>

@@ -76,6 +76,8 @@ function ListPage({ list, appId, onOpen }: InboxProps & { list: ToDoListEntry })
   );
   const cards = data?.records ?? [];
   const isFiltered = Boolean(params.q) || FILTER_NAMES.some((name) => params[name]);
+  const clearFilters = () =>
+    setParams(Object.fromEntries(["q", "page", ...FILTER_NAMES].map((name) => [name, null])));
   const open = onOpen ?? ((card) => setParams(addressOf(card), { push: true }));
 
   return (
@@ -92,7 +94,13 @@ function ListPage({ list, appId, onOpen }: InboxProps & { list: ToDoListEntry })
             description={
               isFiltered ? "换个关键词或清除筛选再试试。" : "有新内容时，会自动出现在这里。"
             }
-          />
+          >
+            {isFiltered && (
+              <Button variant="outline" onClick={clearFilters}>
+                清除筛选
+              </Button>
+            )}
+          </EmptyState>
         )}
         {data && data.total > 0 && cards.length === 0 && (
           <EmptyState title="这一页已经处理完了">

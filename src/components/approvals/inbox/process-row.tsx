@@ -27,14 +27,16 @@ export function ProcessRow({ card, tick, onOpen }: ProcessRowProps): ReactNode {
       />
       <div className="grid min-w-0 flex-1 grid-cols-1 items-center gap-x-4 gap-y-1 sm:grid-cols-[minmax(0,1fr)_auto]">
         <div className="grid grid-cols-1 gap-1">
-          <div className="flex items-center gap-2">
+          <div className="flex items-start gap-2 *:not-first:mt-0.5 sm:items-center sm:*:not-first:mt-0">
             <button
               type="button"
               data-opens-task
-              className="truncate text-left font-semibold outline-none after:absolute after:inset-0 after:-outline-offset-2 after:outline-primary focus-visible:after:outline-2 max-sm:text-base"
+              className="min-w-0 text-left font-semibold outline-none after:absolute after:inset-0 after:-outline-offset-2 after:outline-primary focus-visible:after:outline-2 max-sm:text-base"
               onClick={onOpen}
             >
-              {titleOfCard(card)}
+              <span className="line-clamp-2 wrap-anywhere sm:line-clamp-1">
+                {titleOfCard(card)}
+              </span>
             </button>
             <CardBadge card={card} />
           </div>
@@ -42,7 +44,9 @@ export function ProcessRow({ card, tick, onOpen }: ProcessRowProps): ReactNode {
           <dl className="flex gap-x-5 empty:hidden max-sm:flex-col sm:flex-wrap">
             {card.showInfoList.map(({ controlName, value }, index) => (
               <div key={index} className="flex max-w-full gap-1.5 sm:max-w-72">
-                <dt className="max-w-32 shrink-0 truncate text-muted-foreground">{controlName}</dt>
+                <dt className="max-w-24 shrink-0 truncate text-muted-foreground sm:max-w-32">
+                  {controlName}
+                </dt>
                 <dd className="truncate tabular-nums">{value}</dd>
               </div>
             ))}

@@ -24,7 +24,7 @@ const FIGURE = "text-right whitespace-nowrap tabular-nums";
 export function TimingTable({ subject, rows }: { subject: string; rows: Row[] }): ReactNode {
   const slowest = Math.max(1, rows.at(0)?.averageMinutes ?? 0);
   return (
-    <Table className="min-w-160">
+    <Table stacks className="min-w-160">
       <TableHeader>
         <TableRow>
           <TableHead>{subject}</TableHead>
@@ -40,8 +40,10 @@ export function TimingTable({ subject, rows }: { subject: string; rows: Row[] })
       <TableBody>
         {rows.map((row) => (
           <TableRow key={row.key}>
-            <TableCell className="max-w-72 truncate">{row.name}</TableCell>
-            <TableCell>
+            <TableCell leads className="max-w-72 wrap-anywhere">
+              {row.name}
+            </TableCell>
+            <TableCell head="平均用时">
               <div className="flex items-center gap-2 whitespace-nowrap tabular-nums">
                 <span
                   className="h-2 rounded-full bg-info"
@@ -50,10 +52,19 @@ export function TimingTable({ subject, rows }: { subject: string; rows: Row[] })
                 {minutesText(row.averageMinutes)}
               </div>
             </TableCell>
-            <TableCell className={FIGURE}>{minutesText(row.longestMinutes)}</TableCell>
-            <TableCell className={FIGURE}>{row.handled}</TableCell>
-            <TableCell className={FIGURE}>{row.open}</TableCell>
-            <TableCell className={cn(FIGURE, row.overdue > 0 && "font-medium text-destructive")}>
+            <TableCell head="最长用时" className={FIGURE}>
+              {minutesText(row.longestMinutes)}
+            </TableCell>
+            <TableCell head="已处理" className={FIGURE}>
+              {row.handled}
+            </TableCell>
+            <TableCell head="待处理" className={FIGURE}>
+              {row.open}
+            </TableCell>
+            <TableCell
+              head="超时"
+              className={cn(FIGURE, row.overdue > 0 && "font-medium text-destructive")}
+            >
               {row.overdue}
             </TableCell>
           </TableRow>

@@ -89,8 +89,10 @@ function LogEntry({
   return (
     <div className="grid grid-cols-1 gap-1">
       <div className="flex flex-wrap items-center gap-1.5">
-        <UserAvatar size="sm" user={{ id: log.operateUserId ?? "", name: log.operateUserName }} />
-        {log.operateUserName}
+        <span className="flex items-center gap-1.5">
+          <UserAvatar size="sm" user={{ id: log.operateUserId ?? "", name: log.operateUserName }} />
+          {log.operateUserName}
+        </span>{" "}
         {log.operateType !== LogType.Started && <LogBadge log={log} />}
         {log.toUserName && <span>给 {log.toUserName}</span>}
         {isOpen && taskId && onReassign && (
