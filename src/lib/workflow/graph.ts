@@ -3,6 +3,7 @@ import { getOrInsert } from "@/lib/get-or-insert";
 import { FlowLimit, LaneType, NodeType } from "./codes";
 import { nodeIdSchema } from "./node-definition";
 import {
+  definitionOf,
   flowNodeSchema,
   isTrigger,
   type BranchNode,
@@ -44,12 +45,10 @@ export function lanesOf(graph: FlowGraph, group: BranchNode): LaneNode[] {
   return group.processNodes.map((laneId) => graph.flowNode[laneId]).filter(isLane);
 }
 
-/** The lanes that a result group may have, by the type of the node directly above it. */
-export const RESULT_LANES: Partial<Record<NodeType, LaneType[]>> = {
-  [NodeType.Approval]: [LaneType.Approved, LaneType.Rejected, LaneType.Recalled],
-  [NodeType.GetRecord]: [LaneType.Found, LaneType.NotFound],
-  [NodeType.GetContact]: [LaneType.Found, LaneType.NotFound],
-};
+/** The lanes that a result group directly below the node may have. */
+export function resultLanesOf(node: FlowNode): LaneType[] {
+  return definitionOf(node.flowNodeType).resultLanes ?? [];
+}
 
 export function isResultGroup(graph: FlowGraph, node: FlowNode | undefined): boolean {
   return (
@@ -161,7 +160,7 @@ function faultOfGroup(graph: FlowGraph, group: GroupNode, above: FlowNode): stri
   if (lanes.length === 0 || lanes.length < group.processNodes.length) return "缺少分支";
   if (!isResultGroup(graph, group)) return null;
   const types = lanes.map(({ switchType }) => switchType);
-  const allowed = RESULT_LANES[above.flowNodeType] ?? [];
+  const allowed = resultLanesOf(above);
   const fits =
     types.every((type) => allowed.includes(type)) && new Set(types).size === types.length;
   return fits ? null : "结果分支须紧跟在对应的审批或查找节点之后";

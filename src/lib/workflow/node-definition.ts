@@ -1,6 +1,6 @@
 import * as z from "zod";
 import type { Field } from "@/lib/fields/field";
-import type { NodeType } from "./codes";
+import type { LaneType, NodeType } from "./codes";
 import type { FlowGraph } from "./graph";
 import { declaredListSchema, type Declared, type NodeOutput } from "./outputs";
 import { idOrBlank, type Reference } from "./references";
@@ -57,6 +57,14 @@ export interface NodeDefinition<Node> {
   inChecks?: boolean;
   /** Allowed only under this trigger. */
   onlyUnder?: NodeType;
+  /** Whoever started the run is waiting for it, so it cannot come after a person or a delay. */
+  answersCaller?: boolean;
+  /** Nothing follows it in its lane. */
+  endsRun?: boolean;
+  /** The lanes that a result group directly below it may have. */
+  resultLanes?: LaneType[];
+  /** Drawn as its name alone, with no summary. */
+  isSimple?(node: Node): boolean;
   /** Its output is just its source's records again, so pickers offer those once, under the source. */
   repeatsSource?: boolean;
   /** Whether running it twice does more than running it once. No flow goes back over it unasked. */

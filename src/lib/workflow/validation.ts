@@ -23,7 +23,7 @@ import {
 
 /** Why a node of this type cannot stand at or directly below `nodeId`, or null if it can. */
 export function placementFault(graph: FlowGraph, nodeId: string, type: NodeType): string | null {
-  const { inChecks, onlyUnder, waitsFor } = definitionOf(type);
+  const { inChecks, onlyUnder, waitsFor, answersCaller } = definitionOf(type);
   const triggerType = triggerOf(graph).flowNodeType;
   if (onlyUnder !== undefined && onlyUnder !== triggerType) {
     return `只能用于“${definitionOf(onlyUnder).label}”的流程`;
@@ -31,7 +31,7 @@ export function placementFault(graph: FlowGraph, nodeId: string, type: NodeType)
   if (triggerType === NodeType.CheckTrigger && !inChecks) return "校验流程中不能使用此节点";
   const isRecall = lanesAround(graph, nodeId).some((lane) => lane.switchType === LaneType.Recalled);
   if (isRecall && waitsFor === "person") return "撤回分支中只能使用自动执行的节点";
-  if (type !== NodeType.WebhookReturn) return null;
+  if (!answersCaller) return null;
   const earlier = [...nodesBefore(graph, nodeId), graph.flowNode[nodeId]];
   return earlier.some(mayRest) ? "须放在审批、填写和延时节点之前" : null;
 }

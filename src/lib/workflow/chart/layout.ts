@@ -1,7 +1,7 @@
 import { sumBy } from "es-toolkit";
 import { chainFrom, isGroup, isResultGroup, lanesOf, merges, type FlowGraph } from "../graph";
-import type { BranchNode, FlowNode } from "../registry";
-import { cardSize, endsTheRun, type Size } from "./shapes";
+import { definitionOf, type BranchNode, type FlowNode } from "../registry";
+import { cardSize, type Size } from "./shapes";
 
 /** Stands for the marker at the foot of the chart, wherever node ids are listed. */
 export const END_ID = "$end";
@@ -93,7 +93,7 @@ class Plotter {
   private card(node: FlowNode, x: number, top: number): Outlet {
     const { nodeId } = node;
     const y = this.place({ kind: "card", nodeId }, cardSize(node), x, top);
-    return { y, nodeId, open: !endsTheRun(node) };
+    return { y, nodeId, open: !definitionOf(node.flowNodeType).endsRun };
   }
 
   private slot({ nodeId, y, open }: Outlet, x: number): number {

@@ -1,7 +1,7 @@
 import { clamp } from "es-toolkit";
-import { CheckType, LaneType, NodeType } from "../codes";
+import { LaneType } from "../codes";
 import { isLane } from "../graph";
-import type { FlowNode } from "../registry";
+import { definitionOf, type FlowNode } from "../registry";
 
 export interface Size {
   width: number;
@@ -19,8 +19,7 @@ const LINE = 20;
 /** A simple node has a name but no summary. */
 export function isSimple(node: FlowNode): boolean {
   if (isLane(node)) return node.switchType !== LaneType.Condition;
-  if (node.flowNodeType === NodeType.CheckReturn) return node.checkType === CheckType.Success;
-  return node.flowNodeType === NodeType.Abort;
+  return definitionOf(node.flowNodeType).isSimple?.(node) ?? false;
 }
 
 /** Sizes follow from the settings alone, so that a chart is laid out without measuring anything. */
@@ -30,8 +29,4 @@ export function cardSize(node: FlowNode): Size {
     ? clamp(node.operateCondition.flat().length, 2, CONDITIONS_SHOWN + 1)
     : 2;
   return { width: CARD_WIDTH, height: CARD_FRAME + LINE * (lines + (node.description ? 1 : 0)) };
-}
-
-export function endsTheRun({ flowNodeType }: FlowNode): boolean {
-  return flowNodeType === NodeType.Abort || flowNodeType === NodeType.CheckReturn;
 }

@@ -13,7 +13,7 @@ import {
   merges,
   nodeAbove,
   nodesFrom,
-  RESULT_LANES,
+  resultLanesOf,
 } from "../graph";
 import type { FlowNode } from "../registry";
 import { insertPiece, pieceAt, pieceOf, removePiece, withNodes, withoutNodes } from "./chains";
@@ -26,12 +26,12 @@ export function insertBranch(graph: FlowGraph, afterId: string): FlowGraph {
 }
 
 export function canAddResultGroup(graph: FlowGraph, source: FlowNode): boolean {
-  return source.flowNodeType in RESULT_LANES && !pieceAt(graph, source.nodeId).chain.some(isGroup);
+  return resultLanesOf(source).length > 0 && !pieceAt(graph, source.nodeId).chain.some(isGroup);
 }
 
 export function addResultGroup(graph: FlowGraph, source: FlowNode): FlowGraph {
   if (!canAddResultGroup(graph, source)) return graph;
-  const laneTypes = (RESULT_LANES[source.flowNodeType] ?? []).slice(0, FEWEST_LANES);
+  const laneTypes = resultLanesOf(source).slice(0, FEWEST_LANES);
   return insertPiece(graph, source.nodeId, newGroup(laneTypes));
 }
 
@@ -40,7 +40,7 @@ export function nextLaneType(graph: FlowGraph, group: GroupNode): LaneType | und
   if (!isResultGroup(graph, group)) return LaneType.Condition;
   const source = nodeAbove(graph, group.nodeId);
   const present = lanesOf(graph, group).map((lane) => lane.switchType);
-  return difference((source && RESULT_LANES[source.flowNodeType]) ?? [], present)[0];
+  return difference(source ? resultLanesOf(source) : [], present)[0];
 }
 
 const catchesAll = (lane: LaneNode): boolean =>

@@ -1,6 +1,7 @@
 import { Refusal, Ret } from "@/lib/api/refusal";
 import { htmlToText } from "@/lib/html/markup";
-import { FlowLimit, NodeType } from "@/lib/workflow/codes";
+import { FlowLimit } from "@/lib/workflow/codes";
+import { repeatsEffect } from "@/lib/workflow/registry";
 import { InstanceStatus } from "@/lib/workflow/run-codes";
 import type { Ending } from "@/lib/workflow/run-state";
 import type { Context } from "@/server/context";
@@ -46,8 +47,8 @@ function rehearsalFor({ ask, deadlines }: Checking, { key, change }: Subject): R
       const deadline = deadlines.get(key) ?? performance.now() + FlowLimit.OutsideCallMs;
       deadlines.set(key, deadline);
       const node = graph.flowNode[nodeId];
-      // Code is run again if its input changed meanwhile. A webhook has effects, and is sent once.
-      const input = node.flowNodeType === NodeType.Code ? JSON.stringify(request) : "";
+      // A call is made again if its input changed meanwhile, unless it has effects.
+      const input = repeatsEffect(node) ? "" : JSON.stringify(request);
       return ask(
         `${key} ${nodeId} ${input}`,
         node,

@@ -43,7 +43,7 @@ const searchedIds = perObject(({ graph, outputOf }: FlowScope): string[] =>
  */
 export function mayRunAfter(ctx: Context, version: Version, writtenIds: Set<string>): boolean {
   return (
-    !Object.values(version.graph.flowNode).some((node) => runnerOf(node).perform) &&
+    !Object.values(version.graph.flowNode).some((node) => runnerOf(node).call) &&
     searchedIds(scopeOfVersion(ctx, version.id)).every(
       (id) => !writtenIds.has(id) && readsSafely(ctx, version, id),
     )

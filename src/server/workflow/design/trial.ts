@@ -1,5 +1,4 @@
 import { NodeType } from "@/lib/workflow/codes";
-import { Own } from "@/lib/workflow/outputs";
 import { isHuman } from "@/lib/workflow/registry";
 import { scopeOf } from "@/lib/workflow/scope";
 import type { RunPath } from "@/lib/workflow/wire/run";
@@ -7,10 +6,10 @@ import type { Context } from "@/server/context";
 import { toMemberValue } from "@/server/org/directory";
 import { withOutsideAnswers, type Ask } from "../engine/replay";
 import { rolledBack } from "../engine/rollback";
-import { gives, type Outcome, type Rehearsal, type Run } from "../engine/run";
+import type { Outcome, Rehearsal, Run } from "../engine/run";
 import { engine, launch, prepareRun } from "../engine/stretch";
 import { pathOf } from "../history/run-path";
-import { webhook } from "../nodes/outside/webhook";
+import { runnerOf } from "../nodes/runners";
 import { passedAsIf, peopleAskedAt } from "../tasks/views/forecast";
 import { rowFor, standInValues } from "../triggers/by-hand";
 import { hookValues, readDeclared } from "../triggers/hook";
@@ -21,8 +20,6 @@ import { freeze } from "./freezing";
 import { builderScope, requireNoWarnings } from "./publishing";
 import { toVersion } from "./versions";
 
-const ASSUMED_STATUS = 200;
-
 interface Trial {
   flowId: string;
   rowId?: string;
@@ -32,10 +29,11 @@ interface Trial {
 
 function standIn(run: Run, nodeId: string, rejects: boolean): Outcome | undefined {
   const node = run.graph.flowNode[nodeId];
-  if (node.flowNodeType === NodeType.Webhook) {
+  const runner = runnerOf(node);
+  if (runner.call?.assumed) {
     // The request is built all the same, so that a mistake in it shows.
-    webhook.start(run, node, engine);
-    return gives({ [Own.Status]: ASSUMED_STATUS }, "试运行不发送请求");
+    runner.start(run, node, engine);
+    return runner.call.assumed();
   }
   if (!isHuman(node)) return undefined;
   requireRecord(run, node.sourceNodeId);

@@ -23,7 +23,7 @@ async function makeCall(ctx: Context, work: Work): Promise<void> {
   const instance = findInstance(ctx, work.instanceId ?? 0);
   const node = instance && loadVersion(ctx, instance.versionId).graph.flowNode[work.nodeId ?? ""];
   const answer =
-    node && (await runnerOf(node).perform?.(ctx, work.payload, FlowLimit.OutsideCallMs));
+    node && (await runnerOf(node).call?.perform(ctx, work.payload, FlowLimit.OutsideCallMs));
   if (callsOf(ctx).isStopping) return;
   await ctx.db.write(() => {
     if (removeWork(ctx, work.id)) isolated(ctx, work.flowId, () => resumeParked(ctx, work, answer));

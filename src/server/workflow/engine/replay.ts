@@ -39,7 +39,7 @@ export async function withOutsideAnswers<Result>(
     } catch (error) {
       if (!(error instanceof Unanswered)) throw error;
       const { key, node, request, deadlineMs } = error;
-      answers.set(key, await runnerOf(node).perform?.(ctx, request, deadlineMs));
+      answers.set(key, await runnerOf(node).call?.perform(ctx, request, deadlineMs));
     }
   }
 }

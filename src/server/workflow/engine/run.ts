@@ -40,7 +40,7 @@ export type Outcome = { result?: NodeResult; note?: string } & (
   | { go: "on" }
   | { go: "to"; nodeIds: string[] }
   | { go: "wait"; parked: Parked }
-  /** Waits for `perform` to be run on the request, outside any transaction. */
+  /** Waits for `call.perform` to be run on the request, outside any transaction. */
   | { go: "call"; request: unknown }
   | { go: "end"; ending: Ending }
 );
@@ -73,11 +73,20 @@ export interface Engine {
   startChild(ctx: Context, start: Start): Started | null;
 }
 
+/** The only way for a node to reach outside: whatever else it does is undone with its transaction. */
+interface OutsideCall<Node> {
+  /** Never rejects: whatever goes wrong is part of the answer. */
+  perform(ctx: Context, request: unknown, deadlineMs: number): Promise<unknown>;
+  /** What a trial run goes on with in its place. Null for a call that leaves no trace outside. */
+  assumed: (() => Outcome) | null;
+  /** The node as an exported app holds it. */
+  withoutSecrets(node: Node): Node;
+}
+
 export interface NodeRunner<Node> {
   start(run: Run, node: Node, engine: Engine): Outcome;
   resume?(run: Run, node: Node, parked: Parked, answer: unknown): Outcome;
-  /** Never rejects: whatever goes wrong is part of the answer. */
-  perform?(ctx: Context, request: unknown, deadlineMs: number): Promise<unknown>;
+  call?: OutsideCall<Node>;
 }
 
 const CHILDREN_IN_STRETCH = 5000;

@@ -52,7 +52,7 @@ function fail(run: Run, entry: Entry, before: RunState, message: string): Ending
   const nodeId = run.step?.nodeId ?? run.graph.firstNodes;
   const { results } = run.instance.state;
   const resumed = entry.kind === "resume" ? run.graph.flowNode[entry.nodeId] : null;
-  const calledId = resumed && runnerOf(resumed).perform ? resumed.nodeId : null;
+  const calledId = resumed && runnerOf(resumed).call ? resumed.nodeId : null;
   // If the outside call itself failed, a retry makes it again instead of rereading its answer.
   const isCall = calledId === nodeId;
   // Otherwise its answer may be what explains the failure, and stays in the history.

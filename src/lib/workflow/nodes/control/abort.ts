@@ -6,6 +6,8 @@ import { refsInTemplate, templateSchema } from "../../references";
 export const abort = defineNode({
   label: "中止流程",
   category: "control",
+  endsRun: true,
+  isSimple: () => true,
   schema: nodeSchema(NodeType.Abort, {
     reason: templateSchema,
     /** Undoes what the flow has written since it last waited. */

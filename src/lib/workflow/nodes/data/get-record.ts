@@ -1,5 +1,5 @@
 import * as z from "zod";
-import { GetType, NodeType, WhenMissing } from "../../codes";
+import { GetType, LaneType, NodeType, WhenMissing } from "../../codes";
 import { defineNode, nodeSchema, recordsOutput } from "../../node-definition";
 import { FOUND } from "../../outputs";
 import { fieldWritesSchema, refsInOperands, refsInOperandsOf, wholeNode } from "../../references";
@@ -10,6 +10,7 @@ export const getRecord = defineNode({
   label: "获取单条数据",
   category: "data",
   inChecks: true,
+  resultLanes: [LaneType.Found, LaneType.NotFound],
   schema: nodeSchema(NodeType.GetRecord, {
     ...searchSchema.shape,
     getType: z.enum(GetType).default(GetType.Worksheet),

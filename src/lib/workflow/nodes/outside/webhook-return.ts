@@ -8,6 +8,7 @@ export const webhookReturn = defineNode({
   label: "Webhook 返回",
   category: "outside",
   onlyUnder: NodeType.WebhookTrigger,
+  answersCaller: true,
   schema: nodeSchema(NodeType.WebhookReturn, {
     returnType: z.enum(ReplyFormat).default(ReplyFormat.Json),
     returnContent: templateSchema,

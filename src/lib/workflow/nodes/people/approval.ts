@@ -1,7 +1,7 @@
 import * as z from "zod";
 import { FieldType } from "@/lib/fields/codes";
 import { checkAccounts } from "../../accounts";
-import { Countersign, LevelMode, NodeType } from "../../codes";
+import { Countersign, LaneType, LevelMode, NodeType } from "../../codes";
 import { defineNode, nodeSchema } from "../../node-definition";
 import { outputField, valuesOutput } from "../../outputs";
 import { valueRefSchema } from "../../references";
@@ -23,6 +23,7 @@ export const approval = defineNode({
   label: "审批",
   category: "people",
   waitsFor: "person",
+  resultLanes: [LaneType.Approved, LaneType.Rejected, LaneType.Recalled],
   schema: nodeSchema(NodeType.Approval, {
     ...taskSettingsSchema.shape,
     countersignType: z.enum(Countersign).default(Countersign.AnyOne),

@@ -1,7 +1,7 @@
 import * as z from "zod";
 import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
-import { AcquireType, NodeType, WhenMissing } from "../../codes";
+import { AcquireType, LaneType, NodeType, WhenMissing } from "../../codes";
 import { defineNode, nodeSchema, type FlowScope } from "../../node-definition";
 import { COUNT, FOUND, outputField } from "../../outputs";
 import {
@@ -64,6 +64,7 @@ export const getContact = defineNode({
   label: "获取单条人员/部门信息",
   category: "people",
   inChecks: true,
+  resultLanes: [LaneType.Found, LaneType.NotFound],
   schema: nodeSchema(NodeType.GetContact, {
     ...lookupSchema.shape,
     unGetType: z.literal([WhenMissing.Continue, WhenMissing.Stop]).default(WhenMissing.Stop),

@@ -6,6 +6,7 @@ import type { NodeOf } from "@/lib/workflow/registry";
 import { gives, type NodeRunner, type Run } from "../../engine/run";
 import type { CodeReply } from "../../outside/code-job";
 import { runCode, type CodeRequest } from "../../outside/run-code";
+import { isSecretName } from "../../outside/secrets";
 import { parseJson, toJson, valuesFromJson } from "../../values/json";
 import { read } from "../../values/reading";
 import { render } from "../../values/text";
@@ -31,7 +32,16 @@ export const code: NodeRunner<NodeOf<typeof NodeType.Code>> = {
     return { go: "call", request };
   },
 
-  perform: (ctx, request, deadlineMs) => runCode(ctx, request as CodeRequest, deadlineMs),
+  call: {
+    perform: (ctx, request, deadlineMs) => runCode(ctx, request as CodeRequest, deadlineMs),
+    assumed: null,
+    withoutSecrets: (node) => ({
+      ...node,
+      inputs: node.inputs.map((input) =>
+        isSecretName(input.name) && !input.from ? { name: input.name } : input,
+      ),
+    }),
+  },
 
   resume(run, node, _parked, answer) {
     const reply = answer as CodeReply;

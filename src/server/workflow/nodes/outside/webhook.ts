@@ -9,6 +9,7 @@ import type { NodeOf } from "@/lib/workflow/registry";
 import type { Context } from "@/server/context";
 import { orgSettings } from "@/server/org/settings";
 import { gives, type NodeRunner, type Run } from "../../engine/run";
+import { cleared, isSecretName } from "../../outside/secrets";
 import type { OutgoingRequest, OutsideReply } from "../../outside/send-request";
 import { parseJson, requireJson, toJson, valuesFromJson } from "../../values/json";
 import { read } from "../../values/reading";
@@ -20,6 +21,8 @@ type Answer = OutsideReply | { error: string };
 
 const JSON_TYPE = "application/json; charset=utf-8";
 const QUOTED_BODY_LENGTH = 200;
+const ASSUMED_STATUS = 200;
+const JSON_PAIR = /("[^"\n]{1,100}"\s{0,9}:\s{0,9})"((?:[^"\\]|\\.)*)"/g;
 
 const BODIES: Record<
   Webhook["bodyType"],
@@ -119,6 +122,22 @@ function idempotencyKeyOf({ instance }: Run, nodeId: string): string {
   return createHash("sha256").update(visit.join()).digest("hex").slice(0, 32);
 }
 
+function withoutSecrets(node: Webhook): Webhook {
+  return {
+    ...node,
+    // The address of a chat robot or an inbound hook is itself the key.
+    url: cleared(node.url),
+    headers: node.headers.map(({ name, value }) => ({ name, value: cleared(value) })),
+    formFields: node.formFields.map(({ name, value }) => ({
+      name,
+      value: isSecretName(name) ? cleared(value) : value,
+    })),
+    body: node.body.replace(JSON_PAIR, (pair, name: string, value: string) =>
+      isSecretName(name) ? `${name}"${cleared(value)}"` : pair,
+    ),
+  };
+}
+
 export const webhook: NodeRunner<Webhook> = {
   start(run, node) {
     const data = (): unknown => dataOf(run, node.sourceNodeId);
@@ -128,10 +147,14 @@ export const webhook: NodeRunner<Webhook> = {
     return { go: "call", request: withHeaders(request, node, unlogged) };
   },
 
-  perform: (ctx, request, deadlineMs): Promise<Answer> =>
-    send(ctx, request as OutgoingRequest, deadlineMs).catch(({ message }: Error) => ({
-      error: message,
-    })),
+  call: {
+    perform: (ctx, request, deadlineMs): Promise<Answer> =>
+      send(ctx, request as OutgoingRequest, deadlineMs).catch(({ message }: Error) => ({
+        error: message,
+      })),
+    assumed: () => gives({ [Own.Status]: ASSUMED_STATUS }, "试运行不发送请求"),
+    withoutSecrets,
+  },
 
   resume(run, node, _parked, answer) {
     const values: StoredValues = {};
