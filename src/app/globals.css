@@ -318,13 +318,6 @@
       @apply h-auto w-auto max-w-full min-w-0 p-0 text-left;
     }
 
-    /* A heading stays only for its control, such as the box that ticks every row. */
-    thead:not(:has(button)),
-    th:not(:has(button)),
-    td:empty {
-      @apply hidden;
-    }
-
     td[data-leads] {
       @apply flex-1 font-medium wrap-anywhere whitespace-normal;
     }
@@ -332,6 +325,13 @@
     td[data-head] {
       @apply order-1 flex w-full items-baseline wrap-anywhere whitespace-normal *:min-w-0;
       @apply before:w-19 before:shrink-0 before:pr-2 before:font-sans before:text-sm before:font-normal before:text-muted-foreground before:content-[attr(data-head)];
+    }
+
+    /* A heading stays only for its control, such as the box that ticks every row. */
+    thead:not(:has(button)),
+    th:not(:has(button)),
+    td:empty {
+      @apply hidden;
     }
   }
 }

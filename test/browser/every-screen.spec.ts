@@ -39,6 +39,7 @@ async function screensOfOneApp(admin: Person) {
     [`/app/${appId}/role?tab=rights`, "只读成员"],
     ["/demo", "进销存"],
     ["/organize/people", "直属上级"],
+    ["/organize/audit", "来源地址"],
   ];
   return { everywhere, atDesks };
 }

@@ -10,7 +10,7 @@ export const phone = (width: number) => ({
 /** Nothing that scrolls up and down, the page included, may also scroll sideways. */
 export async function expectNoSidewaysScroll(page: Page) {
   const wide = await page.evaluate(() =>
-    [...document.querySelectorAll("html, main, [role=dialog], .overflow-y-auto")]
+    [...document.querySelectorAll("html, main, [role=dialog], .overflow-y-auto, .stacking")]
       .filter((element) => element.scrollWidth > element.clientWidth + 1)
       .map((element) => element.className),
   );

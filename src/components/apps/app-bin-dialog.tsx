@@ -63,7 +63,6 @@ function DeletedApp({ app }: { app: OutputOf<"/devops/app/queryDeleted">[number]
         <p className="text-xs text-muted-foreground">{`${app.deletedBy} 删除于 ${app.deletedTime}`}</p>
       </div>
       <div className="flex gap-2">
-        {" "}
         <Button
           variant="outline"
           loading={restore.isPending}

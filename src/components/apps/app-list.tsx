@@ -43,12 +43,12 @@ export function AppList(): ReactNode {
     <div className="mx-auto flex w-full max-w-6xl flex-1 flex-col gap-6 p-4 sm:p-8">
       <div className="flex flex-wrap items-center gap-2">
         {org?.logo && <img src={org.logo} alt="" className="mr-1 h-10 max-w-32 object-contain" />}
-        <div className="mr-auto min-w-0">
+        <div className="min-w-0 flex-1 basis-40">
           <h1 className="text-lg font-semibold">我的应用</h1>
           <p className="min-h-5 truncate text-muted-foreground">{org?.orgName}</p>
         </div>
         <SearchInput
-          className="w-48"
+          className="w-48 max-sm:grow"
           placeholder="搜索应用"
           value={q}
           onChange={(typed) => setParams({ q: typed })}
@@ -96,7 +96,11 @@ export function AppList(): ReactNode {
           );
           if (found.length === 0) {
             return (
-              <EmptyState icon={SearchX} title="没有找到应用" description="换个关键词试试。" />
+              <EmptyState icon={SearchX} title="没有找到应用" description="换个关键词试试。">
+                <Button variant="outline" onClick={() => setParams({ q: null })}>
+                  显示全部应用
+                </Button>
+              </EmptyState>
             );
           }
           if (q.trim()) return <AppGrid title="搜索结果" apps={found} />;
@@ -121,7 +125,7 @@ function NoApps() {
       title="还没有应用"
       description={
         org?.canCreateApps
-          ? "点击右上角新建一个，或从模板开始。同事把你加入角色后，他们的应用也会出现在这里。"
+          ? "点击“新建应用”，或从模板开始。同事把你加入角色后，他们的应用也会出现在这里。"
           : "请应用的管理员把你加入一个角色，应用就会出现在这里。"
       }
     >

@@ -4,10 +4,11 @@ import type { ReactNode } from "react";
 import { Link } from "react-router";
 import { EmptyState } from "@/components/ui/empty-state";
 import { NotLoaded } from "@/components/ui/loaded";
-import { findInPage, manualPath, type ManualEntry, type ManualPart } from "@/lib/manual/manual";
+import { MarkedText } from "@/components/ui/marked-text";
+import { searchManual, manualPath, type ManualEntry, type ManualPart } from "@/lib/manual/manual";
 import { pageQuery } from "./page-query";
 
-function EntryCards({ entries }: { entries: ManualEntry[] }) {
+function EntryCards({ entries, word = "" }: { entries: ManualEntry[]; word?: string }) {
   return (
     <ul className="grid grid-cols-1 gap-2.5 sm:grid-cols-2">
       {entries.map(({ page, title, summary }) => (
@@ -16,9 +17,11 @@ function EntryCards({ entries }: { entries: ManualEntry[] }) {
             to={manualPath(page)}
             className="block h-full rounded-xl border px-4 py-3 transition-colors hover:border-primary/50 hover:bg-primary-soft/40"
           >
-            <span className="text-base font-medium">{title}</span>
+            <span className="text-base font-medium">
+              <MarkedText text={title} word={word} />
+            </span>
             <span className="mt-0.5 line-clamp-2 wrap-anywhere text-muted-foreground">
-              {summary}
+              <MarkedText text={summary} word={word} />
             </span>
           </Link>
         </li>
@@ -53,15 +56,15 @@ export function ManualSearch({
   const refetch = () => lacking.map((page) => page.refetch());
   if (lacking.length > 0) return <NotLoaded query={{ error: lacking[0].error, refetch }} />;
 
-  const found = entries.flatMap((entry, index) => {
-    const summary = findInPage(pages[index].data ?? "", keyWords);
-    return summary === null ? [] : { ...entry, summary };
-  });
+  const found = searchManual(
+    entries.map((entry, index) => ({ ...entry, markdown: pages[index].data ?? "" })),
+    keyWords,
+  );
   return (
     <>
       <h1 className="mb-5 text-2xl font-semibold">搜索结果</h1>
       {found.length > 0 ? (
-        <EntryCards entries={found} />
+        <EntryCards entries={found} word={keyWords.split(/\s/)[0]} />
       ) : (
         <EmptyState icon={SearchX} title="暂无搜索结果" description="换一个更短的词试试。" />
       )}

@@ -21,7 +21,7 @@ interface KeyDialogProps {
 }
 
 export function KeyDialog({ appId, onCreated, onClose }: KeyDialogProps): ReactNode {
-  const roles = useApiQuery("/common/rbac/role/list", { appId }).data ?? [];
+  const roles = useApiQuery("/common/rbac/role/list", { appId });
   const create = useApiMutation("/devops/apiKey/create", {
     refetch: ["/devops/apiKey/list"],
     onSuccess(key) {
@@ -54,11 +54,14 @@ export function KeyDialog({ appId, onCreated, onClose }: KeyDialogProps): ReactN
       <FormRow
         label="角色"
         hint="密钥不属于任何成员，所以角色的数据范围应选“全部”，需要时再用条件缩小。"
-        error={fieldState.error?.message}
+        error={roles.error?.message ?? fieldState.error?.message}
         required
       >
         <OptionSelect
-          options={roles.map(({ roleId, roleName }) => ({ value: roleId, label: roleName }))}
+          options={(roles.data ?? []).map(({ roleId, roleName }) => ({
+            value: roleId,
+            label: roleName,
+          }))}
           value={field.value}
           onChange={field.onChange}
         />

@@ -2,6 +2,7 @@ import { sum } from "es-toolkit";
 import { CircleCheck } from "lucide-react";
 import type { ReactNode } from "react";
 import { Link } from "react-router";
+import { Callout } from "@/components/ui/callout";
 import { Card } from "@/components/ui/card";
 import { ListTable, type ListColumn } from "@/components/ui/list-table";
 import { Loaded } from "@/components/ui/loaded";
@@ -35,7 +36,7 @@ interface FigureProps {
   label: string;
   value: string;
   isWorrying?: boolean;
-  children: ReactNode;
+  children?: ReactNode;
 }
 
 function Figure({ label, value, isWorrying, children }: FigureProps) {
@@ -51,8 +52,9 @@ function Figure({ label, value, isWorrying, children }: FigureProps) {
 }
 
 function LastBackup({ now }: { now: string }) {
-  const { data } = useBackups();
-  if (!data) return <Card />;
+  const { data, isError } = useBackups();
+  if (!data)
+    return <Figure label="最近备份" value={isError ? "加载失败" : "…"} isWorrying={isError} />;
   const time = data.backups.at(0)?.time;
   const isStale = time && toWallMs(now) - toWallMs(time) > STALE_BACKUP_MS;
   const lateness = isStale ? "已超过两天，" : "";
@@ -140,6 +142,9 @@ export default function StatusPage(): ReactNode {
       <Loaded query={query}>
         {(status) => (
           <>
+            <Callout tone="destructive">
+              {query.error && `没能更新，下面是之前的状态：${query.error.message}`}
+            </Callout>
             <Figures {...status} />
             <Recurring
               title="故障"

@@ -5,6 +5,7 @@ import { DaySpanInput } from "@/components/pickers/day-input";
 import { MemberChip } from "@/components/pickers/member-chip";
 import { MemberPicker } from "@/components/pickers/member-picker";
 import { Badge, type BadgeVariant } from "@/components/ui/badge";
+import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Loaded } from "@/components/ui/loaded";
 import { OptionSelect } from "@/components/ui/option-select";
@@ -38,6 +39,8 @@ const CATEGORY_HUES: Record<AuditCategory, BadgeVariant> = {
   setting: "warning",
 };
 
+const NO_FILTERS = { q: null, category: null, actor: null, from: null, to: null };
+
 export default function AuditPage(): ReactNode {
   const { params, filterBy, pager } = useAddressPaging();
   const { q = "", actor: actorId, from, to } = params;
@@ -61,7 +64,7 @@ export default function AuditPage(): ReactNode {
     >
       <div className="flex flex-wrap items-center gap-2">
         <SearchInput
-          className="w-56"
+          className="w-56 max-sm:grow"
           placeholder="搜索操作、对象或地址"
           value={q}
           maxLength={50}
@@ -78,7 +81,7 @@ export default function AuditPage(): ReactNode {
           single
           withResigned
           placeholder="操作人"
-          className="w-44"
+          className="w-44 max-sm:grow"
           value={actor.data ? [memberOfContact(actor.data)] : []}
           onChange={(members) => filterBy({ actor: members.at(0)?.id })}
         />
@@ -91,7 +94,11 @@ export default function AuditPage(): ReactNode {
               icon={ScrollText}
               title="没有符合条件的记录"
               description="试试放宽筛选条件。"
-            />
+            >
+              <Button variant="outline" onClick={() => filterBy(NO_FILTERS)}>
+                清空筛选
+              </Button>
+            </EmptyState>
           ) : (
             <>
               <AuditTable records={records} />

@@ -1,14 +1,15 @@
 import { Lock } from "lucide-react";
 import { Suspense, type ReactNode } from "react";
-import { Navigate, NavLink } from "react-router";
+import { Link, Navigate, NavLink } from "react-router";
 import { SIDE_LINK } from "@/components/shell/side-list/side-link";
+import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Loaded } from "@/components/ui/loaded";
 import { SkeletonRows } from "@/components/ui/skeleton";
 import { usePageTitle } from "@/hooks/interaction/use-page-title";
 import { useOrg } from "@/hooks/org/use-org";
 import { cn } from "@/lib/class-names";
-import { organizePath } from "@/lib/navigation/paths";
+import { APP_LIST_PATH, organizePath } from "@/lib/navigation/paths";
 import { ORGANIZE_MENUS } from "./organize-menus";
 
 export function OrganizeFrame({ menuId }: { menuId: string | undefined }): ReactNode {
@@ -46,7 +47,11 @@ export function OrganizeFrame({ menuId }: { menuId: string | undefined }): React
             icon={Lock}
             title="没有相关权限，请联系管理员"
             description="只有组织管理员可以管理成员、部门和设置。"
-          />
+          >
+            <Button asChild variant="outline">
+              <Link to={APP_LIST_PATH}>返回我的应用</Link>
+            </Button>
+          </EmptyState>
         )
       }
     </Loaded>

@@ -109,7 +109,7 @@ export function RoleMembers({ role }: { role: ListedRole }): ReactNode {
         <EmptyState
           icon={UsersRound}
           title={keywords ? "没有搜索到对应人员" : "这个角色还没有成员"}
-          description="加入角色的人才能看到并使用这个应用。"
+          description={keywords ? "换个关键词试试。" : "加入角色的人才能看到并使用这个应用。"}
         />
       ) : (
         <ul className="divide-y">

@@ -5,6 +5,7 @@ import { ask } from "@/components/ui/ask";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Loaded } from "@/components/ui/loaded";
+import { OptionSelect } from "@/components/ui/option-select";
 import { Tabs, TabsContent, TabsList, TabsTrigger } from "@/components/ui/tabs";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { useSwitchPreview } from "@/hooks/apps/use-switch-preview";
@@ -100,15 +101,26 @@ function RoleList({ appId, roles, selected, onSelect, onCreated }: RoleListProps
   };
 
   return (
-    <div className="flex shrink-0 flex-col gap-2 p-2 max-md:max-h-72 max-md:border-b md:w-60 md:border-r">
-      <div className="flex items-center justify-between py-1.5 pr-1 pl-2">
+    <div className="flex shrink-0 flex-col gap-2 p-2 max-md:flex-row max-md:flex-wrap max-md:border-b max-md:px-3 md:w-60 md:border-r">
+      <div className="flex w-full items-center justify-between py-1.5 pr-1 pl-2">
         <h1 className="text-base font-semibold">角色权限</h1>
         <Button variant="create" size="sm" onClick={create}>
           <Plus />
           新建角色
         </Button>
       </div>
-      <nav aria-label="角色" className="flex flex-1 flex-col gap-0.5 overflow-y-auto">
+      <OptionSelect
+        aria-label="当前角色"
+        className="w-0 flex-1 md:hidden"
+        value={selected.roleId}
+        onChange={onSelect}
+        options={roles.map(({ roleId, roleName, memberCount }) => ({
+          value: roleId,
+          label: roleName,
+          hint: `${memberCount} 人`,
+        }))}
+      />
+      <nav aria-label="角色" className="flex flex-1 flex-col gap-0.5 overflow-y-auto max-md:hidden">
         {roles.map((role) => (
           <Button
             key={role.roleId}

@@ -17,10 +17,7 @@ export function CommandBlock({
         </div>
         <CopyButton size="sm" text={command} />
       </div>
-      <pre
-        tabIndex={0}
-        className="overflow-x-auto border-t bg-muted/60 px-4 py-3 font-mono text-xs leading-5 -outline-offset-2"
-      >
+      <pre className="border-t bg-muted/60 px-4 py-3 font-mono text-xs leading-5 wrap-anywhere whitespace-pre-wrap">
         {command}
       </pre>
     </Card>

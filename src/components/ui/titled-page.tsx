@@ -26,7 +26,7 @@ export function TitledPage({
       )}
     >
       <div className="flex flex-wrap items-center gap-2">
-        <div className="mr-auto min-w-0 wrap-anywhere">
+        <div className="min-w-0 flex-1 basis-72 wrap-anywhere">
           <h1 className="text-lg font-semibold">{title}</h1>
           {description && <p className="text-muted-foreground">{description}</p>}
         </div>

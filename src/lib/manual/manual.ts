@@ -1,3 +1,5 @@
+import { partition } from "es-toolkit";
+
 export const MANUAL_PATH = "/help";
 export const CONTENTS_PAGE = "README";
 
@@ -47,4 +49,17 @@ export function findInPage(markdown: string, keyWords: string): string | null {
   if (line === undefined) return null;
   const start = line.toLowerCase().indexOf(words[0]) - CHARACTERS_BEFORE_MATCH;
   return (start > 0 ? `…${line.slice(start)}` : line).trim();
+}
+
+/** The pages named by the words, and then those that mention them, each with the line that does. */
+export function searchManual(
+  pages: (ManualEntry & { markdown: string })[],
+  keyWords: string,
+): ManualEntry[] {
+  const [named, others] = partition(pages, ({ title }) => findInPage(title, keyWords) !== null);
+  const mentioning = others.flatMap((page) => {
+    const summary = findInPage(page.markdown, keyWords);
+    return summary === null ? [] : { ...page, summary };
+  });
+  return [...named, ...mentioning];
 }

@@ -25,6 +25,7 @@ export default function TemplatesScreen(): ReactNode {
           </p>
         </div>
         <Segmented
+          variant="tabs"
           aria-label="内容"
           value={tab}
           onChange={(chosen) => setParams({ tab: chosen })}

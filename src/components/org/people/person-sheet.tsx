@@ -1,7 +1,7 @@
 import { zodResolver } from "@hookform/resolvers/zod";
 import { isEqual, partition, pickBy } from "es-toolkit";
 import { useState, type ReactNode } from "react";
-import { useForm } from "react-hook-form";
+import { Controller, useForm } from "react-hook-form";
 import * as z from "zod";
 import { DepartmentPicker } from "@/components/pickers/department-picker";
 import { MemberPicker } from "@/components/pickers/member-picker";
@@ -16,7 +16,7 @@ import { asChosen, type DepartmentNode } from "@/lib/org/department";
 import type { Profile } from "@/lib/org/person";
 import { passwordSchema, type PersonDetails, personInput } from "@/lib/org/schemas";
 import { DIRECTORY_CALLS } from "./directory-calls";
-import { PasswordHint } from "./password-hint";
+import { GivenPasswordRow } from "./given-password-row";
 
 const typedDetails = z.object(personInput).omit({ departmentIds: true, managerId: true });
 
@@ -42,7 +42,7 @@ export function PersonSheet({ person, department, onClose }: PersonSheetProps): 
   const before = detailsOf(person);
   const [departments, setDepartments] = useState(person?.departments ?? asChosen(department));
   const [managers, setManagers] = useState<MemberValue[]>(person?.manager ? [person.manager] : []);
-  const { control, handleSubmit, setValue } = useForm({
+  const { control, handleSubmit } = useForm({
     resolver: zodResolver(
       typedDetails.extend({ password: person ? z.string() : passwordSchema }),
       PLAIN_MESSAGES,
@@ -84,15 +84,10 @@ export function PersonSheet({ person, department, onClose }: PersonSheetProps): 
       <TextRow control={control} name="username" label="姓名" required />
       <TextRow control={control} name="account" label="账号" placeholder="登录时使用" required />
       {!person && (
-        <TextRow
+        <Controller
           control={control}
           name="password"
-          label="初始密码"
-          type="password"
-          autoComplete="new-password"
-          className="col-span-full"
-          hint={<PasswordHint onGenerate={(password) => setValue("password", password)} />}
-          required
+          render={(box) => <GivenPasswordRow label="初始密码" {...box} />}
         />
       )}
       <FormRow label="部门" className="col-span-full">

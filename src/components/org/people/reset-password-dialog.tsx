@@ -1,14 +1,13 @@
 import { zodResolver } from "@hookform/resolvers/zod";
 import type { ReactNode } from "react";
-import { useForm } from "react-hook-form";
+import { Controller, useForm } from "react-hook-form";
 import * as z from "zod";
 import { FormDialog } from "@/components/ui/form-dialog";
-import { TextRow } from "@/components/ui/text-row";
 import { useApiMutation } from "@/hooks/api/use-api-mutation";
 import { PLAIN_MESSAGES } from "@/lib/api/plain-messages";
 import type { Profile } from "@/lib/org/person";
 import { passwordSchema } from "@/lib/org/schemas";
-import { PasswordHint } from "./password-hint";
+import { GivenPasswordRow } from "./given-password-row";
 
 interface ResetPasswordDialogProps {
   person: Profile;
@@ -16,7 +15,7 @@ interface ResetPasswordDialogProps {
 }
 
 export function ResetPasswordDialog({ person, onClose }: ResetPasswordDialogProps): ReactNode {
-  const { control, handleSubmit, setValue } = useForm({
+  const { control, handleSubmit } = useForm({
     resolver: zodResolver(z.object({ password: passwordSchema }), PLAIN_MESSAGES),
     defaultValues: { password: "" },
   });
@@ -35,13 +34,10 @@ export function ResetPasswordDialog({ person, onClose }: ResetPasswordDialogProp
       onSubmit={handleSubmit(({ password }) => reset.mutate({ userId: person.userId, password }))}
       onClose={onClose}
     >
-      <TextRow
+      <Controller
         control={control}
         name="password"
-        label="新密码"
-        type="password"
-        autoComplete="new-password"
-        hint={<PasswordHint onGenerate={(password) => setValue("password", password)} />}
+        render={(box) => <GivenPasswordRow label="新密码" {...box} />}
       />
     </FormDialog>
   );

@@ -1,6 +1,7 @@
+import { compact } from "es-toolkit";
 import { Building2, LogOut, UserRound } from "lucide-react";
 import type { ReactNode } from "react";
-import { Link } from "react-router";
+import { Link, useNavigate } from "react-router";
 import { UserAvatar } from "@/components/pickers/user-avatar";
 import {
   DropdownMenu,
@@ -11,6 +12,7 @@ import {
   DropdownMenuTrigger,
 } from "@/components/ui/dropdown-menu";
 import { IconButton } from "@/components/ui/icon-button";
+import { useCommands } from "@/hooks/interaction/use-commands";
 import { useLogOut } from "@/hooks/org/use-log-out";
 import { useOrg } from "@/hooks/org/use-org";
 import { organizePath, personPath } from "@/lib/navigation/paths";
@@ -20,6 +22,14 @@ export function AccountMenu(): ReactNode {
   const { user } = useSession();
   const { data: org } = useOrg();
   const logOut = useLogOut();
+  const navigate = useNavigate();
+  const places = compact([
+    user && { label: "个人信息", icon: UserRound, path: personPath(user.userId) },
+    org?.me.isOrgAdmin && { label: "组织管理", icon: Building2, path: organizePath("people") },
+  ]);
+  useCommands(
+    places.map(({ path, ...place }) => ({ ...place, group: "前往", run: () => navigate(path) })),
+  );
   if (!user) return null;
 
   return (
@@ -35,20 +45,14 @@ export function AccountMenu(): ReactNode {
           <p className="truncate">{org?.orgName}</p>
         </DropdownMenuLabel>
         <DropdownMenuSeparator />
-        <DropdownMenuItem asChild>
-          <Link to={personPath(user.userId)}>
-            <UserRound />
-            个人信息
-          </Link>
-        </DropdownMenuItem>
-        {org?.me.isOrgAdmin && (
-          <DropdownMenuItem asChild>
-            <Link to={organizePath("people")}>
-              <Building2 />
-              组织管理
+        {places.map(({ label, icon: Icon, path }) => (
+          <DropdownMenuItem key={label} asChild>
+            <Link to={path}>
+              <Icon />
+              {label}
             </Link>
           </DropdownMenuItem>
-        )}
+        ))}
         <DropdownMenuSeparator />
         <DropdownMenuItem onSelect={() => void logOut()}>
           <LogOut />

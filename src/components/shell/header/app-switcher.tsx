@@ -3,6 +3,7 @@ import { useState, type ReactNode } from "react";
 import { Link, useNavigate } from "react-router";
 import { AppIcon } from "@/components/apps/app-icon";
 import { Button } from "@/components/ui/button";
+import { NotLoaded } from "@/components/ui/loaded";
 import { OptionList } from "@/components/ui/option-list";
 import { Popover, PopoverContent, PopoverTrigger } from "@/components/ui/popover";
 import { useApiGet } from "@/hooks/api/use-api-query";
@@ -11,8 +12,8 @@ import { APP_LIST_PATH, appPath } from "@/lib/navigation/paths";
 export function AppSwitcher({ appId }: { appId?: string }): ReactNode {
   const navigate = useNavigate();
   const [open, setOpen] = useState(false);
-  const { data, refetch } = useApiGet("/devops/app/getAllApp", {});
-  const apps = data?.appList ?? [];
+  const query = useApiGet("/devops/app/getAllApp", {});
+  const apps = query.data?.appList ?? [];
   const current = apps.find((app) => app.appId === appId);
 
   return (
@@ -20,7 +21,7 @@ export function AppSwitcher({ appId }: { appId?: string }): ReactNode {
       open={open}
       onOpenChange={(opening) => {
         setOpen(opening);
-        if (opening) void refetch();
+        if (opening) void query.refetch();
       }}
     >
       <PopoverTrigger asChild>
@@ -39,19 +40,24 @@ export function AppSwitcher({ appId }: { appId?: string }): ReactNode {
         </Button>
       </PopoverTrigger>
       <PopoverContent aria-label="切换应用" className="flex flex-col p-0">
-        <OptionList
-          searchPlaceholder="搜索应用"
-          options={apps.map((app) => ({
-            value: app.appId,
-            label: app.appName,
-            icon: <AppIcon app={app} className="size-5" />,
-          }))}
-          chosen={appId ? [appId] : []}
-          onPick={(picked) => {
-            setOpen(false);
-            void navigate(appPath(picked));
-          }}
-        />
+        {query.data ? (
+          <OptionList
+            emptyText={apps.length === 0 ? "还没有应用" : undefined}
+            searchPlaceholder="搜索应用"
+            options={apps.map((app) => ({
+              value: app.appId,
+              label: app.appName,
+              icon: <AppIcon app={app} className="size-5" />,
+            }))}
+            chosen={appId ? [appId] : []}
+            onPick={(picked) => {
+              setOpen(false);
+              void navigate(appPath(picked));
+            }}
+          />
+        ) : (
+          <NotLoaded query={query} rows={3} />
+        )}
         <Button
           asChild
           variant="ghost"

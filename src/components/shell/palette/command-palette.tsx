@@ -4,6 +4,7 @@ import { useNavigate } from "react-router";
 import { useDebounce } from "use-debounce";
 import { keepPreviousData } from "@tanstack/react-query";
 import { AppIcon } from "@/components/apps/app-icon";
+import { Callout } from "@/components/ui/callout";
 import {
   Command,
   CommandEmpty,
@@ -13,6 +14,7 @@ import {
   CommandList,
 } from "@/components/ui/command";
 import { Dialog, DialogContent, DialogTitle } from "@/components/ui/dialog";
+import { MarkedText } from "@/components/ui/marked-text";
 import { groupOptions } from "@/components/ui/option";
 import { useApiGet, useApiQuery } from "@/hooks/api/use-api-query";
 import { useApp } from "@/hooks/apps/use-app";
@@ -61,20 +63,6 @@ function itemsOfResult(
   ];
 }
 
-function Marked({ text, word }: { text: string; word: string }) {
-  const at = word ? text.toLowerCase().indexOf(word) : -1;
-  if (at < 0) return text;
-  return (
-    <>
-      {text.slice(0, at)}
-      <mark className="bg-transparent font-semibold text-primary">
-        {text.slice(at, at + word.length)}
-      </mark>
-      {text.slice(at + word.length)}
-    </>
-  );
-}
-
 function useKnownItems(appId: string | undefined, commands: AppCommand[]): PaletteItem[] {
   const { data: app } = useApp(appId);
   const { data: apps } = useApiGet("/devops/app/getAllApp", {});
@@ -115,9 +103,10 @@ export function CommandPalette({ appId, commands, onClose }: CommandPaletteProps
   const search = useApiQuery(
     "/apprun/worksheetData/searchApp",
     appId && keyWords ? { appId, keyWords } : null,
-    { placeholderData: keepPreviousData },
+    { placeholderData: keepPreviousData, quiet: true },
   );
   const searching = Boolean(appId) && (search.isFetching || keyWords !== wanted);
+  const failure = searching ? null : search.error;
 
   const items = [
     ...useKnownItems(appId, commands).filter(({ label }) => matchesSearch(label, wanted)),
@@ -148,7 +137,11 @@ export function CommandPalette({ appId, commands, onClose }: CommandPaletteProps
             onCompositionEnd={() => setBeforeComposing(null)}
           />
           <CommandList className="max-h-[min(26rem,60vh)]">
-            <CommandEmpty>{searching ? "正在搜索…" : "暂无搜索结果，换个关键词试试"}</CommandEmpty>
+            {!failure && (
+              <CommandEmpty>
+                {searching ? "正在搜索…" : "暂无搜索结果，换个关键词试试"}
+              </CommandEmpty>
+            )}
             {groupOptions(items).map(([group, members]) => (
               <CommandGroup key={group} heading={group}>
                 {members.map((item) => (
@@ -160,11 +153,11 @@ export function CommandPalette({ appId, commands, onClose }: CommandPaletteProps
                   >
                     {item.icon}
                     <span className="truncate not-last:max-w-3/5 not-last:shrink-0">
-                      <Marked text={item.label} word={wanted} />
+                      <MarkedText text={item.label} word={wanted} />
                     </span>
                     {item.detail && (
                       <span className="truncate text-xs text-muted-foreground">
-                        <Marked text={item.detail} word={wanted} />
+                        <MarkedText text={item.detail} word={wanted} />
                       </span>
                     )}
                     {item.keys && <KeyCaps keys={item.keys} />}
@@ -174,6 +167,9 @@ export function CommandPalette({ appId, commands, onClose }: CommandPaletteProps
             ))}
           </CommandList>
         </Command>
+        <Callout tone="destructive" className="m-2">
+          {failure && `没能搜索记录：${failure.message}`}
+        </Callout>
       </DialogContent>
     </Dialog>
   );

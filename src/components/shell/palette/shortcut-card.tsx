@@ -1,5 +1,6 @@
 import { ask } from "@/components/ui/ask";
 import { DialogBody } from "@/components/ui/dialog";
+import { focusDialogItself } from "@/components/ui/dismissal";
 import { groupOptions } from "@/components/ui/option";
 import { TitledDialog } from "@/components/ui/titled-dialog";
 import { currentCommands, type AppCommand } from "@/hooks/interaction/use-commands";
@@ -15,9 +16,10 @@ function ShortcutCard({ commands, onClose }: { commands: AppCommand[]; onClose: 
       title="快捷键"
       description="以下是当前页面可用的快捷键。正在输入文字时，单键快捷键不生效。"
       className="max-w-180"
+      onOpenAutoFocus={focusDialogItself}
       onClose={onClose}
     >
-      <DialogBody>
+      <DialogBody tabIndex={0} className="-outline-offset-2">
         <div className="gap-10 sm:columns-2">
           {groupOptions(commands.filter(({ keys }) => keys)).map(([group, members]) => (
             <section key={group} className="mb-4 break-inside-avoid">

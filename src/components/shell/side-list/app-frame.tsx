@@ -1,6 +1,6 @@
 import { Menu, PanelLeftClose, PanelLeftOpen } from "lucide-react";
 import { useState, type ReactNode } from "react";
-import { Outlet, useLocation, useParams } from "react-router";
+import { Outlet, useLocation, useNavigate, useParams } from "react-router";
 import { Button } from "@/components/ui/button";
 import { ErrorState } from "@/components/ui/error-state";
 import { Sheet, SheetContent, SheetHeader, SheetTitle } from "@/components/ui/sheet";
@@ -13,12 +13,14 @@ import { cn } from "@/lib/class-names";
 import { usePanels } from "@/stores/panels";
 import { ClosedApp } from "../closed-app";
 import { ContentStart } from "../skip-link";
+import { toolsOf } from "./app-tools";
 import { SIDE_LINK } from "./side-link";
 import { SideList } from "./side-list";
 
 /** An open app: its side list, and beside it a worksheet, a page or one of its tools. */
 export function AppFrame(): ReactNode {
-  const { appId = "" } = useParams();
+  const { appId = "", sheetId } = useParams();
+  const navigate = useNavigate();
   const { key: visit } = useLocation();
   const { data: app, error, refetch } = useApp(appId);
   const expanded = usePanels((panels) => panels.sideList);
@@ -28,6 +30,11 @@ export function AppFrame(): ReactNode {
   const toggleLabel = expanded ? "收起侧栏" : "展开侧栏";
   useCommands([
     { label: toggleLabel, group: "通用", icon: PanelLeftClose, keys: "b", run: toggle },
+    ...(app ? toolsOf(app, sheetId) : []).map(({ path, ...tool }) => ({
+      ...tool,
+      group: "前往",
+      run: () => navigate(path),
+    })),
   ]);
 
   if (isFinal(error)) return <ClosedApp refusal={error} />;

@@ -1,4 +1,4 @@
-import { FolderPlus, Globe, Plug, Plus, ShieldCheck, Trash2, Workflow } from "lucide-react";
+import { FolderPlus, Plus } from "lucide-react";
 import type { ReactNode } from "react";
 import { Link, NavLink, useParams } from "react-router";
 import {
@@ -14,9 +14,7 @@ import { api } from "@/hooks/api/api";
 import type { AppInfo } from "@/lib/apps/app";
 import { listedEntriesOf } from "@/lib/apps/entries";
 import { cn } from "@/lib/class-names";
-import { openApiPath, rolesPath, trashPath } from "@/lib/navigation/paths";
-import { linkListPath } from "@/lib/sharing/paths";
-import { flowListPath } from "@/lib/workflow/paths";
+import { toolsOf } from "./app-tools";
 import { CreateEntryItems } from "./create-entry-items";
 import { refreshApp } from "./entry-actions";
 import { EntryGroup } from "./entry-group";
@@ -30,13 +28,6 @@ export function SideList({ app, collapsed }: { app: AppInfo; collapsed: boolean 
   const { appId, isSuper } = app;
   const entries = listedEntriesOf(app);
   const inGroup = (groupId: string | null) => entries.filter((entry) => entry.groupId === groupId);
-  const tools = [
-    { label: "工作流", Icon: Workflow, path: flowListPath(appId), shown: isSuper },
-    { label: "角色", Icon: ShieldCheck, path: rolesPath(appId), shown: isSuper },
-    { label: "对外链接", Icon: Globe, path: linkListPath(appId), shown: isSuper },
-    { label: "开放接口", Icon: Plug, path: openApiPath(appId), shown: isSuper },
-    { label: "回收站", Icon: Trash2, path: trashPath(appId, sheetId), shown: true },
-  ].filter(({ shown }) => shown);
 
   return (
     <>
@@ -70,7 +61,7 @@ export function SideList({ app, collapsed }: { app: AppInfo; collapsed: boolean 
         )}
       </div>
       <div className="grid grid-cols-1 gap-px border-t px-2 pt-2">
-        {tools.map(({ label, Icon, path }) => (
+        {toolsOf(app, sheetId).map(({ label, icon: Icon, path }) => (
           <Hint key={label} text={collapsed && label} side="right">
             <NavLink to={path} aria-label={label} className={SIDE_LINK}>
               <Icon />
