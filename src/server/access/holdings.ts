@@ -102,7 +102,7 @@ function resolverFor({ ctx, actor }: Asker, worksheet: Worksheet): Resolver {
 
 type Action = "canRead" | "canEdit" | "canRemove";
 
-function allowsInView(right: SheetRight | null, viewId: string, action: Action): boolean {
+export function allowsInView(right: SheetRight | null, viewId: string, action: Action): boolean {
   const listed = right?.views.find((view) => view.viewId === viewId);
   return !listed || (listed.canRead && listed[action]);
 }

@@ -144,11 +144,10 @@ export class Rights implements Lens {
       return direct;
     if (field.enableAuthority && !isGranted) return direct;
 
-    const shown = [
-      target.title.field.fieldId,
-      ...field.showFieldList,
-      ...field.mergeFieldList,
-    ].filter(
+    // This app's builder sets up the task, and has no say over who reads the other's fields.
+    const lendsColumns = !field.enableAuthority || target.appId === this.worksheet.appId;
+    const columns = lendsColumns ? [...field.showFieldList, ...field.mergeFieldList] : [];
+    const shown = [target.title.field.fieldId, ...columns].filter(
       (id) =>
         !isWithinGrant || this.holdings.every((holding) => this.sight(holding, id) === Sight.Plain),
     );

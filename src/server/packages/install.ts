@@ -1,9 +1,10 @@
 import { and, isNotNull, isNull, not } from "drizzle-orm";
-import { differenceBy, intersectionBy, isEqual } from "es-toolkit";
+import { differenceBy, groupBy, intersectionBy, isEqual } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import { PseudoUser } from "@/lib/org/person";
 import type { Difference, Installed } from "@/lib/packages/package";
 import { HOUR_MS } from "@/lib/time/wall-clock";
+import { closeNewViews } from "@/server/access/twin-rights";
 import { changeApp, insertApp } from "@/server/apps/apps";
 import { purgeApp } from "@/server/apps/purge-app";
 import { createAdminRole } from "@/server/apps/roles";
@@ -13,8 +14,10 @@ import { newId } from "@/server/db/ids";
 import { apps } from "@/server/db/schema/apps";
 import { conditionGuard, ownerIdOf } from "@/server/editing/design/condition-guard";
 import { secrecyGuard } from "@/server/editing/design/inherited-secrecy";
+import { pickerGuard } from "@/server/editing/design/picker-guard";
 import { findFiles } from "@/server/files/describe";
 import { requireFlow } from "@/server/workflow/design/flows";
+import { loadWorksheet } from "@/server/worksheets/load";
 import { damaged, type AppPackage } from "./app-package";
 import { differencesBetween } from "./design/differences";
 import { withLocalSettings } from "./design/local-settings";
@@ -139,8 +142,19 @@ export function upgradeApp(
   const secrecyGuards = intersectionBy(worksheets, plan.installed.worksheets, ({ id }) => id).map(
     ({ id, fields }) => secrecyGuard({ ctx, userId }, id, fields),
   );
+  // A form that the package brings has had its fields chosen there.
+  const requireSamePickers = pickerGuard(
+    ctx,
+    worksheets.flatMap(({ id, publicForm }) => (publicForm ? [] : id)),
+  );
   const flows = writeDesign(ctx, userId, { ...plan, removeAbsent });
+  requireSamePickers();
   const replacedRoleIds = (removeAbsent ? plan.installed : plan.design).roles.map(({ id }) => id);
+  const newViews = differenceBy(plan.design.views, plan.installed.views, ({ id }) => id);
+  for (const [id, views] of Object.entries(groupBy(newViews, (view) => view.worksheetId))) {
+    const viewIds = views.map((view) => view.id);
+    closeNewViews(ctx, loadWorksheet(ctx, id), viewIds, replacedRoleIds);
+  }
   for (const requireSecrecy of secrecyGuards) requireSecrecy(replacedRoleIds);
   const notes = [...plan.notes, ...publishFlows(ctx, userId, enableFlows ? flows : [])];
   const runningAsBefore = flows

@@ -93,6 +93,24 @@ function describeLinks(ctx: Context, actor: Actor, links: LinkRow[]): RecordLink
 const isLive = (ctx: Context): SQL | undefined =>
   or(isNull(recordLinks.expiresAt), gt(recordLinks.expiresAt, ctx.clock.now()));
 
+/** Of the live fill links, the newest of each set that one sharer opened on the same fields. */
+export function sampleFillLinks(ctx: Context, worksheetId: string): LinkRow[] {
+  const { linkType, properties, createdBy } = recordLinks;
+  const isFilled = and(
+    eq(recordLinks.worksheetId, worksheetId),
+    eq(linkType, LinkType.Fill),
+    isLive(ctx),
+  );
+  return ctx.db.orm
+    .select()
+    .from(recordLinks)
+    .where(
+      sql`rowid in (select max(rowid) from ${recordLinks} where ${isFilled}
+      group by ${properties}, ${createdBy})`,
+    )
+    .all();
+}
+
 const NEWEST_FIRST = desc(sql`rowid`);
 
 /** An administrator manages every link, and anyone else their own. */

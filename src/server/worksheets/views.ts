@@ -8,7 +8,7 @@ import { isDisplayOnly } from "@/lib/filters/subject";
 import { isGroupable } from "@/lib/records/query";
 import { MAX_VIEW_NAME, type ViewSettings } from "@/lib/views/view";
 import { DEFAULT_VIEW_SETTINGS, viewSettingsSchema } from "@/lib/views/view-schema";
-import { copyRoleEntries } from "@/server/access/twin-rights";
+import { closeNewViews, copyRoleEntries } from "@/server/access/twin-rights";
 import type { Context } from "@/server/context";
 import { newId } from "@/server/db/ids";
 import { afterLast, reorder } from "@/server/db/ordering";
@@ -76,8 +76,11 @@ function insertView(ctx: Context, worksheetId: string, settings: ViewSettings): 
 }
 
 export function createView(ctx: Context, { worksheetId, ...changes }: ViewChanges): string {
-  checkSettings(loadWorksheet(ctx, worksheetId), changes);
-  return insertView(ctx, worksheetId, { ...DEFAULT_VIEW_SETTINGS, ...changes });
+  const worksheet = loadWorksheet(ctx, worksheetId);
+  checkSettings(worksheet, changes);
+  const viewId = insertView(ctx, worksheetId, { ...DEFAULT_VIEW_SETTINGS, ...changes });
+  closeNewViews(ctx, worksheet, [viewId]);
+  return viewId;
 }
 
 export function updateView(ctx: Context, request: ViewChanges & ViewIds): void {

@@ -198,6 +198,26 @@ describe("a change of type uncovers nothing", () => {
     expect((await lines.as(clerk).query()).total).toBe(0);
   });
 
+  test("through a new view, to a role that closed views keep from some records", async () => {
+    const sheet = await createSheet(admin);
+    const { worksheetId, viewId } = sheet;
+    const addView = (name: string, filters = []) =>
+      admin.post("/devops/worksheetView/create", { worksheetId, name, filters });
+    const open = await addView("公开", [
+      { fieldId: "title", filterType: FilterType.Equal, value: "公开" },
+    ]);
+    const [reader, editor] = [await server.addPerson("读者"), await server.addPerson("编辑")];
+    await grant(admin, [clerk], [sheet, { views: [{ viewId, canRead: false }] }]);
+    await grant(admin, [reader], [sheet, { views: [{ viewId, canEdit: false }] }]);
+    await grant(admin, [editor], [sheet, { views: [{ ...open, canRead: false }] }]);
+    await sheet.add({ title: "内部" });
+
+    const board = await addView("看板");
+    expect((await sheet.as(clerk).query()).total).toBe(0);
+    expect((await sheet.as(reader).query(board)).records).toMatchObject([{ auth: 5 }]);
+    expect((await sheet.as(editor).query(board)).records).toMatchObject([{ auth: 7 }]);
+  });
+
   test("to the builder of another app that links to it", async () => {
     const people = await createSheet(admin, [number("pay", "工资")]);
     const visits = await createSheet(admin, [relation("who", "人员", people)]);

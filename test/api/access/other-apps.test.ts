@@ -2,6 +2,8 @@ import { afterAll, beforeAll, describe, expect, test } from "vitest";
 import { ClickType, WriteFieldType, WriteObject } from "@/lib/buttons/button";
 import { refusalOf, type Person } from "@test/support/clients";
 import { formula, lookup, number, relation, summary } from "@test/support/fields";
+import { publishFlow } from "@test/support/flows";
+import { approval, onAdd } from "@test/support/graphs";
 import { grant } from "@test/support/orders";
 import { exported, upload } from "@test/support/packages";
 import { openServer, type TestServer } from "@test/support/server";
@@ -41,15 +43,22 @@ describe("the builder of an app that links to another", () => {
   const expectRefused = async (reply: Promise<unknown>) =>
     expect((await refusalOf(reply)).message).toContain("只有该应用的管理员");
 
-  test("cannot have the relation show or offer more", async () => {
+  test("cannot change which records the relation offers", async () => {
     const { people, visits } = await asBuilder();
-    for (const wider of [
-      { showFieldList: ["pay"] },
-      { mergeFieldList: ["pay"] },
-      { relationView: people.viewId },
-    ])
-      await expectRefused(visits.saveFields([{ fieldId: "who", ...wider }]));
+    await expectRefused(visits.saveFields([{ fieldId: "who", relationView: people.viewId }]));
     await visits.saveFields([{ fieldId: "who", name: "访客", required: true }]);
+  });
+
+  test("gets only its titles through a task of their own", async () => {
+    const { visits } = await asBuilder();
+    const { worksheetId } = visits;
+    await visits.saveFields([{ fieldId: "who", showFieldList: ["pay"] }]);
+    const [{ row_id: rowId }] = (await visits.query()).records;
+    const { flowId } = await publishFlow(other, visits, onAdd(visits), approval("ask", [other]));
+    const task = await other.post("/apprun/workflow/run/trigger", { flowId, rowId });
+    const list = { ...task, nodeId: "ask", worksheetId, rowId, relationFieldId: "who" };
+    const [person] = (await other.post("/apprun/relationData/queryRelatedRows", list)).records;
+    expect([person.title, person.pay]).toEqual(["总经理", undefined]);
   });
 
   test.each(["pay", "who"])("cannot bring back a field that reads it: %s", async (fieldId) => {

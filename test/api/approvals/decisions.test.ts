@@ -260,6 +260,27 @@ describe("who approves", () => {
     expect(await order.outcome()).toEqual([1, null]);
   });
 
+  it("gives a successor the leaver's later level, and their place behind a signer", async () => {
+    const { server, admin, a, b } = office;
+    const leaver = await server.addPerson("离职者");
+    const addDepartment = (departmentName: string, { userId }, parentId?: string) =>
+      admin.post("/common/rbac/dept/create", { departmentName, parentId, leaderUserIds: [userId] });
+    const { id } = await addDepartment("车间", a, (await addDepartment("工厂", leaver)).id);
+    const by = await server.addPerson("工人", { departmentIds: [id] });
+    const byLevel = approval("ask", [], { multipleLevelType: LevelMode.ToTop });
+    const orders = [
+      await office.submit([byLevel], { by }),
+      await office.submit([approval("ask", [leaver], { allowAddSigner: true })]),
+    ];
+    await orders[1].as(leaver, "ask").addSigner(a, 1);
+
+    await admin.post("/common/rbac/user/resign", { userId: leaver.userId, successorId: b.userId });
+    for (const order of orders) {
+      await order.as(a, "ask").approve();
+      expect(await order.dealers()).toEqual(["审批乙"]);
+    }
+  });
+
   it("moves a leaver's tasks to the successor, or else to the app's admins", async () => {
     const { server, admin, a } = office;
     for (const [successor, name] of [

@@ -259,7 +259,7 @@ describe("a record under approval", () => {
     }
   });
 
-  it("keeps staged values with the task, and not for whoever takes it over", async () => {
+  it("keeps staged values with the task, past a decision from a list, and not for whoever takes it over", async () => {
     const { a, b } = office;
     const order = await office.submit([approval("ask", [a], { properties: editable })]);
     const stagingFields = [
@@ -274,6 +274,7 @@ describe("a record under approval", () => {
     });
     expect((await order.as(a, "ask").detail()).stagingFields).toEqual(stagingFields.slice(0, 2));
     expect((await order.record()).note).toBeNull();
+    expect((await refusalOf(order.as(a, "ask").approve())).message).toContain("请打开后再处理");
     await order.as(a, "ask").transfer(b);
     expect((await order.as(b, "ask").detail()).stagingFields).toEqual([]);
   });

@@ -164,3 +164,11 @@ test("a record deleted before its flow could start can be submitted again once r
   await (await run()).restart();
   expect(await status()).toBe("审批中");
 });
+
+test("a copy of a record that has passed does not look passed", async () => {
+  const { admin, sheet, run, row_id } = await submitted();
+  await (await run()).approve();
+  await sheet.saveFields([{ fieldId: "state", onlyRead: false }]);
+  const copy = await admin.post("/apprun/worksheetData/copyRow", { ...sheet, rowId: row_id });
+  expect(copy).toMatchObject({ title: "螺栓", state: [] });
+});

@@ -1,12 +1,14 @@
 import { afterAll, beforeAll, expect, test, vi } from "vitest";
 import { FieldType } from "@/lib/fields/codes";
 import { SummaryType } from "@/lib/records/statistic";
+import { RuleAction } from "@/lib/rules/rule";
 import { refusalOf, type Person } from "@test/support/clients";
-import { lookup, number, relation, summary } from "@test/support/fields";
+import { lookup, number, relation, summary, text } from "@test/support/fields";
 import { createOrderApp, grant, line } from "@test/support/orders";
 import { openServer, testServer, type TestServer } from "@test/support/server";
 import { importInto } from "@test/support/tables";
 import { toFields } from "@test/support/worksheets";
+import { addRule, isSent } from "../access/limits";
 
 let server: TestServer;
 let clerk: Person;
@@ -97,6 +99,26 @@ test("a whole list sets the order, and a line left out of it goes to the recycle
     worksheetId: lines.worksheetId,
   });
   expect(idsOf(bin.records)).toEqual([b]);
+});
+
+test("a copy leaves out what rules never let its maker fill in, and keeps what they close later", async () => {
+  const { admin } = server;
+  const { orders } = await createOrderApp(admin);
+  await orders.saveFields([text("note", "核定意见")]);
+  const order = await orders.add({
+    title: "螺栓",
+    note: "同意",
+    state: ["sent"],
+    lines: [line(2, 3)],
+  });
+  const price = { fieldId: "price", relationFieldId: "lines" };
+  await addRule(admin, orders, [], RuleAction.ReadOnly, { fieldId: "note" }, price);
+  await addRule(admin, orders, isSent, RuleAction.ReadOnly, { fieldId: "title" });
+  const copy = await admin.post("/apprun/worksheetData/copyRow", {
+    ...orders,
+    rowId: order.row_id,
+  });
+  expect(copy).toMatchObject({ title: "螺栓", note: null, total: 0, lines: [{}] });
 });
 
 test("lines are copied, deleted and restored with their order", async () => {

@@ -194,3 +194,16 @@ test("a workflow's fill link takes prices for fixed lines while its approval wai
   await fill(linkId, { lines: { add: [edit({ price: 33.335 })] } });
   expect((await orders.read(rowId)).total).toBe(100.01);
 });
+
+test("no change of design turns a fill link's field into a picker", async () => {
+  const { admin } = server;
+  const customers = await createSheet(admin);
+  const sheet = await createSheet(admin, [text("who", "客户")], customers);
+  const { worksheetId } = sheet;
+  const { row_id } = await sheet.add({ title: "回访" });
+  const { linkId } = await share(admin, sheet, row_id, ["who"], filling("who"));
+  const retype = () => sheet.saveFields([relation("who", "客户", customers)]);
+  expect((await refusalOf(retype())).message).toContain("请先撤销这些链接");
+  await admin.post(`${SHARE}/close`, { worksheetId, linkId });
+  await retype();
+});

@@ -118,7 +118,8 @@ export function saveDesign(ctx: Context, userId: string, save: DesignSave): void
     change.requireVersion(worksheetId, save.designVersion);
     const requireSecrecy = secrecyGuard(change, worksheetId, fields);
     const requireSameConditions = conditionGuard(ctx, [worksheetId]);
-    const requireSamePickers = pickerGuard(ctx, worksheet);
+    const ownerIds = worksheet.owners().map((owner) => owner.worksheet.id);
+    const requireSamePickers = pickerGuard(ctx, [worksheetId, ...ownerIds]);
     saveFields(
       change,
       worksheet,

@@ -1,11 +1,13 @@
 import { sql } from "drizzle-orm";
+import { uniq } from "es-toolkit";
 import type { Context } from "@/server/context";
 import { workflowTasks } from "@/server/db/schema/tasks";
+import { workflowInstances } from "@/server/db/schema/workflows";
 import { isActive } from "@/server/org/directory";
-import { findInstance, type Instance } from "../engine/instances";
+import { findInstance, saveInstance, type Instance } from "../engine/instances";
 import { openRun, type Run } from "../engine/run";
-import { moveSeat, successorsFor } from "./seats";
-import { closeTask, isPending, notNeeded, tasksOf } from "./task-rows";
+import { moveSeat, seatHolders, successorsFor } from "./seats";
+import { closeTask, isPending, notNeeded, tasksOf, updateTask } from "./task-rows";
 
 /** Moves the instance's open tasks away from those who have resigned. */
 export function relieveLeavers(run: Run, successorId?: string | null): void {
@@ -25,8 +27,32 @@ export function relieveLeavers(run: Run, successorId?: string | null): void {
   }
 }
 
+/** The successor takes the leaver's place at the levels that a run has yet to ask, and behind a signer. */
+function passPlaces(ctx: Context, instance: Instance, leaverId: string, successorId: string): void {
+  const replaced = (ids: string[]) => uniq(ids.map((id) => (id === leaverId ? successorId : id)));
+  const { parked, returns } = instance.state;
+  const cancelled = Object.values(returns).flatMap((pending) => Object.values(pending.cancelled));
+  for (const { visit } of [...Object.values(parked), ...cancelled]) {
+    if (visit?.levels) visit.levels = visit.levels.map(replaced);
+  }
+  saveInstance(ctx, instance);
+
+  const run = openRun(ctx, instance);
+  for (const task of tasksOf(ctx, instance.id).filter(isPending)) {
+    if (task.waitingSigners.includes(leaverId) && !seatHolders(run, task).includes(successorId))
+      updateTask(ctx, task, { waitingSigners: replaced(task.waitingSigners) });
+  }
+}
+
 /** Call once the person is marked as resigned. Without a successor, each app's admins take over. */
 export function handOverTasks(ctx: Context, userId: string, successorId?: string | null): void {
+  if (successorId) {
+    const awaiting = ctx.db.column<number>(sql`select id from ${workflowInstances}
+      where ended_at is null and initiator_id is not ${successorId} and (instr(state, ${userId})
+        or id in (select instance_id from ${workflowTasks} where closed_at is null and instr(waiting_signers, ${userId})))`);
+    for (const id of awaiting)
+      passPlaces(ctx, findInstance(ctx, id) as Instance, userId, successorId);
+  }
   const instanceIds = ctx.db.column<number>(sql`select distinct instance_id from ${workflowTasks}
     where user_id = ${userId} and closed_at is null and kind != 'notice'`);
   for (const id of instanceIds) {

@@ -30,10 +30,8 @@ const REACH_PROPERTIES = [
   "enableAuthority",
   "relationView",
   "relationFilterList",
-  // Even under `enableAuthority`, since a task shows these to people without a role there.
-  "showFieldList",
-  "mergeFieldList",
 ] as const;
+const SHOWN_PROPERTIES = ["showFieldList", "mergeFieldList"] as const;
 
 /** Whether the saved values must be converted, which keeps the old ones in the recycle bin. */
 export function needsConversion(saved: Field, field: Field): boolean {
@@ -49,7 +47,8 @@ export function needsConversion(saved: Field, field: Field): boolean {
 }
 
 function withTarget(change: DesignChange, field: RelationField, saved?: Field): RelationField {
-  const reach = (relation: RelationField): object => pick(relation, REACH_PROPERTIES);
+  const reach = (relation: RelationField): object =>
+    pick(relation, [...REACH_PROPERTIES, ...(relation.enableAuthority ? [] : SHOWN_PROPERTIES)]);
   if (saved?.fieldType === FieldType.Relation && isEqual(reach(saved), reach(field))) {
     return { ...field, sourceAppId: saved.sourceAppId };
   }

@@ -85,6 +85,10 @@ function settleForm(
 ): StoredValues {
   const { fields = [], rowVersion } = edits;
   const form = formOf(turn);
+  // From a list or in a batch, what the person had corrected and staged would be dropped unseen.
+  const isUnopened = rowVersion === undefined && fields.length === 0;
+  if (mustBeComplete && isUnopened && turn.task.staging?.length)
+    throw new Refusal("这项任务有你暂存的内容，请打开后再处理");
   if (rowVersion !== undefined) requireFresh(turn.ctx, turn.task, form, rowVersion);
   const change = { op: "update" as const, rowId: form.rowId, values: toWrittenValues(fields) };
   save(turn, run, write, { changes: fields.length > 0 ? [change] : [], mustBeComplete });
