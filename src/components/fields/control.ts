@@ -1,6 +1,7 @@
+import type { LucideIcon } from "lucide-react";
 import type { ComponentType } from "react";
 import type { FieldType } from "@/lib/fields/codes";
-import type { Field } from "@/lib/fields/field";
+import type { Field, FieldOf } from "@/lib/fields/field";
 import type { FieldError } from "@/lib/fields/field-refusal";
 import type { InputField } from "@/lib/fields/schemas/input";
 import type { WireRecord, WireValue } from "@/lib/fields/values";
@@ -64,11 +65,31 @@ export interface Display {
   View?: ComponentType<InputProps>;
 }
 
-export type ByType<Props> = Partial<Record<FieldType, ComponentType<Props> | null>>;
-
-/** A line for each type that people fill in, whose component takes that type's field and value. */
-export function byInputType<Props>(
-  parts: Record<InputField["fieldType"], object | null>,
-): ByType<Props> {
-  return parts as ByType<Props>;
+/** How a type is named in lists and headings, and how its values are entered. */
+export interface Controls {
+  icon: LucideIcon;
+  /** In a form. */
+  Input?: ComponentType<InputProps>;
+  /** In a grid's cell. */
+  Editor?: ComponentType<EditorProps>;
+  /** False for settings under which the grid must not use the editor. */
+  editsInCell?: (field: Field) => boolean;
+  /** In a condition. Null for a type whose values are named by typing them. */
+  Operand?: ComponentType<OperandProps> | null;
 }
+
+/** Takes its own type's field and value, which no one signature can say. */
+type Part = object;
+
+/** A type that people fill in must have each part. */
+export type ControlsByType = {
+  [Type in FieldType]: Pick<Controls, "icon"> &
+    (Type extends InputField["fieldType"]
+      ? {
+          Input: Part;
+          Editor: Part;
+          Operand: Part | null;
+          editsInCell?(field: FieldOf<Type>): boolean;
+        }
+      : unknown);
+};

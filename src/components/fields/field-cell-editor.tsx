@@ -5,7 +5,7 @@ import { invalidMessage } from "@/lib/fields/field-refusal";
 import { behavesAs, checkValue, isEmptyValue, isInput } from "@/lib/fields/registry";
 import type { WireValue } from "@/lib/fields/values";
 import { storedForm } from "@/lib/forms/value-reader";
-import { EDITORS, editsInCell } from "./editors";
+import { controlsOf } from "./controls";
 
 interface FieldCellEditorProps {
   field: Field;
@@ -18,7 +18,8 @@ interface FieldCellEditorProps {
 
 /** Whether the field's type and settings let a cell be edited in place, given the right to. */
 export function isCellEditable(field: Field): boolean {
-  return isInput(field) && !field.onlyRead && field.canEdit && editsInCell(field);
+  if (!isInput(field) || field.onlyRead || !field.canEdit) return false;
+  return controlsOf(field.fieldType).editsInCell?.(field) ?? true;
 }
 
 /** Fills a positioned cell. An Enter or Tab that ends the edit goes on to the grid. */
@@ -50,7 +51,7 @@ export function FieldCellEditor({
   };
 
   const plain = behavesAs(field);
-  const Editor = EDITORS[plain.fieldType];
+  const { Editor } = controlsOf(plain.fieldType);
   return (
     Editor && (
       <Editor

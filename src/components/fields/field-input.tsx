@@ -3,20 +3,21 @@ import { EyeOff } from "lucide-react";
 import { createContext, Suspense, use, type ReactNode } from "react";
 import { lazyModule } from "@/components/ui/lazy";
 import { Skeleton } from "@/components/ui/skeleton";
+import type { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { behavesAs, isInput, kindOf } from "@/lib/fields/registry";
 import { MASKED } from "@/lib/fields/values";
 import type { FormValue } from "@/lib/forms/form-value";
-import type { ByType, InputAttributes, InputProps } from "./control";
+import type { Controls, InputAttributes, InputProps } from "./control";
 import { displayFor } from "./displays";
 import { FieldCell, MissingRate } from "./field-cell";
 import { ReadOnlyBox } from "./read-only-box";
 
 /** Fetched once a field is editable, since an approval is mostly only read. */
-export const useInputs = lazyModule(() => import("./inputs"));
+export const useControls = lazyModule(() => import("./controls"));
 
 /** The inputs that a public form is bundled with, and so need not wait for. */
-export const BundledInputs = createContext({});
+export const BundledInputs = createContext<Partial<Record<FieldType, object>>>({});
 
 const PLACEHOLDER = <Skeleton className="h-8 pointer-coarse:h-10" />;
 
@@ -43,8 +44,9 @@ export function FieldInput({
 }: FieldInputProps): ReactNode {
   const isEditable = !readOnly && isInput(field);
   const plain = behavesAs(field);
-  const bundled: ByType<InputProps> = use(BundledInputs);
-  const inputs = useInputs(isEditable && !bundled[plain.fieldType])?.INPUTS ?? bundled;
+  const bundled = use(BundledInputs)[plain.fieldType] as Controls["Input"];
+  const controls = useControls(isEditable && !bundled);
+  const Input = bundled ?? controls?.controlsOf(plain.fieldType).Input;
   const attributes = {
     "aria-label": given.id || given["aria-labelledby"] ? undefined : field.name,
     "aria-invalid": invalid || undefined,
@@ -61,7 +63,7 @@ export function FieldInput({
   }
 
   const [{ View }, shown] = displayFor(field, "View");
-  const Part = isEditable ? inputs[plain.fieldType] : View;
+  const Part = isEditable ? Input : View;
   if (isEditable && !Part) return PLACEHOLDER;
   if (!Part || unrated) {
     return (

@@ -2,7 +2,7 @@ import { Suspense, type ReactNode } from "react";
 import { Skeleton } from "@/components/ui/skeleton";
 import { behavesAs } from "@/lib/fields/registry";
 import type { InputAttributes, OperandProps } from "./control";
-import { OPERANDS } from "./operands";
+import { controlsOf } from "./controls";
 
 /** Picks any number of a field's options, people, departments, cascade items or related records. */
 export function FieldOperandInput({
@@ -12,7 +12,7 @@ export function FieldOperandInput({
   ...given
 }: Omit<OperandProps, "attributes"> & InputAttributes): ReactNode {
   const plain = behavesAs(field);
-  const Operand = OPERANDS[plain.fieldType];
+  const { Operand } = controlsOf(plain.fieldType);
   const attributes = { "aria-label": given.id ? undefined : field.name, ...given };
   return (
     Operand && (

@@ -11,7 +11,7 @@ import { RelationInput } from "./relation/relation-display";
 import { SignatureInput } from "./signature/signature-input";
 import { TextInput } from "./text/text-input";
 
-/** Those that a public form comes with. It fetches the others only if it has such a field. */
+/** Those that a public form comes with. For any other type it fetches all the controls. */
 export const USUAL_INPUTS = {
   [FieldType.Text]: TextInput,
   [FieldType.Number]: NumberInput,

@@ -1,6 +1,6 @@
 import { FileQuestion } from "lucide-react";
 import { useEffect, useState, type ReactNode } from "react";
-import { useInputs } from "@/components/fields/field-input";
+import { useControls } from "@/components/fields/field-input";
 import { ReadOnlyForm } from "@/components/records/form/read-only-form";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
@@ -30,7 +30,7 @@ function FittingPage(props: TaskPageProps): ReactNode {
   const hasForm = !readOnly && (hadForm || needsForm(detail));
   if (hasForm && !hadForm) setHadForm(true);
   // Together with the form, and not after it.
-  useInputs(hasForm && detail.fields.some(({ canEdit }) => canEdit));
+  useControls(hasForm && detail.fields.some(({ canEdit }) => canEdit));
   if (hasForm) return <TaskFormPage {...props} />;
 
   const { appId, worksheetId, record, nodeId, workflowInstanceId: instanceId } = detail;

@@ -1,6 +1,7 @@
 import type { ReactNode } from "react";
 import { onDemand } from "@/components/ui/lazy";
 import { Skeleton } from "@/components/ui/skeleton";
+import { RelationShow } from "@/lib/fields/types/input/relation";
 import { liveRows, type LinkedRow } from "@/lib/forms/form-value";
 import type { RelationField } from "@/lib/relations/relation";
 import type { CellProps } from "../control";
@@ -29,6 +30,9 @@ export function RelationCell({
     </span>
   );
 }
+
+export const isPickedInCell = (field: RelationField): boolean =>
+  field.selectExistRecord && field.relationShowType !== RelationShow.List;
 
 // The rest shows other fields inside itself, so it can load only after the registry has.
 export const RelationInput = onDemand(

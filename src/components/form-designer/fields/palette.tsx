@@ -1,4 +1,4 @@
-import { Bookmark } from "lucide-react";
+import { Bookmark, type LucideIcon } from "lucide-react";
 import type { ReactNode } from "react";
 import { FieldIcon } from "@/components/fields/field-icon";
 import { confirmDeletion } from "@/components/ui/ask";
@@ -8,7 +8,7 @@ import { useApiMutation } from "@/hooks/api/use-api-mutation";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import type { Field } from "@/lib/fields/field";
 import { DragButton } from "./drag-button";
-import { PALETTE, PALETTE_NOTES } from "./palette-entries";
+import { PALETTE } from "./palette-entries";
 
 interface PaletteProps {
   appId: string;
@@ -21,14 +21,15 @@ const HEADING = "col-span-2 mt-2.5 text-xs font-medium text-muted-foreground";
 function PaletteButton({
   name,
   models,
-  note,
+  purpose,
+  icon = models.length > 1 ? Bookmark : undefined,
   onAdd,
 }: Pick<PaletteProps, "onAdd"> & {
   name: string;
   models: Field[];
-  note?: (typeof PALETTE_NOTES)[string];
+  purpose?: string;
+  icon?: LucideIcon;
 }) {
-  const [purpose, icon = models.length > 1 ? Bookmark : undefined] = note ?? [];
   return (
     <Hint text={purpose}>
       <DragButton
@@ -78,15 +79,16 @@ export function Palette({ appId, onAdd }: PaletteProps): ReactNode {
   return (
     <div className="grid flex-1 grid-cols-1 content-start gap-1 overflow-y-auto px-3 pt-1 pb-3">
       <h2 className="sr-only">添加字段</h2>
-      {PALETTE.map(([title, models]) => (
+      {PALETTE.map(([title, entries]) => (
         <section key={title} className="grid grid-cols-2 gap-1.5">
           <h3 className={HEADING}>{title}</h3>
-          {models.map((field) => (
+          {entries.map(({ model, purpose, icon }) => (
             <PaletteButton
-              key={field.name}
-              name={field.name}
-              models={[field]}
-              note={PALETTE_NOTES[field.name]}
+              key={model.name}
+              name={model.name}
+              models={[model]}
+              purpose={purpose}
+              icon={icon}
               onAdd={onAdd}
             />
           ))}

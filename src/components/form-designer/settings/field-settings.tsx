@@ -1,6 +1,6 @@
 import { Info, TriangleAlert, X } from "lucide-react";
-import { type ComponentType, type KeyboardEvent, type ReactNode, type Ref, Suspense } from "react";
-import { SETTINGS_PANELS } from "@/components/fields/settings-panels";
+import { type KeyboardEvent, type ReactNode, type Ref, Suspense } from "react";
+import { DESIGNS } from "@/components/fields/designs";
 import type { SettingsProps } from "@/components/fields/settings/settings-props";
 import { FormRow } from "@/components/ui/form-row";
 import { IconButton } from "@/components/ui/icon-button";
@@ -62,7 +62,7 @@ export function FieldSettings({
   };
   // A number that holds money has a money field's settings.
   const { fieldType } = isInput(field) ? behavesAs(field) : field;
-  const OwnSettings = SETTINGS_PANELS[fieldType] as ComponentType<SettingsProps> | null;
+  const OwnSettings = DESIGNS.get(fieldType)?.Settings;
   const problem = settingsProblem(field, fields);
   const hasNamesake = fields.some((other) => other !== field && other.name === field.name);
 

@@ -1,10 +1,11 @@
 import type { ReactNode } from "react";
+import { DESIGNS } from "@/components/fields/designs";
 import { FieldIcon } from "@/components/fields/field-icon";
 import type { SettingsProps } from "@/components/fields/settings/settings-props";
 import { OptionSelect } from "@/components/ui/option-select";
 import { api } from "@/hooks/api/api";
 import { showError } from "@/hooks/api/show-error";
-import { FieldType } from "@/lib/fields/codes";
+import type { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { newOption } from "@/lib/fields/options";
 import { kindOf, typeLabel } from "@/lib/fields/registry";
@@ -12,27 +13,7 @@ import { retyped } from "@/lib/forms/design/retyped";
 import { freshId } from "@/lib/forms/fresh-id";
 import { fieldChangeOf } from "../use-design-draft";
 
-/** The types that can read another's values from their text, then those that work them out anew. */
-const TARGETS: FieldType[] = [
-  FieldType.Text,
-  FieldType.Number,
-  FieldType.Money,
-  FieldType.Date,
-  FieldType.Checkbox,
-  FieldType.Radio,
-  FieldType.MultiSelect,
-  FieldType.Member,
-  FieldType.Department,
-  FieldType.Phone,
-  FieldType.Email,
-  FieldType.Cascade,
-  FieldType.RichText,
-  FieldType.Relation,
-  FieldType.AutoNumber,
-  FieldType.Formula,
-  FieldType.Summary,
-  FieldType.Lookup,
-];
+const TARGETS = [...DESIGNS].flatMap(([type, { isRetypeTarget }]) => (isRetypeTarget ? type : []));
 
 /** A choice field starts with the values that the records already hold as its options. */
 async function withSavedValuesAsOptions(worksheetId: string, field: Field): Promise<Field> {
