@@ -48,19 +48,17 @@ describe("a change of design uncovers nothing", () => {
     expect(JSON.stringify(records)).not.toContain("98765.43");
   });
 
-  test.each([
-    ["is deleted", ({ worksheetId }) => admin.post("/devops/worksheet/remove", { worksheetId })],
-    [
-      "loses its list",
-      ({ worksheetId }) =>
-        admin.post("/devops/worksheetField/saveFieldsRet", {
-          worksheetId,
-          fields: [],
-          removeFieldIds: ["lines"],
-        }),
-    ],
-    ["only links them", (orders) => orders.saveFields([{ fieldId: "lines", ownsRows: false }])],
-  ])("on lines, when the worksheet whose rule masks them %s", async (_, letGo) => {
+  const masked = [{ price: "XXXX", sum: "XXXX" }];
+  const removeSheet = ({ worksheetId }) => admin.post("/devops/worksheet/remove", { worksheetId });
+  const removeField = ({ worksheetId }, fieldId) =>
+    admin.post("/devops/worksheetField/removeFields", { worksheetId, fieldIds: [fieldId] });
+  const LETTING_GO = Object.entries({
+    "is deleted": removeSheet,
+    "loses its list": (orders) => removeField(orders, "lines"),
+    "only links them": (orders) => orders.saveFields([{ fieldId: "lines", ownsRows: false }]),
+  });
+
+  async function withMaskedLines() {
     const { orders, lines } = await createOrderApp(admin);
     await orders.add({ lines: [line(1, 77)], state: ["sent"] });
     await addRule(admin, orders, isSent, RuleAction.Encrypt, {
@@ -68,13 +66,56 @@ describe("a change of design uncovers nothing", () => {
       fieldId: "price",
     });
     await grant(admin, [clerk], lines);
-    const refusal = await letGo(orders).catch(String);
-    const masked = [{ price: "XXXX", sum: "XXXX" }];
+    return { orders, lines };
+  }
+
+  test.each(LETTING_GO)("on lines that were deleted while their parent %s", async (_, letGo) => {
+    const { orders, lines } = await withMaskedLines();
+    const { appId, worksheetId } = lines;
+    await removeSheet(lines);
+    await letGo(orders).catch(String);
+    await admin.post("/devops/worksheet/restore", { appId, worksheetId });
+    expect((await lines.as(clerk).query()).records).toMatchObject(masked);
+  });
+
+  test.each(LETTING_GO)("in a field that was deleted while its parent %s", async (_, letGo) => {
+    const { orders, lines } = await withMaskedLines();
+    const { worksheetId } = lines;
+    await removeField(lines, "price");
+    await letGo(orders);
+    const [{ trashId }] = await admin.post("/devops/worksheetField/queryDeleted", { worksheetId });
+    await admin.post("/devops/worksheetField/restore", { worksheetId, trashId });
+    expect((await lines.as(clerk).query()).records).toMatchObject(masked);
+  });
+
+  test("on lines in another app, when their parent's app is erased", async () => {
+    const lines = await createSheet(admin, [number("price", "单价")]);
+    const orders = await createSheet(admin, [
+      relation("lines", "明细", lines, { multipleRelationData: true, ownsRows: true }),
+    ]);
+    await orders.add({ lines: [{ fields: [{ fieldId: "price", value: 77 }] }] });
+    const price = { relationFieldId: "lines", fieldId: "price" };
+    await addRule(admin, orders, [], RuleAction.Encrypt, price);
+    await grant(admin, [clerk], lines);
+    await admin.post("/devops/app/remove", orders);
+    expect((await refusalOf(admin.post("/devops/app/purge", orders))).message).toContain("单价");
+    expect((await lines.as(clerk).query()).records).toMatchObject([{ price: "XXXX" }]);
+  });
+
+  test.each([
+    ...LETTING_GO,
+    [
+      "loses its list from their side",
+      (_, lines) => lines.saveFields([{ fieldId: "order", mutualField: false }]),
+    ],
+  ])("on lines, when the worksheet whose rule masks them %s", async (_, letGo) => {
+    const { orders, lines } = await withMaskedLines();
+    const refusal = await letGo(orders, lines).catch(String);
     expect((await lines.as(clerk).query()).records).toMatchObject(masked);
     expect(refusal).toContain("“采购明细”的“单价”");
 
     await lines.saveFields([{ fieldId: "price", dataEncrypt: true }]);
-    await letGo(orders);
+    await letGo(orders, lines);
     expect((await lines.as(clerk).query()).records).toMatchObject(masked);
   });
 

@@ -1,4 +1,4 @@
-import { differenceWith, isEqual } from "es-toolkit";
+import { differenceWith, isEqual, uniq } from "es-toolkit";
 import type { FieldChange } from "@/lib/api/calls/fields";
 import { Refusal } from "@/lib/api/refusal";
 import { quoted } from "@/lib/fields/field-refusal";
@@ -85,7 +85,10 @@ export function changeDesign<Result>(
 ): Result {
   const edited = [worksheetIds].flat().map((id) => ({ id, before: findWorksheet(ctx, id) }));
   const change = new DesignChange(ctx, userId);
-  const maskGuards = edited.flatMap(({ before }) => (before ? lineMaskGuard(change, before) : []));
+  const parents = edited.flatMap(({ before }) =>
+    before ? [before, ...before.owners().map(({ worksheet }) => worksheet)] : [],
+  );
+  const maskGuards = uniq(parents).map((parent) => lineMaskGuard(change, parent));
   const result = work(change);
   for (const requireMasks of maskGuards) requireMasks();
   for (const after of edited.flatMap(({ id }) => findWorksheet(ctx, id) ?? []))

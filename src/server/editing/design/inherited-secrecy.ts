@@ -2,16 +2,24 @@ import { differenceBy } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import { isComputed } from "@/lib/fields/registry";
 import type { Role } from "@/lib/roles/role";
+import type { Rule } from "@/lib/rules/rule";
 import { rolesActor } from "@/server/access/grants";
 import { rolesOfApp } from "@/server/access/membership";
 import { rightsOn } from "@/server/access/rights";
 import { fieldsMaskedBy } from "@/server/access/rule-masks";
 import type { Context } from "@/server/context";
-import { sourceOf, targetOf } from "@/server/query/source";
-import type { Worksheet } from "@/server/query/worksheet";
+import { sourceOf } from "@/server/query/source";
+import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { queueBackfill, unfilledFields } from "@/server/worksheets/backfill-queue";
 import type { FieldAt } from "@/server/worksheets/dependencies";
 import type { DesignChange } from "@/server/worksheets/fields/design-change";
+import {
+  changeFieldRow,
+  fieldRowsOf,
+  isLive,
+  targetIdOf,
+  type FieldRow,
+} from "@/server/worksheets/fields/field-rows";
 import { readersOf } from "@/server/worksheets/fields/settle";
 import { convertedFrom, findWorksheet, loadWorksheet } from "@/server/worksheets/load";
 import { ownsRows } from "@/server/worksheets/relations";
@@ -87,32 +95,41 @@ export function secrecyGuard(
   };
 }
 
+/** The fields of a list's lines, deleted or not, that one of the parent's rules masks. */
+function maskedRows(ctx: Context, list: StoredField, rule: Rule): FieldRow[] {
+  const maskedIds = fieldsMaskedBy(rule, list.field.fieldId);
+  return fieldRowsOf(ctx, targetIdOf(list.field) ?? "").filter(({ fieldId }) =>
+    maskedIds.includes(fieldId),
+  );
+}
+
+function giveOwnMask(ctx: Context, { no, definition }: FieldRow): void {
+  changeFieldRow(ctx, no, { definition: { ...definition, dataEncrypt: true } });
+}
+
 /**
  * A rule masks lines only while its worksheet owns them, and roles may still read them afterwards.
- * Call this before the parent is changed or deleted, and its result afterwards.
+ * What is in the recycle bin cannot be set up by hand, so it gets a mask of its own to come back with.
+ * Call this before the parent or its lines are changed or deleted, and its result afterwards.
  */
 export function lineMaskGuard(change: Builder, parent: Worksheet): () => void {
   const { ctx } = change;
-  const lists = parent.fields.filter(ownsRows);
+  const requireMask = (rule: Rule, row: FieldRow): void => {
+    const lines = findWorksheet(ctx, row.worksheetId);
+    if (!lines || !isLive(row)) return giveOwnMask(ctx, row);
+    const exposedTo = readingRoles(change, lines.id, row.fieldId).find(
+      ({ isAdmin, seesField }) => seesField && !isAdmin,
+    );
+    if (!exposedTo) return;
+    throw new Refusal(
+      `业务规则“${rule.ruleName}”将不再加密“${lines.name}”的“${row.definition.name}”，角色“${exposedTo.roleName}”就能看到它。请先把它本身设为不可查看或加密，或关闭这条规则`,
+    );
+  };
   return () => {
     const after = findWorksheet(ctx, parent.id);
-    for (const list of lists) {
-      const lines = targetOf(parent, list);
-      if (!lines || lines.owners().some(({ field }) => field.no === list.no)) continue;
-      for (const rule of (after ?? parent).rules) {
-        const maskedIds = fieldsMaskedBy(rule, list.field.fieldId);
-        for (const { field } of lines.fields.filter(({ field }) =>
-          maskedIds.includes(field.fieldId),
-        )) {
-          const exposedTo = readingRoles(change, lines.id, field.fieldId).find(
-            ({ isAdmin, seesField }) => seesField && !isAdmin,
-          );
-          if (!exposedTo) continue;
-          throw new Refusal(
-            `业务规则“${rule.ruleName}”将不再加密“${lines.name}”的“${field.name}”，角色“${exposedTo.roleName}”就能看到它。请先把它本身设为不可查看或加密，或关闭这条规则`,
-          );
-        }
-      }
-    }
+    const kept = after?.fields.filter(ownsRows) ?? [];
+    for (const list of differenceBy(parent.fields.filter(ownsRows), kept, ({ no }) => no))
+      for (const rule of (after ?? parent).rules)
+        for (const row of maskedRows(ctx, list, rule)) requireMask(rule, row);
   };
 }
