@@ -284,3 +284,16 @@ it("takes neither being named by a record, nor losing a deleted one, for an edit
   await goods.remove(goodsId);
   expect([(await lines.query()).total, (await goods.query()).total]).toEqual([2, 0]);
 });
+
+it("a check knows a list's old value when the list changes from its other side", async () => {
+  const { lines, goods, line, rowId, publish } = await openShop();
+  await publish(
+    node(NodeType.CheckTrigger, { worksheetId: goods.worksheetId, watchFieldIds: ["lines"] }),
+    node(NodeType.CheckReturn, {
+      checkType: CheckType.Failed,
+      returnContent: "原有[$start._old_lines$]",
+    }),
+  );
+  for (const write of [() => lines.add(line), () => lines.update(rowId, { goods: [] })])
+    expect((await refusalOf(write())).message).toBe("原有[旧行]");
+});

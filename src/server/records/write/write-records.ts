@@ -33,6 +33,8 @@ interface WriteHooks {
   inspect?(outcomes: RecordOutcome[]): void;
   /** Worksheets whose records `inspect` is told of even if only their computed values change. */
   inspectedIds?: string[];
+  /** Lists whose old value `inspect` needs even where they change from their other side. */
+  keptFieldIds?: string[];
   /** The caller will take it all back, so nothing is logged or announced. */
   isTrial?: boolean;
 }
@@ -128,7 +130,9 @@ function applyBatch(ctx: Context, write: RecordWrite, hooks: WriteHooks): WriteR
   recompute(batch, hooks.inspectedIds);
   for (const check of batch.lateChecks) check();
   hooks.inspect?.(
-    [...batch.touched.values()].filter(hasChanged).map((record) => outcomeOf(ctx, record)),
+    [...batch.touched.values()]
+      .filter(hasChanged)
+      .map((record) => outcomeOf(ctx, record, hooks.keptFieldIds)),
   );
   if (hooks.isTrial) return result;
   writeHistory(batch);

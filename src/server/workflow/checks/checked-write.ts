@@ -12,7 +12,7 @@ import { loadWorksheet } from "@/server/worksheets/load";
 import { withOutsideAnswers, type Ask } from "../engine/replay";
 import { heeds } from "../triggers/record-change";
 import { type Checking, MustQueue, newChecking, recordRefusals, runCheck } from "./check-run";
-import { checksNear, fieldIdsChecked } from "./checks-near";
+import { checksNear, fieldIdsChecked, inspectionFor } from "./checks-near";
 import { propose, type ProposedWrite, type ProposedChange } from "./proposals";
 import { Doubt, MustSplit, writeAtOnce } from "./write-at-once";
 
@@ -52,7 +52,7 @@ function checkOne(
   const { verify, resubmittedRowId } = demands;
   const checks = checksNear(ctx, write.worksheetId);
   const proposal = propose(ctx, write, {
-    inspectedIds: [...checks.keys()],
+    ...inspectionFor(checks),
     fieldIdsOf: fieldIdsChecked(ctx, checks),
     verify,
   });

@@ -7,6 +7,7 @@ import { DESIGN_TABLES } from "@/server/worksheets/load";
 import { allEndsOf } from "@/server/worksheets/relations";
 import { scopeOfVersion } from "../design/catalog";
 import { FLOW_TABLES, liveVersions, worksheetIdOf, type Version } from "../design/versions";
+import { oldFieldIdsOf } from "../triggers/record-change";
 
 /**
  * The checks that a write to this worksheet may meet, by worksheet id. Nested records, links and
@@ -36,4 +37,15 @@ export function fieldIdsChecked(
     title.field.fieldId,
     ...scopes.flatMap((scope) => [...fieldIdsRead(scope, id)]),
   ];
+}
+
+/** What the write path must tell of, for these checks to judge a write. */
+export function inspectionFor(checks: Map<string, Version[]>): {
+  inspectedIds: string[];
+  keptFieldIds: string[];
+} {
+  return {
+    inspectedIds: [...checks.keys()],
+    keptFieldIds: [...checks.values()].flat().flatMap(oldFieldIdsOf),
+  };
 }

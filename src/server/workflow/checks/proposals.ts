@@ -75,6 +75,8 @@ export function editsIn(ctx: Context, outcomes: RecordOutcome[], inspectedIds: s
 interface Interest {
   /** Worksheets whose records are wanted even if they only change as a consequence. */
   inspectedIds?: string[];
+  /** Lists whose old values are wanted even if they change from their other side. */
+  keptFieldIds?: string[];
   /** The values that are wanted, if not all: a record may have any number of links. */
   fieldIdsOf?: (worksheet: Worksheet) => string[];
   verify?: () => void;
@@ -120,13 +122,14 @@ export function withValues(
 export function propose(
   ctx: Context,
   write: RecordWrite,
-  { inspectedIds = [], fieldIdsOf, verify }: Interest = {},
+  { inspectedIds = [], keptFieldIds, fieldIdsOf, verify }: Interest = {},
 ): ProposedWrite {
   return rolledBack(ctx, () => {
     const outcomes: RecordOutcome[] = [];
     const trial = { ...write, skipRefused: false };
     writeRecords(ctx, trial, {
       inspectedIds,
+      keptFieldIds,
       inspect: (touched) => void outcomes.push(...touched),
       isTrial: true,
     });

@@ -9,7 +9,7 @@ import type { Version } from "../design/versions";
 import { Interruption } from "../engine/rollback";
 import { heeds } from "../triggers/record-change";
 import { newChecking, runCheck } from "./check-run";
-import { checksNear, fieldIdsChecked } from "./checks-near";
+import { checksNear, fieldIdsChecked, inspectionFor } from "./checks-near";
 import { ignoresBatch, mayRunAfter } from "./independence";
 import {
   editsIn,
@@ -47,7 +47,7 @@ function doubtAbout({ rowIds, refused }: WriteResult, failedIds: Set<string>): D
 export function writeAtOnce(ctx: Context, write: RecordWrite): WriteResult | Doubt {
   const checks = checksNear(ctx, write.worksheetId);
   if (checks.size === 0) return writeRecords(ctx, write);
-  const inspectedIds = [...checks.keys()];
+  const { inspectedIds, keptFieldIds } = inspectionFor(checks);
   const failedIds = new Set<string>();
   const checksOf = (edit: Omit<ProposedChange, "oldValues" | "newValues">): Version[] =>
     checks.get(edit.worksheet.id)?.filter(({ trigger }) => heeds(trigger as ChangeWatch, edit)) ??
@@ -72,7 +72,7 @@ export function writeAtOnce(ctx: Context, write: RecordWrite): WriteResult | Dou
   };
   try {
     return ctx.db.savepoint(() => {
-      const result = writeRecords(ctx, write, { inspectedIds, inspect });
+      const result = writeRecords(ctx, write, { inspectedIds, keptFieldIds, inspect });
       if (failedIds.size > 0) throw doubtAbout(result, failedIds);
       return result;
     });

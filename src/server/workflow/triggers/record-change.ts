@@ -58,6 +58,8 @@ const changeFieldsOf = perObject(({ graph, trigger }: Version) => {
   return { testedIds: tested.filter((id) => !id.startsWith("_")), oldIds };
 });
 
+export const oldFieldIdsOf = (version: Version): string[] => changeFieldsOf(version).oldIds;
+
 /** What a run needs as the change left it. Everything else it reads as it is by then. */
 export function keptFieldIdsOf(version: Version): string[] {
   const { testedIds, oldIds } = changeFieldsOf(version);
@@ -72,7 +74,7 @@ export function resultOfChange(
 ): NodeResult {
   const { op, oldValues, newValues } = change;
   const values: StoredValues = { [Own.Actor]: asValue([userId]) };
-  for (const fieldId of op === "update" ? changeFieldsOf(version).oldIds : []) {
+  for (const fieldId of op === "update" ? oldFieldIdsOf(version) : []) {
     values[OLD_VALUE_PREFIX + fieldId] =
       (fieldId in oldValues ? oldValues : newValues)[fieldId] ?? null;
   }
