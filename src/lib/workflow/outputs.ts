@@ -1,6 +1,7 @@
 import { isPlainObject } from "es-toolkit";
 import * as z from "zod";
 import { FieldType } from "@/lib/fields/codes";
+import { CURRENCY_CODES } from "@/lib/fields/currency";
 import { fieldSchema, type Field } from "@/lib/fields/field";
 import { perObject } from "@/lib/per-object";
 import { DatePrecision } from "@/lib/time/wall-clock";
@@ -33,6 +34,7 @@ export const FREE_DECIMALS = 8;
 
 const SETTINGS: Partial<Record<FieldType, object>> = {
   [FieldType.Number]: { decimals: FREE_DECIMALS },
+  [FieldType.Money]: { fieldConfig: { moneyType: CURRENCY_CODES.join() } },
   [FieldType.Date]: { dateFormat: DatePrecision.Second },
   [FieldType.Member]: { singleChoice: false },
   [FieldType.Department]: { chooseOne: false },
@@ -88,6 +90,7 @@ export function oldValuesOf(fields: Field[]): Field[] {
 export const DECLARABLE_TYPES = [
   FieldType.Text,
   FieldType.Number,
+  FieldType.Money,
   FieldType.Date,
   FieldType.Checkbox,
   FieldType.Member,

@@ -1,4 +1,5 @@
 import { LaneType, NodeType } from "./codes";
+import { checkCurrencyKept } from "./foreign-money";
 import { lanesAround, nodesBefore, runsBefore, triggerOf, type FlowGraph } from "./graph";
 import type { FlowScope } from "./node-definition";
 import { CALCULATION_FAULT } from "./nodes/data/calculation";
@@ -77,7 +78,11 @@ export function warningOf(scope: FlowScope, node: FlowNode): Warning | null {
   if (broken && node.flowNodeType === NodeType.Calculation) {
     return { ...broken, message: `${CALCULATION_FAULT}：${broken.message}` };
   }
-  return broken ?? definitionOf(node.flowNodeType).warning?.(node, scope) ?? null;
+  return (
+    broken ??
+    definitionOf(node.flowNodeType).warning?.(node, scope) ??
+    checkCurrencyKept(scope, node)
+  );
 }
 
 function checkPlacement(graph: FlowGraph, node: FlowNode): Warning | null {

@@ -4,6 +4,7 @@ import { FilterType } from "@/lib/filters/condition";
 import { DatePrecision } from "@/lib/time/wall-clock";
 import { CalculationType, GetMultiType, NodeType, TriggerType } from "@/lib/workflow/codes";
 import { DAY } from "@/lib/workflow/nodes/data/get-records";
+import { PARAMETERS_NODE_ID } from "@/lib/workflow/references";
 import { refusalOf } from "@test/support/clients";
 import { formula, relation, summary } from "@test/support/fields";
 import {
@@ -201,6 +202,45 @@ describe("foreign money", () => {
       rmb: "1400.00 RMB",
       balance: "300.00 USD",
     });
+  });
+
+  it("keeps its currency in a parameter, which a bare number is not allowed to drop", async () => {
+    const { sheet, publish, server } = await withRate([
+      ...["price", "usd"].map((id) => money(id, "USD")),
+      money("rmb", "RMB"),
+    ]);
+    const kept = from(PARAMETERS_NODE_ID, "应付");
+    const through = (fieldType: FieldType) =>
+      publish(
+        onAdd(sheet, { parameters: [{ name: "应付", fieldType }] }),
+        node(NodeType.Calculation, { nodeId: "twice", calculateFormula: "$start.price$ * 2" }),
+        node(NodeType.SetParameter, { fields: writes({ 应付: from("start", "price") }) }),
+        node(NodeType.SetParameter, {
+          fields: writes({ 应付: { op: "add", ...from("twice", "value") } }),
+        }),
+        updateRow({ usd: kept, rmb: { op: "add", ...kept } }),
+      );
+    expect((await refusalOf(through(FieldType.Number))).message).toContain("改为“金额”");
+    await through(FieldType.Money);
+    const { row_id } = await sheet.add({ price: 100 });
+    await server.drain();
+    expect(await sheet.read(row_id)).toMatchObject({ usd: "300.00 USD", rmb: "2100.00 RMB" });
+  });
+
+  it("keeps its currency in a sub-process's parameter too", async () => {
+    const { sheet, publish, say, said } = await withRate([money("price", "USD")]);
+    const through = async (fieldType: FieldType) => {
+      const { flowId } = await publish(
+        node(NodeType.SubProcessTrigger, { parameters: [{ name: "due", fieldType }] }),
+        say(`$${PARAMETERS_NODE_ID}.due$`),
+      );
+      const inputs = [{ name: "due", ...from("start", "price") }];
+      await publish(onAdd(sheet), node(NodeType.SubProcess, { childFlowId: flowId, inputs }));
+    };
+    expect((await refusalOf(through(FieldType.Number))).message).toContain("改为“金额”");
+    await through(FieldType.Money);
+    await sheet.add({ price: 100 });
+    expect(await said()).toEqual(["100.00 USD"]);
   });
 
   it("is what a builder works out from RMB at a rate of their own", async () => {

@@ -11,6 +11,7 @@ import type { FilterEnvironment } from "@/lib/filters/environment";
 import { joinVerdicts, matchesConditions, type FieldReader } from "@/lib/filters/match";
 import { asOperand, takesOperand, withOperand } from "@/lib/filters/operand";
 import { isNegative } from "@/lib/filters/resolve";
+import { comesFromForeignMoney } from "@/lib/workflow/foreign-money";
 import { fieldOfOutput, isOutputField } from "@/lib/workflow/outputs";
 import type { ValueRef } from "@/lib/workflow/references";
 import { fieldAt } from "@/lib/workflow/scope";
@@ -23,7 +24,7 @@ import { readTitles } from "@/server/records/read/titles";
 import { requireWorksheet } from "../design/catalog";
 import type { Run } from "../engine/run";
 import { convert } from "./conversion";
-import { comesFromForeignMoney, exchanged } from "./money";
+import { exchanged } from "./money";
 import { read, readKnown, type Reading } from "./reading";
 import { rowIdsOf, worksheetAt, type Item } from "./records";
 
@@ -64,7 +65,10 @@ function inComparableMoney(
 ): StoredValue {
   if (typeof value === "number" && takesForeignMoney(tested) && comesFromForeignMoney(scope, ref))
     return { amount: value, currency: BASE_CURRENCY };
-  return isMoney(value) && isOutputField(tested) && comesFromForeignMoney(scope, testedRef)
+  return isMoney(value) &&
+    isOutputField(tested) &&
+    kindOf(tested) === "number" &&
+    comesFromForeignMoney(scope, testedRef)
     ? exchanged(ctx, value, BASE_CURRENCY)
     : value;
 }

@@ -42,6 +42,7 @@ export function convert(ctx: Context, reading: Reading, target: Field): StoredVa
     return isMultiple(target) ? value : (value as string[]).slice(0, 1);
   }
   if (wanted === "number" && offered === "money") return amountOf(ctx, source, value as Money);
+  if (wanted === "money" && offered === "money" && isOutputField(target)) return value;
   if (offered === "number" && isNumericKind(wanted)) return value;
   if (wanted === "date" && offered === "date") return value;
   const nameOf = namesIn(ctx, [{ [source.fieldId]: value }]);

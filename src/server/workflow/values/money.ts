@@ -1,19 +1,8 @@
 import { Refusal } from "@/lib/api/refusal";
 import { BASE_CURRENCY, inBaseCurrency, NO_RATE } from "@/lib/fields/currency";
 import type { Field } from "@/lib/fields/field";
-import { fieldById } from "@/lib/fields/find-field";
-import {
-  currenciesTaken,
-  drawsOnForeignMoney,
-  takesForeignMoney,
-} from "@/lib/fields/foreign-money";
+import { currenciesTaken } from "@/lib/fields/foreign-money";
 import type { Money } from "@/lib/fields/values";
-import { onlyCounts } from "@/lib/records/statistic";
-import { CalculationType, NodeType } from "@/lib/workflow/codes";
-import type { FlowScope } from "@/lib/workflow/node-definition";
-import type { Reference } from "@/lib/workflow/references";
-import { referencesOf } from "@/lib/workflow/registry";
-import { fieldAt } from "@/lib/workflow/scope";
 import type { Context } from "@/server/context";
 import { orgSettings } from "@/server/org/settings";
 
@@ -34,21 +23,4 @@ export function exchangedFor(ctx: Context, money: Money, field: Field): Money {
 /** Money as a bare number. Where the field takes several currencies, that is its worth in RMB. */
 export function amountOf(ctx: Context, field: Field, money: Money): number {
   return (currenciesTaken(field).length > 1 ? exchanged(ctx, money, BASE_CURRENCY) : money).amount;
-}
-
-/** Follows a value through calculation nodes, as `drawsOnForeignMoney` does through fields. */
-export function comesFromForeignMoney(
-  scope: FlowScope,
-  { nodeId, fieldId = "" }: Reference,
-): boolean {
-  const field = fieldAt(scope, { nodeId, fieldId });
-  const node = scope.graph.flowNode[nodeId];
-  if (node?.flowNodeType !== NodeType.Calculation) {
-    if (field && takesForeignMoney(field)) return true;
-    const fieldIn = (worksheetId: string, id: string) =>
-      fieldById(scope.catalog.worksheet(worksheetId)?.fields ?? [], id);
-    return drawsOnForeignMoney(fieldIn, scope.outputOf(nodeId).worksheetId ?? "", { fieldId });
-  }
-  const isCount = node.calHandleType === CalculationType.Aggregate && onlyCounts(node.summaryType);
-  return !isCount && referencesOf(node).some((ref) => comesFromForeignMoney(scope, ref));
 }

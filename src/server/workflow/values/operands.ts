@@ -5,20 +5,24 @@ import type { Field } from "@/lib/fields/field";
 import { takesForeignMoney } from "@/lib/fields/foreign-money";
 import { toStored } from "@/lib/fields/registry";
 import { listedIds, type StoredValue, type StoredValues } from "@/lib/fields/values";
+import { comesFromForeignMoney } from "@/lib/workflow/foreign-money";
 import { isOutputField } from "@/lib/workflow/outputs";
 import type { FieldWrite, Operand, ValueRef } from "@/lib/workflow/references";
 import { FIELD_DELETED } from "@/lib/workflow/warnings";
 import type { Run } from "../engine/run";
 import { convert, fromPlainText } from "./conversion";
 import { fromJson } from "./json";
-import { comesFromForeignMoney, exchanged, exchangedFor } from "./money";
+import { exchanged, exchangedFor } from "./money";
 import { abridged, readKnown, valueIn, type Cursor } from "./reading";
 import { render } from "./text";
 
 function valueFrom(run: Run, ref: ValueRef, target: Field, cursor?: Cursor): StoredValue {
   const value = convert(run.ctx, readKnown(run, ref, cursor), target);
+  // A parameter is stored as it comes, and an amount needs its currency.
   const isRmb =
-    typeof value === "number" && takesForeignMoney(target) && comesFromForeignMoney(run.scope, ref);
+    typeof value === "number" &&
+    takesForeignMoney(target) &&
+    (isOutputField(target) || comesFromForeignMoney(run.scope, ref));
   return isRmb ? exchangedFor(run.ctx, { amount: value, currency: BASE_CURRENCY }, target) : value;
 }
 
