@@ -3,6 +3,7 @@ import { FieldType } from "@/lib/fields/codes";
 import { FilterType } from "@/lib/filters/condition";
 import { HOUR_MS } from "@/lib/time/wall-clock";
 import {
+  AccountType,
   FieldState,
   GetMultiType,
   NodeType,
@@ -386,4 +387,63 @@ it("a return does not go straight back past an approver whom the edit has named"
   await (await taskOf(c, sheet)).sendBack({ returnMode: ReturnMode.StraightBack });
   await (await taskOf(admin, sheet)).submit({ owner: [{ id: b.userId }] });
   expect(await toDo(b, sheet.appId)).toHaveLength(1);
+});
+
+describe("an approver whom a field names", () => {
+  const named = (nodeId: string, settings = {}) =>
+    approval(nodeId, [], {
+      accounts: [{ type: AccountType.Field, ...from("start", "head") }],
+      ...settings,
+    });
+  const RENAMES = { properties: [{ fieldId: "head", state: FieldState.Editable }] };
+  const naming = (...people) => ({ head: people.map(({ userId }) => userId) });
+
+  async function submitNaming(people, chain, trigger = {}) {
+    const sheet = await createSheet(office.admin, [
+      { fieldId: "head", name: "负责人", fieldType: FieldType.Member },
+    ]);
+    const flow = await publishFlow(office.admin, sheet, onAdd(sheet, trigger), ...chain);
+    const { row_id } = await sheet.add(naming(...people));
+    const hasPassed = async () => (await flow.runs())[0].status === 1;
+    return { ...sheet, rowId: row_id, hasPassed };
+  }
+
+  it("is asked once the field has been changed to them after another's approval", async () => {
+    const { a, b, clerk } = office;
+    const order = await submitNaming([a], [named("ask"), fillIn("fill", [clerk], RENAMES)]);
+    await (await taskOf(a, order)).approve();
+    await (await taskOf(clerk, order)).submit(naming(b));
+    await (await taskOf(b, order)).approve();
+    await (await taskOf(clerk, order)).submit();
+    expect(await order.hasPassed()).toBe(true);
+  });
+
+  it("or while the other still holds the task", async () => {
+    const { a, b } = office;
+    const order = await submitNaming([a], [named("ask")], { lockRecord: false });
+    const task = await taskOf(a, order);
+    await order.update(order.rowId, naming(b));
+    await task.approve();
+    await (await taskOf(b, order)).approve();
+    expect(await order.hasPassed()).toBe(true);
+  });
+
+  it("is asked only once where the field names the next approver, or they have the task", async () => {
+    const { a, b } = office;
+    const relay = await submitNaming([a], [named("first", RENAMES), named("second")]);
+    await (await taskOf(a, relay)).approve({ values: naming(b) });
+    await (await taskOf(b, relay)).approve();
+    expect(await relay.hasPassed()).toBe(true);
+
+    const moved = await submitNaming([a], [named("ask", RENAMES)]);
+    await (await taskOf(a, moved)).transfer(b);
+    await (await taskOf(b, moved)).approve({ values: naming(b) });
+    expect(await moved.hasPassed()).toBe(true);
+  });
+
+  it("is not asked about a record that named nobody, and so went to the admins", async () => {
+    const order = await submitNaming([], [named("ask", RENAMES)]);
+    await (await taskOf(office.admin, order)).approve({ values: naming(office.b) });
+    expect(await order.hasPassed()).toBe(true);
+  });
 });

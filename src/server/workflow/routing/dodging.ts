@@ -1,4 +1,4 @@
-import { differenceBy, partition } from "es-toolkit";
+import { difference, differenceBy, intersectionWith, isEqual, partition } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import { isInput } from "@/lib/fields/registry";
 import { FilterType } from "@/lib/filters/condition";
@@ -17,10 +17,11 @@ import {
   runsBefore,
 } from "@/lib/workflow/graph";
 import { PARAMETERS_NODE_ID, type Reference } from "@/lib/workflow/references";
-import { isHuman, nameOfNode, type FlowNode } from "@/lib/workflow/registry";
+import { isApproval, isHuman, nameOfNode, type FlowNode } from "@/lib/workflow/registry";
 import { findInstance } from "../engine/instances";
 import { openRun, type Run } from "../engine/run";
-import { routeOf } from "../tasks/views/forecast";
+import { tasksOf } from "../tasks/task-rows";
+import { routeOf, type Approval } from "../tasks/views/forecast";
 import { heeds } from "../triggers/record-change";
 import { admits, entryTestsOf } from "./entry";
 import { hasLeftFlow, hasRunSince, rivalsOf } from "./rivals";
@@ -60,9 +61,11 @@ export function dodgedFlows(run: Run, edits: Edits): Run[] {
 
 /** Undefined for a node that has not run, or that a return will run again. */
 function decidingStep({ graph, instance }: Run, nodeId: string): number | undefined {
-  const { steps, results, returns } = instance.state;
+  const { steps, results, returns, parked } = instance.state;
   const isRedone = Object.keys(returns).some((targetId) => runsBefore(graph, targetId, nodeId));
-  if (nodeId in results && !isRedone) return steps.findLastIndex((step) => step.nodeId === nodeId);
+  // An approval has chosen its people by the time that it waits.
+  const hasRun = nodeId in results || (nodeId in parked && isApproval(graph.flowNode[nodeId]));
+  if (hasRun && !isRedone) return steps.findLastIndex((step) => step.nodeId === nodeId);
 }
 
 /** A lane that was taken because something was missing is there to have it filled in. */
@@ -112,6 +115,22 @@ function mayBePassedBy(run: Run, nodeId: string, outdated: Set<string>): boolean
   });
 }
 
+/** Whether an approval that has chosen its people would now name somebody whom nothing will ask. */
+function missesSomebody(run: Run, due: Approval, taken: Approval, unaffected: Approval[]): boolean {
+  const unasked = difference(due.namedIds, taken.namedIds);
+  // A record that named nobody went to the stand-ins, who may well fill the name in.
+  if (unasked.length === 0 || taken.namedIds.length === 0) return false;
+  const isAskedLater = unaffected.some(
+    ({ nodeId, asks, isUncertain }) =>
+      asks === due.asks && !isUncertain && runsBefore(run.graph, due.nodeId, nodeId),
+  );
+  const { id, state } = run.instance;
+  const holderIds = tasksOf(run.ctx, id)
+    .filter(({ nodeId, round }) => nodeId === due.nodeId && round === state.round)
+    .map(({ userId }) => userId);
+  return !isAskedLater && difference(unasked, holderIds).length > 0;
+}
+
 /**
  * Walks the flow twice: with the records as each node read them, and as they are. Whatever else has
  * changed meanwhile, such as the date or a budget, is the same in both walks and so cancels out.
@@ -128,13 +147,16 @@ export function dodgedNodes(run: Run, edits: Edits): FlowNode[] {
 
   const idOf = ({ nodeId }: { nodeId: string }): string => nodeId;
   const replaced = differenceBy(taken.approvals, due.approvals, idOf);
+  const unaffected = intersectionWith(taken.approvals, due.approvals, isEqual);
   const outdated = outdatedIds(run, edits);
-  const dodged = due.approvals.filter(({ nodeId, asks, isUncertain }) =>
-    isUncertain
-      ? mayBePassedBy(run, nodeId, outdated)
-      : !taken.approvals.map(idOf).includes(nodeId) &&
-        !replaced.some((other) => other.asks === asks),
-  );
+  const dodged = due.approvals.filter((approval) => {
+    const { nodeId, asks, isUncertain } = approval;
+    if (isUncertain) return mayBePassedBy(run, nodeId, outdated);
+    const same = taken.approvals.find((other) => other.nodeId === nodeId);
+    return same
+      ? missesSomebody(run, approval, same, unaffected)
+      : !replaced.some((other) => other.asks === asks);
+  });
   const ending = isFigure && !taken.endsAt && due.endsAt ? [due.endsAt] : [];
   return [...dodged.map(idOf), ...ending].map((nodeId) => run.graph.flowNode[nodeId]);
 }

@@ -1,6 +1,6 @@
 import { omitBy } from "es-toolkit";
 import { isGroup, nodesFrom, runsBefore } from "@/lib/workflow/graph";
-import { type FlowNode, isHuman, repeatsEffect } from "@/lib/workflow/registry";
+import { type FlowNode, isApproval, isHuman, repeatsEffect } from "@/lib/workflow/registry";
 import { retireResult } from "../engine/parking";
 import type { Run } from "../engine/run";
 import { runStretch } from "../engine/stretch";
@@ -21,13 +21,17 @@ function turningPoint(run: Run, edits: Edits): FlowNode | undefined {
   const mends = ({ nodeId }: FlowNode): boolean => {
     const isRedone = (id: string): boolean => id === nodeId || runsBefore(graph, nodeId, id);
     const results = omitBy(state.results, (_result, id) => isRedone(id)) as typeof state.results;
-    const rewound = { ...run, instance: { ...instance, state: { ...state, results } } };
+    const rewound = { ...run, instance: { ...instance, state: { ...state, results, parked: {} } } };
     return Object.keys(state.parked).every(isRedone) && dodgedNodes(rewound, edits).length === 0;
   };
   const outdated = outdatedIds(run, edits);
   const point = nodesFrom(graph, graph.firstNodes)
-    .filter((node) => node.nodeId in state.results)
-    .filter((node) => isGroup(node) || outdated.has(node.nodeId))
+    .filter(
+      (node) => node.nodeId in state.results || (node.nodeId in state.parked && isApproval(node)),
+    )
+    .filter(
+      (node) => isGroup(node) || outdated.has(node.nodeId) || dodged.some((one) => one === node),
+    )
     .findLast(mends);
   if (point && ![point, ...nodesRunAfter(run, point.nodeId)].some(repeatsEffect)) return point;
 }

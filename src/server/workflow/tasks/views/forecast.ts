@@ -57,10 +57,12 @@ export function describeVoting(node: FlowNode, seats: number, level: number | nu
 const goesByLevel = (node: HumanNode): boolean =>
   isApproval(node) && node.multipleLevelType !== LevelMode.Off;
 
+const peopleNamedAt = (run: Run, node: HumanNode): string[][] =>
+  isApproval(node) && goesByLevel(node) ? levelsOf(run, node) : [peopleOf(run, node.accounts)];
+
 /** Who the node would ask if it were entered now: one list for each level. */
 export function peopleAskedAt(run: Run, node: HumanNode): string[][] {
-  const levels =
-    isApproval(node) && goesByLevel(node) ? levelsOf(run, node) : [peopleOf(run, node.accounts)];
+  const levels = peopleNamedAt(run, node);
   return levels.flat().length > 0 ? levels : [fallbackPeople(run, node)];
 }
 
@@ -77,6 +79,7 @@ export function passedAsIf(run: Run, node: HumanNode, people: string[], verdict:
 /** Walks on as if everyone approved. It runs only the nodes that change nothing. */
 class Forecaster {
   readonly found: Forecast[] = [];
+  readonly named = new Map<string, string[]>();
   passes = false;
   /** Nodes whose output cannot be known yet, and fields that an update will have changed. */
   private readonly unknown = new Set<string>();
@@ -138,6 +141,7 @@ class Forecaster {
     const levels = waiting ? (waiting.visit?.levels ?? []) : peopleAskedAt(run, node);
     const done = waiting ? (waiting.visit?.level ?? 0) + 1 : 0;
     const isUnknown = this.readsUnknown(node);
+    if (!waiting && !isUnknown) this.named.set(nodeId, peopleNamedAt(run, node).flat());
 
     levels.forEach((people, level) => {
       if (level < done || (people.length === 0 && !isUnknown)) return;
@@ -185,9 +189,17 @@ export function forecastFrom(run: Run, entries: Entry[]): Forecast[] {
   return walk(run, entries).found;
 }
 
-interface Route {
+export interface Approval {
+  nodeId: string;
   /** Those with the same `asks` put the same question to the same people. */
-  approvals: { nodeId: string; asks: string; isUncertain: boolean }[];
+  asks: string;
+  /** Whom the node itself names. Empty where that is nobody, or cannot be known yet. */
+  namedIds: string[];
+  isUncertain: boolean;
+}
+
+interface Route {
+  approvals: Approval[];
   /** The node at which it would end without passing. */
   endsAt?: string;
 }
@@ -214,7 +226,8 @@ export function routeOf({ ctx, version, graph, instance }: Run, recordsAt: Recor
   const approvals = steps.flatMap(({ nodeId }) => {
     const node = graph.flowNode[nodeId];
     const asks = questionAt(ctx, node, forecaster.found);
-    return asks ? { nodeId, asks, isUncertain: forecaster.isInDoubt(node) } : [];
+    const namedIds = forecaster.named.get(nodeId) ?? [];
+    return asks ? { nodeId, asks, namedIds, isUncertain: forecaster.isInDoubt(node) } : [];
   });
   return { approvals, endsAt: forecaster.passes ? undefined : steps.at(-1)?.nodeId };
 }
