@@ -100,13 +100,21 @@ export function isEmptyValue(value: unknown): value is null | undefined | "" | [
   return value === null || value === undefined || (Array.isArray(value) && value.length === 0);
 }
 
+/** SQLite's text functions stop at a NUL, so no filter would find what follows one. */
+function withoutNul<Value>(value: Value): Value {
+  return typeof value === "string" && value.includes("\0")
+    ? (value.replaceAll("\0", "") as Value)
+    : value;
+}
+
 /** Reads a wire or stored value. Throws a `FieldRefusal` if it is not of the field's type. */
 export function toStored(field: Field, value: unknown, timeZone?: string): StoredValue {
   const handler = handlerOf(field);
   if (!handler) return null;
-  return isEmptyValue(value)
+  const clean = withoutNul(value);
+  return isEmptyValue(clean)
     ? handler.empty
-    : handler.type.toStored(handler.field, value, timeZone);
+    : handler.type.toStored(handler.field, clean, timeZone);
 }
 
 const NO_IDS: string[] = [];
@@ -181,7 +189,7 @@ export function fromText(
 ): StoredValue {
   const handler = handlerOf(field);
   if (!handler?.type.fromText || isEmptyValue(text)) return toStored(field, text, reading.timeZone);
-  const value = handler.type.fromText(handler.field, text.trim(), reading);
+  const value = handler.type.fromText(handler.field, withoutNul(text).trim(), reading);
   return isEmptyValue(value) ? null : value;
 }
 
@@ -206,5 +214,5 @@ export const FIELD_TYPES: FieldTypes = {
 export function computeValue(field: Field, source: ComputeSource): StoredValue {
   const type = moduleOf(field);
   const value = type.role === "computed" ? type.compute(field, source, FIELD_TYPES) : null;
-  return value ?? handlerOf(field)?.empty ?? null;
+  return withoutNul(value) ?? handlerOf(field)?.empty ?? null;
 }

@@ -460,3 +460,15 @@ test("distance to today moves with the clock, in cells and in filters", async ()
   server.clock.advance(2 * DAY_MS);
   expect((await sheet.query(overdue)).records).toMatchObject([{ left: -1 }]);
 });
+
+test("text after a NUL character is found, in a value and in what is computed", async () => {
+  const sheet = await createSheet(server.admin, [
+    { fieldId: "kind", fieldType: FieldType.Radio, selectOptions: [{ key: "a", value: "五\0金" }] },
+    { fieldId: "label", fieldType: FieldType.TextCombination, calculateFormula: "$kind$" },
+  ]);
+  await sheet.add({ title: "螺\0栓", kind: ["a"] });
+  for (const [fieldId, value] of Object.entries({ title: "栓", label: "金" })) {
+    const filters = [{ fieldId, filterType: FilterType.Contains, value }];
+    expect(titlesIn(await sheet.query({ filters }))).toEqual(["螺栓"]);
+  }
+});
