@@ -52,6 +52,14 @@ export function not(predicate: Predicate): Predicate {
   return typeof predicate === "boolean" ? !predicate : { not: predicate };
 }
 
+export function fieldIdsTested(predicate: Predicate): string[] {
+  if (typeof predicate === "boolean") return [];
+  if ("all" in predicate) return predicate.all.flatMap(fieldIdsTested);
+  if ("any" in predicate) return predicate.any.flatMap(fieldIdsTested);
+  if ("not" in predicate) return fieldIdsTested(predicate.not);
+  return "versus" in predicate ? [predicate.fieldId, predicate.otherFieldId] : [predicate.fieldId];
+}
+
 /** How many comparisons it takes to test one record. */
 export function costOf(predicate: Predicate): number {
   if (typeof predicate === "boolean") return 0;

@@ -1,4 +1,4 @@
-import { not, sql } from "drizzle-orm";
+import { eq, sql } from "drizzle-orm";
 import { compact } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import type { BackfillProgress } from "@/lib/worksheets/definition";
@@ -33,26 +33,32 @@ export function queueBackfill(
 
 export type Backfill = typeof backfills.$inferSelect;
 
-/**
- * By field number, what a change of design has yet to fill in for some record. Whatever is computed
- * from such a field, in any worksheet, waits for the same `backfill`.
- */
-export const unfilledFields = cached([backfills, ...DESIGN_TABLES], (ctx) => {
-  const unfilled = new Map<number, FieldAt & { backfill: Backfill }>();
-  for (const backfill of ctx.db.orm
-    .select()
-    .from(backfills)
-    .where(not(backfills.isRefresh))
-    .all()) {
+type Waiting = Map<number, FieldAt & { backfill: Backfill }>;
+
+/** Whatever is computed from a queued field, in any worksheet, waits for the same `backfill`. */
+function waitingFields(ctx: Context, isRefresh: boolean): Waiting {
+  const waiting: Waiting = new Map();
+  const queued = ctx.db.orm.select().from(backfills).where(eq(backfills.isRefresh, isRefresh));
+  for (const backfill of queued.all()) {
     const worksheet = findWorksheet(ctx, backfill.worksheetId);
     const stored = worksheet && fieldByNo(worksheet, backfill.fieldNo);
-    if (stored) unfilled.set(stored.no, { worksheet, stored, backfill });
+    if (stored) waiting.set(stored.no, { worksheet, stored, backfill });
   }
-  for (const [no, { worksheet, backfill }] of unfilled)
+  for (const [no, { worksheet, backfill }] of waiting)
     for (const reader of readersIn(ctx, worksheet.id).get(no) ?? [])
-      if (!unfilled.has(reader.stored.no)) unfilled.set(reader.stored.no, { ...reader, backfill });
-  return unfilled;
-});
+      if (!waiting.has(reader.stored.no)) waiting.set(reader.stored.no, { ...reader, backfill });
+  return waiting;
+}
+
+/** By field number, what a change of design has yet to fill in for some record. */
+export const unfilledFields = cached([backfills, ...DESIGN_TABLES], (ctx) =>
+  waitingFields(ctx, false),
+);
+
+/** By field number, what still holds yesterday's value, or an old name, in some record. */
+export const outdatedFields = cached([backfills, ...DESIGN_TABLES], (ctx) =>
+  waitingFields(ctx, true),
+);
 
 /** For whatever goes by all the records at once, and would take a missing value for an empty one. */
 export function requireFilled(ctx: Context, fields: (StoredField | undefined)[]): void {

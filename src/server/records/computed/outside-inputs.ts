@@ -22,7 +22,7 @@ import { fillSmallWorksheets } from "./backfill";
 interface OutsideInput {
   fingerprint(ctx: Context): string;
   isReadBy(at: FieldAt): boolean;
-  /** Whether totals wait for the field, as after a change of design. Otherwise they go on meanwhile. */
+  /** Whether the old values are of no use, as after a change of design. Otherwise lists go on meanwhile. */
   voids?(ctx: Context, at: FieldAt): boolean;
 }
 

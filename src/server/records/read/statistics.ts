@@ -28,6 +28,7 @@ import {
 import type { Selection } from "@/server/query/selection";
 import type { Source } from "@/server/query/source";
 import { requireFilled } from "@/server/worksheets/backfill-queue";
+import { awaitRefresh } from "../computed/refresh";
 import { emptyGroupKeys, nameGroups } from "./group-names";
 import { openReading } from "./records";
 import { selectForCaller } from "./undecided";
@@ -54,12 +55,16 @@ export function figureValue(measure: Measure, figure: Figure): StatisticResult["
     .join(CURRENCY_SEPARATOR);
 }
 
-export function aggregateFilled(selection: Selection, aggregation: Aggregation): Promise<Group[]> {
-  const used = [...aggregation.groupings, ...aggregation.measures].map(({ stored }) => stored);
-  requireFilled(selection.source.ctx, [
-    ...used,
+export async function aggregateFilled(
+  selection: Selection,
+  aggregation: Aggregation,
+): Promise<Group[]> {
+  const used = [
+    ...[...aggregation.groupings, ...aggregation.measures].map(({ stored }) => stored),
     ...aggregation.groupings.map(({ relation }) => relation),
-  ]);
+  ];
+  await awaitRefresh(selection, used);
+  requireFilled(selection.source.ctx, used);
   return aggregate(selection, aggregation);
 }
 

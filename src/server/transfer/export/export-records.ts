@@ -12,6 +12,7 @@ import { openReading } from "@/server/records/read/records";
 import { requireRelation, selectRelated } from "@/server/records/read/related";
 import { select, type Narrowing } from "@/server/records/read/select";
 import { requireDecided } from "@/server/records/read/undecided";
+import { awaitRefresh } from "@/server/records/computed/refresh";
 import { requireFilled } from "@/server/worksheets/backfill-queue";
 import { loadWorksheet } from "@/server/worksheets/load";
 import { CSV } from "./csv";
@@ -45,10 +46,9 @@ async function exportSelection({
   if (fields.length === 0) throw new Refusal("没有可以导出的字段");
   const { ctx, worksheet } = rights;
   const columns = worksheet.fields.filter(({ field }) => fields.includes(field));
-  requireFilled(
-    ctx,
-    columns.flatMap((stored) => [stored, targetOf(worksheet, stored)?.title]),
-  );
+  const used = columns.flatMap((stored) => [stored, targetOf(worksheet, stored)?.title]);
+  await awaitRefresh(selection, used);
+  requireFilled(ctx, used);
   const { total } = await selectPage(selection, 0, 0);
   const table = { name, fields, rowCount: total };
   const lines = recordLines(rights, selection, table, format);

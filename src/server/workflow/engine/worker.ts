@@ -1,6 +1,7 @@
 import type { WorkKind } from "@/lib/workflow/run-state";
 import { findLiveApp } from "@/server/access/membership";
 import { perServer, type BackgroundJob, type Context } from "@/server/context";
+import { refreshingAppIds } from "@/server/records/computed/refresh";
 import { WORKER_JOB } from "@/server/records/write/effects/events";
 import { hasTraffic } from "@/server/traffic";
 import { stopRunsOfDeleted } from "../design/flows";
@@ -52,11 +53,12 @@ interface Backlog {
 const lastTurns = perServer(() => new Map<string, number>());
 
 /** Whoever has waited longest for a turn comes first, so a long backlog starves nobody. */
-function backlogs(ctx: Context): Backlog[] {
+function backlogs(ctx: Context, waitingAppIds: string[]): Backlog[] {
   const turns = lastTurns(ctx);
-  const withWork = flowsWithWorkDue(ctx).filter((flowId) =>
-    findLiveApp(ctx, flowOf(ctx, { flowId }).appId),
-  );
+  const withWork = flowsWithWorkDue(ctx).filter((flowId) => {
+    const { appId } = flowOf(ctx, { flowId });
+    return findLiveApp(ctx, appId) && !waitingAppIds.includes(appId);
+  });
   return [
     ...listenersWithEvents(ctx).map((key) => ({ name: `events ${key}`, key, turn: handleEvents })),
     ...withWork.map((key) => ({ name: `work ${key}`, key, turn: handleDueWork })),
@@ -78,7 +80,8 @@ export const workflowWorker: BackgroundJob = {
   name: WORKER_JOB,
   everyMs: POLL_MS,
   async run(ctx) {
-    const queue = backlogs(ctx);
+    // A timer that fires at midnight must not search by yesterday's values.
+    const queue = backlogs(ctx, await refreshingAppIds(ctx));
     if (queue.length === 0) return false;
     // A request takes several turns of the event loop, and would wait for a slice at each.
     await ctx.db.write(() => runSlice(ctx, queue), hasTraffic(ctx) ? BUSY_REST_MS : 0);
