@@ -256,6 +256,21 @@ test("a new worksheet gets its names from the header and its types from the data
   expect(values[5]).toEqual(["商品5", "大号", "005", "1234.50 RMB", 0.05, "2026-01-06"]);
 });
 
+test("dates that a csv file holds as serial numbers are proposed and read as dates", async () => {
+  const appId = await createApp(admin);
+  const header = "名称,签约日期,到期日,下单时间,停留时间,数量";
+  const csv = `${header}\n甲,45292,45657,45292.5,45292,45292\n乙,2024/1/2,45658,45293,30000,45293`;
+  const { worksheetId } = await importInto(admin, { appId }, csv);
+  const sheet = sheetOf(admin, { appId, worksheetId: worksheetId!, viewId: "" });
+  const { rejected } = await importInto(admin, sheet, "名称,签约日期\n丙,45294\n丁,20261");
+  expect(await rowsOf(sheet, "column2", "column3", "column4", "column5", "column6")).toEqual([
+    ["2024-01-01", "2024-12-31", "2024-01-01 12:00", 45292, 45292],
+    ["2024-01-02", "2025-01-01", "2024-01-02 00:00", 30000, 45293],
+    ["2024-01-03", null, null, null, null],
+  ]);
+  expect(rejected).toMatchObject([{ message: expect.stringMatching(/^B3：.*分不清是年月/) }]);
+});
+
 test("people come in with their departments, heads and managers", async () => {
   const content = [
     "账号,姓名,初始密码,部门,部门负责人,直属上级,邮箱",

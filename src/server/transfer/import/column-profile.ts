@@ -13,12 +13,16 @@ import { TextRows } from "@/lib/fields/types/input/text";
 import { parseDate } from "@/lib/time/parse-date";
 import { DatePrecision, precisionOf } from "@/lib/time/wall-clock";
 import type { NewColumnType } from "@/lib/transfer/import";
-import { isDash } from "./data-rows";
+import type { Sheet } from "../sheets/sheet";
+import { isDash, withSerialAsDate } from "./data-rows";
 
 const CODE_HEADING =
   /((?<!序)号|编码|代码|条码|邮编|电话|手机|身份证|\b(id|code|no|sku|zip))\W*$|号码/i;
 const MONEY_HEADING = /金额|价格|单价|售价|总价|成本|费用|工资|薪资|收入|支出|余额/;
 const DATE_HEADING = /日期|时间|date/i;
+/** Narrower, since a count of seconds or of updates may have five digits too. */
+const SERIAL_DATE_HEADING =
+  /(日期|生日|[期止款货票]日|(?<!停留|响应|运行|工作|使用|持续|处理|加工|等待|通话|累计|总)时间|(^|[\s_])date)$|^date[\s_]/i;
 /** However few its values are so far, the next record may bring another. */
 const OPEN_HEADING = /名称|姓名|标题|事由|说明|描述|摘要|备注|地址|(人|者|客户|供应商|对方单位)$/;
 const CHOICE_HEADING = /(类型|类别|分类|方式|状态|阶段|等级|级别|优先级|程度|性别)$/;
@@ -68,6 +72,7 @@ export class ColumnProfile {
   ]);
 
   constructor(
+    private readonly sheet: Sheet,
     private readonly heading: string,
     /** The type that the builder chose, which is then measured even on cells that do not all fit. */
     private readonly chosen?: NewColumnType,
@@ -102,8 +107,8 @@ export class ColumnProfile {
     if ([...this.labels].every(isDash)) return FieldType.Text;
     const [type] = this.fitting.keys();
     if (type === FieldType.Number) {
-      if (this.fitting.has(FieldType.Date) && DATE_HEADING.test(this.heading))
-        return FieldType.Date;
+      const isDated = [DATE_HEADING, SERIAL_DATE_HEADING].some((usual) => usual.test(this.heading));
+      if (isDated && this.fitting.has(FieldType.Date)) return FieldType.Date;
       return this.hasYuan ? FieldType.Money : FieldType.Number;
     }
     if (type !== undefined) return type;
@@ -178,7 +183,8 @@ export class ColumnProfile {
   }
 
   private isDate(cell: string): boolean {
-    const date = parseDate(cell);
+    const mayBeSerial = this.chosen ?? SERIAL_DATE_HEADING.test(this.heading);
+    const date = parseDate(mayBeSerial ? withSerialAsDate(cell, this.sheet) : cell);
     if (typeof date !== "string" || precisionOf(date) === DatePrecision.Year) return false;
     const precision = precisionOf(date.replace(/ 00(:00)*$/, "").replace(/(:\d\d):00$/, "$1"));
     this.precision = Math.max(

@@ -4,7 +4,8 @@ import { isNumericKind, type ValueKind } from "@/lib/fields/values";
 import { isShortenedNumber } from "@/lib/grid/clipboard-table";
 import { columnLetter } from "@/lib/transfer/cell-names";
 import { readRows } from "../sheets/delimited-text";
-import { isBlank, UNCALCULATED, type SheetRow } from "../sheets/sheet";
+import { isBlank, UNCALCULATED, type Sheet, type SheetRow } from "../sheets/sheet";
+import { dateText } from "../sheets/workbook/cell-text";
 import type { Layout } from "./layout";
 
 const TOTAL = /^\s*([合总小]\s*计|(grand |sub)?total)\s*[:：]?\s*$/i;
@@ -15,7 +16,10 @@ const RULE = /^\s*(```\w*|:?[-=~]{3,}:?)\s*$/;
 const FORMULA_ERROR = /^#(NULL!|DIV\/0!|VALUE!|REF!|NAME\?|NUM!|N\/A)$/;
 /** How Excel writes a number that was too long for it, such as an ID card's or an account's. */
 const LOST_DIGITS = /^\d(\.\d+)?E\+(1\d|2\d)$/;
-const DATE_SERIAL = /^\d{5}(\.\d+)?$/;
+/** From 1927 to 2091. */
+const DATE_SERIAL = /^[1-6]\d{4}(\.\d+)?$/;
+/** 20261 is a day in 1955, but more likely January 2026. */
+const YEAR_AND_MONTH = /^20[0-3]\d[1-9]$/;
 const MIN_COLUMNS_WITH_FOOTNOTE = 3;
 
 /** How tables say "nothing" in a column of numbers or dates. */
@@ -28,13 +32,19 @@ export const closedUp = (cell: string): string =>
 export const cellName = (row: SheetRow, column: number): string =>
   columnLetter(column) + row.number;
 
+/** A date that has lost its format, such as 45292, as the day that it counts. Any other cell as it is. */
+export function withSerialAsDate(cell: string, { is1904 = false }: Sheet): string {
+  const isSerial = DATE_SERIAL.test(cell) && !YEAR_AND_MONTH.test(cell);
+  return isSerial ? dateText(Number(cell), is1904) : cell;
+}
+
 /** Why a cell does not hold what its author meant, whatever it looks like. */
 export function cellProblem(cell: string, kind: ValueKind = "text"): string | null {
   if (cell === UNCALCULATED)
     return "这个公式还没有计算结果。请用 Excel 或 WPS 打开文件，保存后再导入";
   if (cell[0] === "#" && FORMULA_ERROR.test(cell)) return `${quoted(cell)}是公式的错误值`;
-  if (kind === "date" && DATE_SERIAL.test(cell))
-    return `${quoted(cell)}像是丢了格式的日期。请在 Excel 里把这一列设为日期格式`;
+  if (kind === "date" && YEAR_AND_MONTH.test(cell))
+    return `${quoted(cell)}分不清是年月还是丢了格式的日期，请写成 2026-10-12 这样的格式`;
   if (cell[cell.length - 3] !== "+") return null;
   if (isNumericKind(kind) && isShortenedNumber(cell))
     return `${quoted(cell)}是缩写的长数字，缺少后几位。请在 Excel 里把这一列设为数值格式后重新保存`;

@@ -25,7 +25,7 @@ import { takesFromOthers } from "@/server/worksheets/relations";
 import { indexedKey } from "@/server/worksheets/unique-keys";
 import { isBlank, type SheetRow } from "../sheets/sheet";
 import { notingOptions } from "./added-options";
-import { cellName, cellProblem, dataRows, isDash } from "./data-rows";
+import { cellName, cellProblem, dataRows, isDash, withSerialAsDate } from "./data-rows";
 import { noteSlice, type ImportRun, type Rejection } from "./import-run";
 import type { Layout } from "./layout";
 
@@ -80,7 +80,10 @@ export function importFields(ctx: Context, actor: Actor, worksheetId: string): I
 }
 
 /** Gives a row's values, or throws what is wrong with its cells. */
-function rowReader({ mapping }: ImportJob, worksheet: Worksheet): (row: SheetRow) => WrittenValues {
+function rowReader(
+  { mapping, layout }: ImportJob,
+  worksheet: Worksheet,
+): (row: SheetRow) => WrittenValues {
   const columns = mapping.flatMap((fieldId, column) => {
     const kind = worksheet.fieldsById.get(fieldId ?? "")?.kind;
     return fieldId
@@ -92,7 +95,8 @@ function rowReader({ mapping }: ImportJob, worksheet: Worksheet): (row: SheetRow
     const values: WrittenValues = {};
     let isEmpty = true;
     for (const { fieldId, column, kind, keepsDash } of columns) {
-      const cell = cells[column]?.trimEnd() ?? "";
+      const text = cells[column]?.trimEnd() ?? "";
+      const cell = kind === "date" ? withSerialAsDate(text.trimStart(), layout.sheet) : text;
       const message = cellProblem(cell, kind);
       if (message) throw new FieldRefusal([{ fieldId, message }]);
       values[fieldId] = keepsDash || !isDash(cell.trimStart()) ? cell : "";

@@ -46,7 +46,8 @@ export async function proposeFields(
   );
   const isListed = reading && directoryTest(reading);
   const profiles = headings.map(
-    (heading, column) => new ColumnProfile(heading, chosen?.[column]?.fieldType, isListed),
+    (heading, column) =>
+      new ColumnProfile(layout.sheet, heading, chosen?.[column]?.fieldType, isListed),
   );
   for await (const rows of dataRows(layout)) {
     for (const { cells } of rows.filter((row) => !row.problem)) {

@@ -3,6 +3,8 @@ export interface Sheet {
   name: string;
   path: string;
   isFromWorkbook: boolean;
+  /** Its serial numbers count the days from 1904, as those of early Macs did. */
+  is1904?: boolean;
   encoding: string;
   delimiter: string;
   newline: "\n" | "\r" | "\r\n";

@@ -44,7 +44,7 @@ function clockText(days: number): string {
 }
 
 /** Pure arithmetic on the serial number, so the server's time zone has no say. */
-function dateText(serial: number, is1904: boolean): string {
+export function dateText(serial: number, is1904: boolean): string {
   if (serial < 1) return clockText(serial);
   const days = !is1904 && serial < FIRST_TRUE_SERIAL ? serial + 1 : serial;
   const epochMs = is1904 ? EPOCH_1904_MS : SERIAL_EPOCH_MS;

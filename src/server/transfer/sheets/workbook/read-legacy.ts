@@ -47,6 +47,6 @@ export function readLegacy(bytes: Buffer, isBinary: boolean): WorkbookSheet[] {
       firstRow: first.r + 1,
       lastRow: last.r + 1,
     }));
-    return { name, rows: [rows], merges };
+    return { name, is1904, rows: [rows], merges };
   });
 }

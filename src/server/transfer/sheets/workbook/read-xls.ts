@@ -120,7 +120,11 @@ function readSheet(records: Iterable<XlsRecord>, book: Book): Omit<WorkbookSheet
         });
     }
   }
-  return { rows: [grid.flatMap((row, index) => ({ number: index + 1, cells: row }))], merges };
+  return {
+    is1904: book.is1904,
+    rows: [grid.flatMap((row, index) => ({ number: index + 1, cells: row }))],
+    merges,
+  };
 }
 
 function workbookStream(compoundFile: Buffer): Buffer | null {

@@ -164,6 +164,7 @@ export async function* readXlsx(file: string): AsyncGenerator<WorkbookSheet> {
       const pieces = archive.pieces(path, reader);
       while (!(await pieces.next()).done) yield reader.rows.splice(0);
     }
-    if (state === "visible") yield { name, rows: rows(), merges: reader.merges };
+    if (state === "visible")
+      yield { name, is1904: book.is1904, rows: rows(), merges: reader.merges };
   }
 }

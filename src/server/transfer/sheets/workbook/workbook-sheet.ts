@@ -28,6 +28,7 @@ export interface Merge {
 
 export interface WorkbookSheet {
   name: string;
+  is1904: boolean;
   rows: AsyncIterable<SheetRow[]> | SheetRow[][];
   /** Complete only once the rows have been read, since a file lists them last. */
   merges: Merge[];
@@ -89,11 +90,12 @@ export async function saveSheets(
   }
 
   const saved: Sheet[] = [];
-  for await (const { name, rows, merges } of sheets) {
+  for await (const { name, is1904, rows, merges } of sheets) {
     const sheet = await save(name, rows);
     const downward = merges.filter(({ firstRow, lastRow }) => lastRow > firstRow);
-    if (sheet.rowCount > 0)
-      saved.push(downward.length > 0 ? await save(name, withMergedCells(sheet, downward)) : sheet);
+    if (sheet.rowCount === 0) continue;
+    const whole = downward.length > 0 ? await save(name, withMergedCells(sheet, downward)) : sheet;
+    saved.push({ ...whole, is1904 });
   }
   return saved;
 }
