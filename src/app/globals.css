@@ -60,6 +60,10 @@
     @apply min-h-6 bg-transparent p-0;
   }
 
+  &[data-long-name] {
+    @apply flex-col gap-y-0 *:first:w-auto;
+  }
+
   /* A chip that opens its record is a finger high. */
   &:has([data-openable]) {
     @apply -my-2.25 *:first:min-h-9;

@@ -55,8 +55,8 @@ export function ProcessRow({ card, tick, onOpen }: ProcessRowProps): ReactNode {
             {initiator} 发起 · {card.workflowName}
             {!card.isStartNode && ` › ${card.nodeName}`}
             {waitsFor.length > 0 &&
-              ` · 等待 ${waitsFor.map(({ username }) => username).join("、")}`}
-            <span className="max-sm:hidden"> · {time}</span>
+              ` · 等待 ${waitsFor.map(({ username }) => username).join("、")}`}{" "}
+            <span className="whitespace-nowrap max-sm:hidden">· {time}</span>
           </p>
         </div>
         <div className="flex items-center gap-1.5">

@@ -34,16 +34,18 @@ export function Forecast({
         key={flowId}
         aria-label="预计的审批流程"
         className={cn(
-          "flex flex-wrap items-center gap-x-1.5 gap-y-1 text-muted-foreground",
+          "flex flex-wrap items-center gap-x-1.5 gap-y-1 wrap-anywhere text-muted-foreground",
           className,
         )}
       >
         {upon}将发起“{workflowName}”
         {predictList.map((step, index) => (
-          <span key={index} className="flex flex-wrap items-center gap-x-1.5">
-            <ChevronRight className="size-3.5" />
-            {step.nodeName}
-            <span className="font-medium text-foreground">{forecastText(step)}</span>
+          <span key={index} className="flex gap-x-1.5">
+            <ChevronRight className="h-lh w-3.5" />
+            <span>
+              {step.nodeName}{" "}
+              <span className="font-medium text-foreground">{forecastText(step)}</span>
+            </span>
           </span>
         ))}
       </section>
@@ -86,7 +88,7 @@ export function SubmitForecast({
   return (
     <Forecast
       about={{ worksheetId, fields }}
-      className="shrink-0 border-t bg-muted/50 px-4 py-2 sm:px-6"
+      className="shrink-0 border-t bg-muted/50 px-4 py-2 sm:px-6 phone:mt-6 phone:rounded-lg phone:border-0 phone:p-3"
     />
   );
 }

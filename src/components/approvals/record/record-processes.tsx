@@ -54,14 +54,16 @@ function ProcessDetails({ card }: { card: ProcessCard }): ReactNode {
   return (
     <>
       <ProcessSteps card={card} />
-      <div className="-ml-2 flex flex-wrap justify-end gap-1.5 *:first:mr-auto phone:*:first:basis-full phone:*:first:justify-start">
+      <div className="-ml-2 flex flex-wrap gap-1.5">
         <DiagramButton card={card} />
-        {operateList.length > 0 && (
-          <Button size="sm" variant={fills ? "soft" : "outline"} onClick={() => setOpened(card)}>
-            {openLabelOf(operateList)}
-          </Button>
-        )}
-        <QuickActions card={card} />
+        <div className="ml-auto flex flex-wrap justify-end gap-1.5">
+          {operateList.length > 0 && (
+            <Button size="sm" variant={fills ? "soft" : "outline"} onClick={() => setOpened(card)}>
+              {openLabelOf(operateList)}
+            </Button>
+          )}
+          <QuickActions card={card} />
+        </div>
       </div>
       {opened && (
         <TaskDialog

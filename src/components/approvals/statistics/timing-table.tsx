@@ -45,10 +45,12 @@ export function TimingTable({ subject, rows }: { subject: string; rows: Row[] })
             </TableCell>
             <TableCell head="平均用时">
               <div className="flex items-center gap-2 whitespace-nowrap tabular-nums">
-                <span
-                  className="h-2 rounded-full bg-info"
-                  style={{ width: `${(60 * (row.averageMinutes ?? 0)) / slowest}%` }}
-                />
+                {row.averageMinutes !== null && (
+                  <span
+                    className="h-2 min-w-1 rounded-full bg-info"
+                    style={{ width: `${(60 * row.averageMinutes) / slowest}%` }}
+                  />
+                )}
                 {minutesText(row.averageMinutes)}
               </div>
             </TableCell>

@@ -83,7 +83,7 @@ export function ChoiceList({ field, chosen, onChange, initialSearch }: ChoiceLis
               {field.useColor ? (
                 <OptionPill option={option} />
               ) : (
-                <span className="truncate">{option.value}</span>
+                <span className="wrap-anywhere">{option.value}</span>
               )}
             </span>
             {chosen.some(({ key }) => key === option.key) && <Check className="text-primary" />}

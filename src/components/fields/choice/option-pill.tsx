@@ -12,7 +12,7 @@ export function OptionPill({
   return (
     <span
       style={{ "--hue": colored ? option.color : "var(--muted-foreground)" } as CSSProperties}
-      className="max-w-full shrink-0 truncate rounded-full bg-(--hue)/16 px-2 text-xs leading-5 font-medium text-[color-mix(in_oklab,var(--hue)_52%,var(--foreground))]"
+      className="max-w-full shrink-0 truncate rounded-[0.625rem] bg-(--hue)/16 px-2 text-xs leading-5 font-medium text-[color-mix(in_oklab,var(--hue)_52%,var(--foreground))] in-[label,output,[role=option]]:wrap-anywhere in-[label,output,[role=option]]:whitespace-normal"
     >
       {option.value}
     </span>

@@ -138,6 +138,7 @@ function NewRecordForm({ formRef, ...props }: NewRecordFormProps) {
     submit();
   };
 
+  const forecast = <SubmitForecast worksheetId={worksheetId} form={form} />;
   return (
     <>
       {draft && (
@@ -149,8 +150,10 @@ function NewRecordForm({ formRef, ...props }: NewRecordFormProps) {
         onKeyDown={onKeyDown}
       >
         <RecordForm form={form} host={{ appId, worksheetId, viewId, task: undefined }} />
+        {/* Pinned, it would leave a phone's keyboard no room for the form. */}
+        {isPhone() && forecast}
       </div>
-      <SubmitForecast worksheetId={worksheetId} form={form} />
+      {!isPhone() && forecast}
       <DialogFooter className="border-t px-4 py-3 sm:px-6">
         {config.enableStage && (
           <Button

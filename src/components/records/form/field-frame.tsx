@@ -76,6 +76,9 @@ const MEASURED_FROM: Partial<Record<Field["size"], string>> = {
   9: "@min-[67rem]/form:@container/field",
 };
 
+/** The most characters that fit on two lines beside a read-only value, on a phone. */
+const SHORT_NAME = 12;
+
 interface FieldFrameProps extends ComponentProps<"div"> {
   field: Field;
   /** The control's id. The label's is that with `-label`, and the notes' with `-notes`. */
@@ -111,6 +114,7 @@ export function FieldFrame({
         isBeside && (MEASURED_FROM[widthOf(field)] ?? "@lg/form:@container/field"),
         className,
       )}
+      data-long-name={field.name.length > SHORT_NAME || undefined}
       style={isBeside ? ({ "--label": `${labelWidth}px` } as CSSProperties) : undefined}
       {...props}
     >

@@ -24,7 +24,7 @@ function LiveLink({ link }: { link: RecordLink }) {
     <li className="grid grid-cols-1 gap-2 rounded-lg border p-3 pt-2">
       <div className="flex items-center gap-2">
         <LinkBadge linkType={link.linkType} />
-        <span className="min-w-0 flex-1 text-xs wrap-anywhere text-muted-foreground">
+        <span className="min-w-0 flex-1 text-xs wrap-anywhere break-keep text-muted-foreground">
           {facts.filter(Boolean).join(" · ")}
         </span>
         <RevokeButton link={link} />
