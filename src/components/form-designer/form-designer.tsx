@@ -27,7 +27,7 @@ const designedWorksheet = ({ pathname, search }: Location) =>
 
 function TabLinks({ definition, open }: { definition: WorksheetDefinition; open: DesignerTab }) {
   return (
-    <nav aria-label="设计内容" className={SEGMENT_GROUP}>
+    <nav aria-label="设计内容" className={cn(SEGMENT_GROUP, "max-sm:grow max-sm:gap-0")}>
       {DESIGNER_TABS.map((tab) => (
         <Link
           key={tab.setType}
@@ -35,7 +35,7 @@ function TabLinks({ definition, open }: { definition: WorksheetDefinition; open:
           replace
           to={designerPath(definition, tab.setType)}
           aria-current={tab === open ? "page" : undefined}
-          className={cn(SEGMENT, tab === open && ACTIVE_SEGMENT)}
+          className={cn(SEGMENT, "max-sm:grow max-sm:px-1", tab === open && ACTIVE_SEGMENT)}
         >
           <tab.icon className="max-xl:hidden" />
           {tab.label}

@@ -8,7 +8,7 @@ import {
   type CompletionContext,
   type CompletionResult,
 } from "@codemirror/autocomplete";
-import type { Extension } from "@codemirror/state";
+import { EditorState, type Extension } from "@codemirror/state";
 import { Decoration, EditorView, keymap, ViewPlugin } from "@codemirror/view";
 import { fieldMark } from "@/lib/fields/template";
 import { resultOrError, FormulaError, type Span } from "@/lib/formula/formula-error";
@@ -91,6 +91,7 @@ const escapeClosesListFirst = ViewPlugin.define((view) => {
 
 export const formulaAssistance: Extension = [
   autocompletion({ override: [complete], icons: false }),
+  EditorState.phrases.of({ Completions: "字段和函数" }),
   closeBrackets(),
   keymap.of([{ key: "Tab", run: acceptCompletion }, ...closeBracketsKeymap]),
   escapeClosesListFirst,

@@ -16,13 +16,14 @@ import { printPreviewPath } from "@/lib/print/paths";
 import { DEFAULT_TEMPLATE, type PrintJob } from "@/lib/print/template";
 import { DownloadButton } from "./download-button";
 import type { PrintSelection } from "./print-selection";
+import { FittedPaper } from "./sheet/fitted-paper";
 import { LayoutSheet, PageSetup } from "./sheet/layout-sheet";
 import { useWordPages, WordSheets } from "./sheet/word-sheets";
 
 function LayoutSheets({ layout, catalog, records }: PrintJob & { layout: PrintLayout }) {
   const { width, height, margin } = pageOf(layout);
   return (
-    <>
+    <FittedPaper>
       <PageSetup
         size={`${width}mm ${height}mm`}
         margin={`${margin}mm`}
@@ -31,7 +32,7 @@ function LayoutSheets({ layout, catalog, records }: PrintJob & { layout: PrintLa
       {records.map((record) => (
         <LayoutSheet key={record.rowId} {...{ layout, catalog, record }} />
       ))}
-    </>
+    </FittedPaper>
   );
 }
 
@@ -94,7 +95,7 @@ export function PrintPreview({ selection, templateId }: PrintPreviewProps): Reac
       </EditorHeader>
       <main
         tabIndex={0}
-        className="flex-1 -outline-offset-2 not-print:overflow-auto not-print:bg-muted not-print:p-6 print:outline-none"
+        className="flex-1 -outline-offset-2 not-print:overflow-auto not-print:bg-muted not-print:p-3 md:not-print:p-6 print:outline-none"
       >
         <Callout tone="warning" className="mx-auto mb-4 w-fit print:hidden">
           {job.data &&

@@ -2,6 +2,7 @@ import { ArrowLeft } from "lucide-react";
 import type { ReactNode } from "react";
 import { Link } from "react-router";
 import { useCommands } from "@/hooks/interaction/use-commands";
+import { cn } from "@/lib/class-names";
 import { Button } from "./button";
 import { IconButton } from "./icon-button";
 import { UndoButtons, type Undoable } from "./undo-buttons";
@@ -34,7 +35,9 @@ export function EditorHeader({
         </IconButton>
         <h1 className="truncate text-base font-semibold">{title}</h1>
         {subtitle && (
-          <span className="shrink-10 truncate text-muted-foreground max-sm:hidden">{subtitle}</span>
+          <span className="max-w-1/2 shrink-0 truncate text-muted-foreground max-sm:hidden">
+            {subtitle}
+          </span>
         )}
       </div>
       {tabs && (
@@ -42,7 +45,12 @@ export function EditorHeader({
           {tabs}
         </div>
       )}
-      <div className="ml-auto flex items-center justify-end gap-1.5 lg:flex-1 lg:basis-0">
+      <div
+        className={cn(
+          "ml-auto flex items-center justify-end gap-1.5",
+          tabs && "lg:flex-1 lg:basis-0",
+        )}
+      >
         {children}
       </div>
     </header>

@@ -126,5 +126,6 @@ describe("outside calls", () => {
       { status: 1 },
       { failedNodeName: "code", reason: expect.stringContaining("内存") },
     ]);
+    expect((await flow.lastRun()).steps.map(({ state }) => state)).toEqual(["done", "failed"]);
   });
 });

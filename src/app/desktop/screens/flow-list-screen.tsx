@@ -45,7 +45,7 @@ export default function FlowListScreen(): ReactNode {
           <>
             这个应用的审批和自动化。
             <Link to={ALL_FLOWS_PATH} className="text-primary underline underline-offset-4">
-              查看所有应用的
+              查看全部工作流
             </Link>
           </>
         ) : (

@@ -29,6 +29,7 @@ import type { WorksheetDefinition } from "@/lib/worksheets/definition";
 
 const PAGE_SIZE = 30;
 const MAX_COLUMNS = 9;
+const STACKED_COLUMNS = 3;
 
 const columnLook = (field: Field) => cn("max-w-56 truncate", isNumeric(field) && "text-right");
 
@@ -50,10 +51,10 @@ function RecordTable({ definition, records, firstFieldIds, onOpen }: RecordTable
   );
   return (
     <FormHostProvider value={{ appId, worksheetId }}>
-      <Table>
+      <Table stacks>
         <TableHeader>
           <TableRow>
-            <TableHead>{titleFieldOf(fields)?.name}</TableHead>
+            <TableHead className="max-w-64 truncate">{titleFieldOf(fields)?.name}</TableHead>
             {columns.map((field) => (
               <TableHead key={field.fieldId} className={columnLook(field)}>
                 {field.name}
@@ -64,17 +65,25 @@ function RecordTable({ definition, records, firstFieldIds, onOpen }: RecordTable
         <TableBody>
           {records.map((record) => (
             <TableRow key={record.row_id}>
-              <TableCell>
+              <TableCell leads>
                 <button
                   type="button"
-                  className="block max-w-64 truncate rounded-sm font-medium text-primary hover:underline phone:h-10 phone:min-w-10 phone:text-left"
+                  className="block max-w-64 truncate rounded-sm text-left font-medium text-primary hover:underline phone:h-10 phone:min-w-10 stacked:max-w-full"
                   onClick={() => onOpen(record.row_id)}
                 >
                   {recordTitle(fields, record)}
                 </button>
               </TableCell>
-              {columns.map((field) => (
-                <TableCell key={field.fieldId} className={columnLook(field)}>
+              {columns.map((field, place) => (
+                <TableCell
+                  key={field.fieldId}
+                  head={field.name}
+                  className={cn(
+                    columnLook(field),
+                    "before:truncate",
+                    place >= STACKED_COLUMNS && "stacked:hidden!",
+                  )}
+                >
                   <FieldCell field={field} value={record[field.fieldId]} record={record} />
                 </TableCell>
               ))}

@@ -29,6 +29,7 @@ import {
 } from "./drawing";
 import { WithLegend } from "./legend";
 import { SeriesTip } from "./series-tip";
+import { FIGURE, useUncrowdedFigures } from "./use-uncrowded-figures";
 
 /** With more points than this, dots and figures would hide the shape. */
 const MAX_MARKED_POINTS = 40;
@@ -68,12 +69,10 @@ interface SeriesMarksProps {
   series: Series;
   index: number;
   isStacked: boolean;
-  /** Only every so many marks have room for their figure. */
-  figureStep: number;
   onPickAt: (position: number) => void;
 }
 
-function SeriesMarks({ chart, series, index, isStacked, figureStep, onPickAt }: SeriesMarksProps) {
+function SeriesMarks({ chart, series, index, isStacked, onPickAt }: SeriesMarksProps) {
   const { chartType } = chart;
   const color = colorOf(index, series.group);
   const isSparse = series.values.length <= MAX_MARKED_POINTS;
@@ -83,9 +82,8 @@ function SeriesMarks({ chart, series, index, isStacked, figureStep, onPickAt }: 
   const figures = chart.showValues && isSparse && (
     <LabelList
       {...TICK_STYLE}
-      dataKey={({ position }: { position: number }) =>
-        position % figureStep === 0 ? series.values[position] : null
-      }
+      dataKey={shared.dataKey}
+      className={`${FIGURE} stroke-card stroke-3 [paint-order:stroke] [stroke-linejoin:round]`}
       fill="var(--foreground)"
       content={isStacked && chartType !== "area" ? <InnerFigure /> : undefined}
       position={chartType === "bar" ? "right" : "top"}
@@ -232,12 +230,9 @@ export default function AxisChart({ chart, data, onPick }: DrawingProps): ReactN
   const isStacked = stacking === "percent" || (stacking === "stacked" && series.length > 1);
   const { showValues } = chart;
   const target = stacking === "percent" ? null : chart.target;
-  const figureLengths = series.flatMap(({ format, values }) =>
-    values.map((value) => shortFigureText(format, value ?? 0).length),
-  );
-  const figureWidth = Math.min(FIGURE_WIDTH, Math.max(...figureLengths) * CHARACTER_WIDTH);
   const [element, setElement] = useState<HTMLElement | null>(null);
   const size = useElementSize(element);
+  useUncrowdedFigures(showValues ? element : null);
   const slot = Math.max(1, size.width - SCALE_WIDTH) / groups.length;
   return (
     <WithLegend
@@ -250,6 +245,7 @@ export default function AxisChart({ chart, data, onPick }: DrawingProps): ReactN
         {...FILLING}
         className="[&_svg]:cursor-pointer"
         data={points}
+        barGap={1}
         layout={isBar ? "vertical" : "horizontal"}
         stackOffset={stacking === "percent" ? "expand" : "sign"}
         margin={{
@@ -265,7 +261,6 @@ export default function AxisChart({ chart, data, onPick }: DrawingProps): ReactN
             key={index}
             {...{ chart, index }}
             series={one}
-            figureStep={isBar ? 1 : Math.ceil(figureWidth / slot)}
             isStacked={isStacked}
             onPickAt={(position) => onPick([groups[position], one.group])}
           />

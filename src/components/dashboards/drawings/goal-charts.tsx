@@ -18,9 +18,9 @@ function Standing({
   target: number;
 }) {
   return (
-    <span className="max-w-full shrink-0 truncate text-muted-foreground tabular-nums">
-      <span className="font-medium text-foreground">{figureText(format, value)}</span> / 目标{" "}
-      {shortFigureText(format, target)}
+    <span className="max-w-full shrink-0 text-muted-foreground tabular-nums">
+      <span className="font-medium text-foreground">{figureText(format, value)}</span>{" "}
+      <span className="whitespace-nowrap">/ 目标 {shortFigureText(format, target)}</span>
     </span>
   );
 }

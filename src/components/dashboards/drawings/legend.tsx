@@ -3,6 +3,9 @@ import { cn } from "@/lib/class-names";
 import type { Series } from "@/lib/dashboards/marks";
 import { colorOf } from "./drawing";
 
+/** Two lines of two. */
+const ALWAYS_IN_SIGHT = 4;
+
 export function Swatch({ color }: { color: string }): ReactNode {
   return <span className="size-2.5 shrink-0 rounded-xs" style={{ background: color }} />;
 }
@@ -30,10 +33,16 @@ export function WithLegend({
       {(series.length > 1 || target) && (
         <ul
           aria-label="图例"
-          className="flex max-h-10 shrink-0 flex-wrap gap-x-3 overflow-y-auto text-xs text-muted-foreground"
+          // A long one scrolls.
+          tabIndex={series.length > ALWAYS_IN_SIGHT ? 0 : undefined}
+          className="flex max-h-9 shrink-0 flex-wrap gap-x-3 overflow-y-auto text-xs text-muted-foreground"
         >
           {series.map(({ name, group }, index) => (
-            <li key={index} className="flex max-w-40 items-center gap-1.5">
+            <li
+              key={index}
+              title={name}
+              className="flex max-w-[min(10rem,45%)] items-center gap-1.5"
+            >
               <Swatch color={colorOf(index, group)} />
               <span className="truncate">{name}</span>
             </li>

@@ -57,7 +57,7 @@ export function NumberFigure({ data, onPick }: DrawingProps): ReactNode {
         {lines.join("\n")}
       </button>
       {comparison && (
-        <p className="flex shrink-0 gap-x-2 overflow-hidden text-xs whitespace-nowrap text-muted-foreground">
+        <p className="flex shrink-0 flex-wrap gap-x-2 text-xs whitespace-nowrap text-muted-foreground">
           <Growth
             label="环比"
             earlierName="上一期"

@@ -22,6 +22,10 @@ function spanAt(headings: Heading[], index: number, level: number): number {
   return span;
 }
 
+/** On a narrow card, the headings leave room for the first figures. */
+const rowHeadingWidth = ({ rowNames }: Pivot) =>
+  rowNames.length > 1 ? "max-w-[min(15rem,27cqw)]!" : "max-w-[min(15rem,38cqw)]!";
+
 function ColumnHeadings({ pivot, measures }: { pivot: Pivot; measures: MeasureFormat[] }) {
   const { rowNames, columnNames, columns } = pivot;
   const namesMeasures = measures.length > 1 || columnNames.length === 0;
@@ -30,7 +34,8 @@ function ColumnHeadings({ pivot, measures }: { pivot: Pivot; measures: MeasureFo
       key={index}
       scope="col"
       rowSpan={columnNames.length + Number(namesMeasures)}
-      className="left-0 bg-muted text-left first:sticky"
+      title={name}
+      className={cn("left-0 bg-muted text-left first:sticky", rowHeadingWidth(pivot))}
     >
       {name}
     </th>
@@ -139,7 +144,8 @@ export function PivotTable({ chart, data, onPick }: DrawingProps): ReactNode {
                         colSpan={colSpan}
                         title={text}
                         className={cn(
-                          "max-w-[min(15rem,38cqw)]! py-1.5 text-left align-top [font-weight:inherit]",
+                          "py-1.5 text-left align-top [font-weight:inherit]",
+                          rowHeadingWidth(pivot),
                           level === 0 && "sticky left-0 bg-inherit",
                         )}
                       >

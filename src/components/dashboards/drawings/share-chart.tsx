@@ -42,9 +42,9 @@ export default function ShareChart({ chart, data, onPick }: DrawingProps): React
     >
       <div className="relative size-full min-h-0 max-w-72 min-w-0 flex-1 [&_g]:outline-none [&_path]:outline-none">
         {isRing && isAdditive(chart.measures[0]) && (
-          <p className="absolute inset-0 grid content-center text-center">
+          <p className="@container absolute inset-0 grid content-center text-center">
             <span className="text-xs text-muted-foreground">总计</span>
-            <span className="font-display text-base font-semibold">
+            <span className="font-display text-[clamp(var(--text-xs),9cqw,var(--text-base))] font-semibold">
               {shortFigureText(format, Number(data.totals[0][0].values[0]))}
             </span>
           </p>

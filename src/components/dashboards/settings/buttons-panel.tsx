@@ -85,7 +85,16 @@ function ButtonSettings({ appId, button, change }: ButtonSettingsProps) {
       )}
       {action === "link" && <AddressRow value={button.url} onChange={(url) => change({ url })} />}
       {action === "flow" && <FlowRow {...{ appId, button, change }} />}
-      <div className="flex gap-2">
+      <div className="flex items-end gap-2">
+        <FormRow label="按钮名称" className="flex-1">
+          {" "}
+          <Input
+            aria-invalid={!label.trim()}
+            maxLength={MAX_LABEL_LENGTH}
+            value={label}
+            onChange={(event) => change({ label: event.target.value })}
+          />
+        </FormRow>
         <Popover>
           <PopoverTrigger asChild>
             <Button variant="outline" size="icon" aria-label="更换图标">
@@ -96,14 +105,6 @@ function ButtonSettings({ appId, button, change }: ButtonSettingsProps) {
             <IconGrid value={button.icon} onChange={(icon) => change({ icon })} />
           </PopoverContent>
         </Popover>
-        <Input
-          aria-label="按钮名称"
-          placeholder="按钮名称"
-          aria-invalid={!label.trim()}
-          maxLength={MAX_LABEL_LENGTH}
-          value={label}
-          onChange={(event) => change({ label: event.target.value })}
-        />
       </div>
     </>
   );

@@ -15,7 +15,6 @@ import type { Field } from "@/lib/fields/field";
 import { isInput, typeLabel } from "@/lib/fields/registry";
 import { SegmentStyle } from "@/lib/fields/types/layout/segment";
 import type { Placement } from "@/lib/forms/design/placement";
-import { DragButton } from "./drag-button";
 
 const DROP_LINES: Record<Placement["side"], string> = {
   above: "inset-x-0 -top-0.5 h-0.75",
@@ -103,18 +102,20 @@ interface CanvasFieldProps {
   field: Field;
   labelWidth?: number;
   hasProblem: boolean;
+  isDragged: boolean;
   dropSide?: Placement["side"];
   /** Given only to the selected field. */
   toolbar?: ReactNode;
   hintId: string;
-  onSelect: () => void;
-  onKeyDown: (event: KeyboardEvent) => void;
+  onSelect: (fieldId: string) => void;
+  onKeyDown: (field: Field, event: KeyboardEvent) => void;
 }
 
-export function CanvasField({
+export const CanvasField = memo(function CanvasField({
   field,
   labelWidth,
   hasProblem,
+  isDragged,
   dropSide,
   toolbar,
   hintId,
@@ -128,24 +129,19 @@ export function CanvasField({
   }, [isSelected]);
 
   return (
-    <li
-      className={cn(
-        "relative min-w-0 px-2.5 py-2.5 has-[>[data-dragged]]:opacity-35",
-        spanOf(field),
-      )}
-    >
+    <li className={cn("relative min-w-0 px-2.5 py-2.5", isDragged && "opacity-35", spanOf(field))}>
       <div ref={likeness} inert className="isolate scroll-my-10">
         <Likeness field={field} labelWidth={labelWidth} />
       </div>
-      <DragButton
-        data={{ name: field.name, fields: [field], isNew: false }}
+      <button
+        type="button"
         aria-label={`${field.name}（${typeLabel(field.fieldType)}）`}
         aria-describedby={hintId}
         aria-pressed={isSelected}
         data-card={field.fieldId}
         className="absolute inset-0 cursor-grab! rounded-lg border border-transparent -outline-offset-1 transition-colors hover:bg-foreground/3 aria-pressed:border-primary aria-pressed:bg-primary/4"
-        onClick={onSelect}
-        onKeyDown={onKeyDown}
+        onClick={() => onSelect(field.fieldId)}
+        onKeyDown={(event) => onKeyDown(field, event)}
       />
       <div className="pointer-events-none absolute top-2 right-2.5 flex items-center gap-1">
         {hasProblem && (
@@ -166,4 +162,4 @@ export function CanvasField({
       )}
     </li>
   );
-}
+});

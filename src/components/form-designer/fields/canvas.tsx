@@ -1,15 +1,17 @@
 import { useDroppable } from "@dnd-kit/core";
 import { ArrowDown, ArrowUp, BookmarkPlus, Copy, Trash2 } from "lucide-react";
-import { useId, useRef, type KeyboardEvent, type ReactNode } from "react";
+import { use, useId, useMemo, useRef, type KeyboardEvent, type ReactNode } from "react";
 import { flushSync } from "react-dom";
 import { IconButton } from "@/components/ui/icon-button";
+import { useStableCallback } from "@/hooks/interaction/use-stable-callback";
 import type { Field } from "@/lib/fields/field";
-import { rowOf, type Placement } from "@/lib/forms/design/placement";
+import { rowOf } from "@/lib/forms/design/placement";
 import { settingsProblem } from "@/lib/forms/design/problems";
 import { LabelLocation } from "@/lib/worksheets/config";
 import { useDesigner } from "../designer-context";
 import { CanvasField } from "./canvas-field";
-import { CANVAS_ID } from "./field-dragging";
+import { CardList } from "./card-list";
+import { CANVAS_ID, DragContext } from "./field-dragging";
 import type { FieldActions } from "./use-field-actions";
 
 const STEPS: Record<string, number | undefined> = {
@@ -65,14 +67,13 @@ function FieldToolbar({ field, actions }: { field: Field; actions: FieldActions 
   );
 }
 
-export function Canvas({
-  actions,
-  placement,
-}: {
-  actions: FieldActions;
-  placement: Placement | null;
-}): ReactNode {
+export function Canvas({ actions }: { actions: FieldActions }): ReactNode {
   const { fields, design, selectedId, select } = useDesigner();
+  const { dragged, placement } = use(DragContext);
+  const faulty = useMemo(
+    () => new Set(fields.filter((field) => settingsProblem(field, fields))),
+    [fields],
+  );
   const { setNodeRef } = useDroppable({ id: CANVAS_ID });
   const list = useRef<HTMLOListElement>(null);
   const hintId = useId();
@@ -85,7 +86,7 @@ export function Canvas({
   const focusCard = (field: Field | undefined) =>
     list.current?.querySelector<HTMLElement>(`[data-card="${field?.fieldId}"]`)?.focus();
 
-  const onKeyDown = (field: Field, event: KeyboardEvent) => {
+  const onKeyDown = useStableCallback((field: Field, event: KeyboardEvent) => {
     const [step, place] = [STEPS[event.key], fields.indexOf(field)];
     if (event.key === "Delete" || event.key === "Backspace") {
       void actions
@@ -103,7 +104,7 @@ export function Canvas({
       });
       focusCard(next);
     }
-  };
+  });
 
   return (
     <section aria-label="表单画布" className="relative min-w-0 flex-1 overflow-y-auto p-3 md:p-6">
@@ -111,23 +112,29 @@ export function Canvas({
         ref={setNodeRef}
         className="@container/form mx-auto max-w-220 rounded-xl border bg-card px-3 pt-6 pb-5"
       >
-        <ol ref={list} aria-label="表单的字段" className="grid grid-cols-12 gap-y-0.5">
+        <CardList
+          ref={list}
+          fields={fields}
+          aria-label="表单的字段"
+          className="grid grid-cols-12 gap-y-0.5"
+        >
           {fields.map((field) => (
             <CanvasField
               key={field.fieldId}
               field={field}
               labelWidth={fieldNamePCLocation === LabelLocation.Left ? fieldNameWidth : undefined}
-              hasProblem={settingsProblem(field, fields) !== null}
+              hasProblem={faulty.has(field)}
+              isDragged={dragged?.fields[0] === field}
               dropSide={markedIds.includes(field.fieldId) ? placement?.side : undefined}
               toolbar={
                 field.fieldId === selectedId && <FieldToolbar field={field} actions={actions} />
               }
               hintId={hintId}
-              onSelect={() => select(field.fieldId)}
-              onKeyDown={(event) => onKeyDown(field, event)}
+              onSelect={select}
+              onKeyDown={onKeyDown}
             />
           ))}
-        </ol>
+        </CardList>
         <div className="mx-2.5 mt-3 grid gap-1 rounded-lg border border-dashed border-input px-4 py-5 text-center text-muted-foreground">
           <p>点击或拖入字段。拖到另一个字段的左右两端，可以并排放置</p>
           <p id={hintId} className="text-xs pointer-coarse:hidden">

@@ -11,15 +11,7 @@ interface DragButtonProps extends ComponentProps<"button"> {
 
 /** As small as can be, because a drag renders every one of these several times as it starts. */
 export function DragButton({ data, ref = noop, ...props }: DragButtonProps): ReactNode {
-  const { setNodeRef, listeners, isDragging } = useDraggable({ id: useId(), data });
+  const { setNodeRef, listeners } = useDraggable({ id: useId(), data });
   const setRefs = useCombinedRefs<HTMLElement | null>(setNodeRef, ref);
-  return (
-    <button
-      ref={setRefs}
-      type="button"
-      data-dragged={isDragging || undefined}
-      {...props}
-      {...listeners}
-    />
-  );
+  return <button ref={setRefs} type="button" {...props} {...listeners} />;
 }

@@ -13,7 +13,7 @@ import {
 } from "@dnd-kit/core";
 import { getEventCoordinates, type Coordinates } from "@dnd-kit/utilities";
 import { clamp, isEqual, minBy } from "es-toolkit";
-import { useState, type ReactNode } from "react";
+import { createContext, useState, type ReactNode } from "react";
 import { FieldIcon } from "@/components/fields/field-icon";
 import { DRAG_ACCESSIBILITY } from "@/components/ui/drag-accessibility";
 import type { Field } from "@/lib/fields/field";
@@ -25,6 +25,14 @@ export interface Dragged {
   /** From the palette, and not yet in the form. */
   isNew: boolean;
 }
+
+interface Drag {
+  dragged?: Dragged;
+  /** Where a drop would land now. */
+  placement?: Placement;
+}
+
+export const DragContext = createContext<Drag>({});
 
 /** No field id can be this. */
 export const CANVAS_ID = "-canvas";
@@ -63,7 +71,7 @@ const nearestSide =
   };
 
 const placementOf = ({ collisions }: DragMoveEvent) =>
-  (collisions?.[0]?.data?.placement as Placement | undefined) ?? null;
+  collisions?.[0]?.data?.placement as Placement | undefined;
 
 /** The overlay is a small label, and belongs at the pointer wherever the field was grabbed. */
 const atPointer: Modifier = ({ transform, activatorEvent, draggingNodeRect }) => {
@@ -91,23 +99,24 @@ function DraggedLabel() {
 interface FieldDraggingProps {
   fields: Field[];
   onDrop: (dragged: Dragged, placement: Placement) => void;
-  /** Gets the place where a drop would land. */
-  children: (placement: Placement | null) => ReactNode;
+  children: ReactNode;
 }
 
 export function FieldDragging({ fields, onDrop, children }: FieldDraggingProps): ReactNode {
   const sensors = useSensors(useSensor(MouseSensor, MOUSE), useSensor(TouchSensor, TOUCH));
-  const [placement, setPlacement] = useState<Placement | null>(null);
-  const end = () => setPlacement(null);
+  const [drag, setDrag] = useState<Drag>({});
+  const end = () => setDrag({});
   return (
     <DndContext
       sensors={sensors}
       collisionDetection={nearestSide(fields)}
       accessibility={DRAG_ACCESSIBILITY}
       autoScroll={{ threshold: { x: 0, y: 0.1 } }}
-      onDragMove={(event) =>
-        setPlacement((shown) => (isEqual(shown, placementOf(event)) ? shown : placementOf(event)))
-      }
+      onDragStart={({ active }) => setDrag({ dragged: active.data.current as Dragged })}
+      onDragMove={(event) => {
+        const placement = placementOf(event);
+        setDrag((shown) => (isEqual(shown.placement, placement) ? shown : { ...shown, placement }));
+      }}
       onDragCancel={end}
       onDragEnd={(event) => {
         const target = placementOf(event);
@@ -115,7 +124,7 @@ export function FieldDragging({ fields, onDrop, children }: FieldDraggingProps):
         end();
       }}
     >
-      {children(placement)}
+      <DragContext value={drag}>{children}</DragContext>
       <DragOverlay dropAnimation={null} modifiers={[atPointer]}>
         <DraggedLabel />
       </DragOverlay>

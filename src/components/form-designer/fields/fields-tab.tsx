@@ -2,6 +2,7 @@ import { Copy, MousePointerClick } from "lucide-react";
 import { type KeyboardEvent, type ReactNode, useRef } from "react";
 import { EmptyState } from "@/components/ui/empty-state";
 import { useCommands } from "@/hooks/interaction/use-commands";
+import { useStableCallback } from "@/hooks/interaction/use-stable-callback";
 import { cn } from "@/lib/class-names";
 import { fieldById } from "@/lib/fields/find-field";
 import { useDesigner } from "../designer-context";
@@ -16,6 +17,7 @@ export function FieldsTab(): ReactNode {
   const { definition, fields, selectedId, select } = useDesigner();
   const nameBox = useRef<HTMLInputElement>(null);
   const actions = useFieldActions(nameBox);
+  const add = useStableCallback(actions.add);
   const selected = fieldById(fields, selectedId);
   const returnToCard = (event: KeyboardEvent) => {
     if (event.key !== "Enter" && event.key !== "Escape") return;
@@ -43,23 +45,23 @@ export function FieldsTab(): ReactNode {
             : actions.move(dragged.fields[0], placement)
         }
       >
-        {(placement) => (
-          <>
-            <aside
-              aria-label="添加字段"
-              className="relative flex shrink-0 flex-col bg-card max-md:h-48 max-md:border-b md:w-56 md:border-r"
-            >
-              <Palette appId={definition.appId} onAdd={actions.add} />
-              <FieldBin worksheetId={definition.worksheetId} />
-            </aside>
-            <Canvas actions={actions} placement={placement} />
-          </>
-        )}
+        <aside
+          aria-label="添加字段"
+          className={cn(
+            "relative flex shrink-0 flex-col bg-card max-md:h-50 max-md:border-b md:w-56 md:border-r",
+            // The settings take its room, so that the selected field and its buttons stay in sight.
+            selected && "max-lg:hidden",
+          )}
+        >
+          <Palette appId={definition.appId} onAdd={add} />
+          <FieldBin worksheetId={definition.worksheetId} />
+        </aside>
+        <Canvas actions={actions} />
       </FieldDragging>
       <aside
         aria-label="字段设置"
         className={cn(
-          "z-20 flex w-88 max-w-full shrink-0 flex-col border-l bg-card max-lg:absolute max-lg:inset-y-0 max-lg:right-0 max-lg:shadow-lg",
+          "flex shrink-0 flex-col bg-card max-md:h-2/3 max-md:border-t md:w-88 md:border-l",
           !selected && "max-lg:hidden",
         )}
       >

@@ -1,5 +1,5 @@
 import { Bookmark, type LucideIcon } from "lucide-react";
-import type { ReactNode } from "react";
+import { memo, type ReactNode } from "react";
 import { FieldIcon } from "@/components/fields/field-icon";
 import { confirmDeletion } from "@/components/ui/ask";
 import { RemoveButton } from "@/components/ui/list-buttons";
@@ -16,7 +16,7 @@ interface PaletteProps {
 }
 
 const ICON = "size-3.5 text-muted-foreground group-hover:text-primary";
-const HEADING = "col-span-2 mt-2.5 text-xs font-medium text-muted-foreground";
+const HEADING = "col-span-full mt-2.5 text-xs font-medium text-muted-foreground";
 
 function PaletteButton({
   name,
@@ -75,12 +75,12 @@ function Presets({ appId, onAdd }: PaletteProps) {
   );
 }
 
-export function Palette({ appId, onAdd }: PaletteProps): ReactNode {
+export const Palette = memo(function Palette({ appId, onAdd }: PaletteProps): ReactNode {
   return (
     <div className="grid flex-1 grid-cols-1 content-start gap-1 overflow-y-auto px-3 pt-1 pb-3">
       <h2 className="sr-only">添加字段</h2>
       {PALETTE.map(([title, entries]) => (
-        <section key={title} className="grid grid-cols-2 gap-1.5">
+        <section key={title} className="grid grid-cols-3 gap-1.5 md:grid-cols-2">
           <h3 className={HEADING}>{title}</h3>
           {entries.map(({ model, purpose, icon }) => (
             <PaletteButton
@@ -97,4 +97,4 @@ export function Palette({ appId, onAdd }: PaletteProps): ReactNode {
       <Presets appId={appId} onAdd={onAdd} />
     </div>
   );
-}
+});

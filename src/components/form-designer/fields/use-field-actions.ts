@@ -84,7 +84,7 @@ export function useFieldActions(nameBox: RefObject<HTMLInputElement | null>): Fi
           }),
       });
       if (!saved) return;
-      toast.success("已存入左侧的字段模板");
+      toast.success("已存为模板，添加字段时可以选用");
       await refetchCalls("/common/customComponent/find");
     },
   };

@@ -125,7 +125,7 @@ export default function RulesTab(): ReactNode {
           {addButton}
         </div>
         <SortableList
-          className="relative content-start gap-0.5 overflow-y-auto px-2 pb-3"
+          className="relative content-start gap-0.5 overflow-y-auto px-2 pb-3 max-md:max-h-48"
           items={rules}
           idOf={({ ruleId }) => ruleId}
           onReorder={(sorted) => {

@@ -28,7 +28,7 @@ export function WordSettings({ worksheetId, saved, saveWith }: WordSettingsProps
     <>
       <SettingsGroup title="第一步：在 Word 或 WPS 里排版">
         <p className="text-muted-foreground">
-          可以从按表单生成的文件改起，也可以把左侧的代码贴进现成的文档。要让表头在每页重复，请对它设置“重复标题行”。
+          可以从按表单生成的文件改起，也可以把字段代码贴进现成的文档。要让表头在每页重复，请对它设置“重复标题行”。
         </p>
         <DownloadButton fetchFile={() => api.post(DOWNLOAD, { worksheetId })}>
           下载起步文件

@@ -3,6 +3,7 @@ import type { ReactNode } from "react";
 import { loadCode } from "@/components/ui/lazy";
 import { api } from "@/hooks/api/api";
 import type { InputOf } from "@/lib/api/registry";
+import { FittedPaper } from "./fitted-paper";
 import { PageSetup } from "./layout-sheet";
 import type { WordPages } from "./render-word";
 
@@ -32,7 +33,7 @@ export function useWordPages(
 /** Each document is in a shadow tree, where its styles and the app's cannot reach each other. */
 export function WordSheets({ documents, ...paper }: WordPages): ReactNode {
   return (
-    <>
+    <FittedPaper>
       <PageSetup {...paper} />
       {documents.map((content, place) => (
         <article
@@ -45,6 +46,6 @@ export function WordSheets({ documents, ...paper }: WordPages): ReactNode {
           }
         />
       ))}
-    </>
+    </FittedPaper>
   );
 }

@@ -26,7 +26,7 @@ export function ChartDialog({
         className={cn("h-full max-w-none gap-0 overflow-hidden p-0", !fullWidth && "xl:w-[80vw]")}
       >
         <div className="flex min-h-14 shrink-0 flex-wrap items-center gap-x-3 gap-y-1 border-b py-2 pr-14 pl-5">
-          <DialogTitle className="max-w-full truncate">{title}</DialogTitle>
+          <DialogTitle className="max-w-full truncate md:max-w-2/5">{title}</DialogTitle>
           {aside}
         </div>
         <div className="flex min-h-0 flex-1 max-md:flex-col">{children}</div>

@@ -108,7 +108,7 @@ export function FlowChart({
           zoomOnDoubleClick={false}
           minZoom={ZOOM.min}
           maxZoom={ZOOM.max}
-          className="[--xy-attribution-background-color:transparent] [--xy-background-color:transparent]"
+          className="[--xy-attribution-background-color:transparent] [--xy-background-color:transparent] [&_a]:text-muted-foreground!"
           onInit={(instance) => {
             view.current = instance;
             const x = (frame.current?.clientWidth ?? 0) / 2;

@@ -87,8 +87,8 @@ export default function RunDialog({
   const aside = run && (
     <>
       <OutcomeBadge outcome={run} />
-      <span className="text-muted-foreground">
-        {run.flowName} · 版本 {run.versionNumber}
+      <span className="flex min-w-40 flex-1 basis-0 whitespace-pre text-muted-foreground">
+        <span className="truncate">{run.flowName}</span> · 版本 {run.versionNumber}
       </span>
       <RunActions run={run} />
     </>

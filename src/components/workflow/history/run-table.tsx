@@ -33,21 +33,23 @@ export function RunTable({
 }: RunTableProps): ReactNode {
   const retryable = runs.flatMap((run) => (run.canRetry ? [run.instanceId] : []));
   return (
-    <Table className="min-w-180">
+    <Table stacks>
       <TableHeader>
         <TableRow>
           {retryable.length > 0 && (
-            <TableHead className="w-0 pr-0">
+            <TableHead className="w-0 pr-0 stacked:flex stacked:items-center stacked:gap-3">
               <Checkbox
                 aria-label="选择本页所有失败的运行"
                 checked={tickedIds.length === retryable.length}
                 onCheckedChange={(all) => onTick(all ? retryable : [])}
               />
+              <span aria-hidden className="hidden stacked:inline">
+                全选失败的运行
+              </span>
             </TableHead>
           )}
-          <TableHead>记录</TableHead>
-          {withFlowNames && <TableHead>工作流</TableHead>}
-          <TableHead>状态</TableHead>
+          <TableHead className="w-2/5">{withFlowNames ? "记录与工作流" : "记录"}</TableHead>
+          <TableHead className="w-2/5">状态</TableHead>
           <TableHead>触发人</TableHead>
           <TableHead>开始时间</TableHead>
           <TableHead className="text-right">用时</TableHead>
@@ -67,29 +69,48 @@ export function RunTable({
                 )}
               </TableCell>
             )}
-            <TableCell>
-              <button
-                type="button"
-                className="block max-w-36 truncate text-left font-medium after:absolute after:inset-0 sm:max-w-64"
-                onClick={() => onOpen(run.instanceId)}
-              >
-                {run.title || (run.rowId ? UNTITLED : run.flowName)}
-              </button>
-            </TableCell>
-            {withFlowNames && <TableCell className="max-w-48 truncate">{run.flowName}</TableCell>}
-            <TableCell>
-              <div className="flex max-w-110 items-center gap-2">
-                <OutcomeBadge outcome={run} />
-                {run.isLate && <Badge variant="outline">停机后补执行</Badge>}
-                {run.failedNodeName && (
-                  <span className="max-w-28 shrink-0 truncate">{run.failedNodeName}</span>
+            <TableCell leads>
+              <div className="grid">
+                <button
+                  type="button"
+                  className="truncate text-left font-medium after:absolute after:inset-0"
+                  onClick={() => onOpen(run.instanceId)}
+                >
+                  {run.title || (run.rowId ? UNTITLED : run.flowName)}
+                </button>
+                {withFlowNames && (
+                  <span className="truncate text-xs font-normal text-muted-foreground">
+                    {run.flowName}
+                  </span>
                 )}
-                <span className="truncate text-muted-foreground">{run.reason}</span>
               </div>
             </TableCell>
-            <TableCell className="whitespace-nowrap">{run.initiatorName ?? "系统"}</TableCell>
-            <TableCell className="whitespace-nowrap tabular-nums">{run.startTime}</TableCell>
-            <TableCell className="text-right whitespace-nowrap text-muted-foreground tabular-nums">
+            <TableCell head="状态">
+              <div className="flex flex-wrap items-center gap-x-2 gap-y-1">
+                <OutcomeBadge outcome={run} />
+                {run.isLate && <Badge variant="outline">停机后补执行</Badge>}
+                {run.reason && (
+                  <span className="line-clamp-2 min-w-40 flex-1 wrap-anywhere text-muted-foreground">
+                    {run.failedNodeName && (
+                      <span className="mr-2 inline-block max-w-28 truncate align-top text-foreground">
+                        {run.failedNodeName}
+                      </span>
+                    )}
+                    {run.reason}
+                  </span>
+                )}
+              </div>
+            </TableCell>
+            <TableCell head="触发人" className="max-w-32 truncate">
+              {run.initiatorName ?? "系统"}
+            </TableCell>
+            <TableCell head="开始时间" className="whitespace-nowrap tabular-nums">
+              {run.startTime}
+            </TableCell>
+            <TableCell
+              head="用时"
+              className="text-right whitespace-nowrap text-muted-foreground tabular-nums"
+            >
               {run.endTime && durationText(toWallMs(run.endTime) - toWallMs(run.startTime))}
             </TableCell>
           </TableRow>

@@ -36,13 +36,19 @@ const TRIGGERS = [
 ];
 
 function FlowRow({ flow, withAppName }: { flow: FlowSummary; withAppName: boolean }): ReactNode {
-  const runCount = (count: number, status: string | number, className: string) => (
-    <TableCell className="text-right text-muted-foreground tabular-nums">
+  const runCount = (head: string, count: number, status: string | number, className: string) => (
+    <TableCell
+      head={head}
+      className={cn(
+        "text-right text-muted-foreground tabular-nums",
+        count === 0 && "stacked:hidden!",
+      )}
+    >
       {count === 0 ? (
         0
       ) : (
         <Link
-          className={cn("relative p-1 font-medium hover:underline", className)}
+          className={cn("relative -m-1 p-1 font-medium hover:underline", className)}
           to={`${flowPath(flow.flowId, FlowPage.History)}?status=${status}`}
         >
           {countText(count)}
@@ -58,34 +64,35 @@ function FlowRow({ flow, withAppName }: { flow: FlowSummary; withAppName: boolea
   ];
   return (
     <TableRow className="relative">
-      <TableCell className="py-2.5">
+      <TableCell leads className="w-full py-2.5">
         <div className="flex items-center gap-3">
           <NodeIcon type={flow.triggerNodeType} className="size-8" />
-          <div className="grid max-w-96 min-w-32">
+          <div className="grid min-w-32">
             <Link
               to={flowPath(flow.flowId)}
               className="truncate font-medium after:absolute after:inset-0"
             >
               {flow.name}
             </Link>
-            <span className="truncate text-xs text-muted-foreground">
+            <span className="truncate text-xs font-normal text-muted-foreground">
               {origin.filter(Boolean).join(" · ")}
             </span>
           </div>
         </div>
       </TableCell>
-      <TableCell>
+      <TableCell head="状态">
         <div className="relative flex w-fit items-center gap-2">
           <FlowSwitch flow={flow} />
           <FlowStatus flow={flow} />
         </div>
       </TableCell>
-      {runCount(flow.runningCount, InstanceStatus.Running, "text-warning")}
-      {runCount(flow.failedCount, FAILED_RUNS, "text-destructive")}
-      <TableCell className="pl-8 text-xs whitespace-nowrap text-muted-foreground tabular-nums">
-        {flow.updateUserName}
-        <br />
-        {flow.updateTime}
+      {runCount("进行中", flow.runningCount, InstanceStatus.Running, "text-warning")}
+      {runCount("执行失败", flow.failedCount, FAILED_RUNS, "text-destructive")}
+      <TableCell head="最近修改" className="pl-8 text-xs text-muted-foreground tabular-nums">
+        <div className="gap-x-2 *:truncate stacked:flex">
+          <p className="max-w-32">{flow.updateUserName}</p>
+          <p className="shrink-0">{flow.updateTime}</p>
+        </div>
       </TableCell>
       <TableCell className="relative w-0">
         <FlowMenu flow={flow} />
@@ -134,7 +141,7 @@ export function FlowTable({ appId }: { appId?: string }): ReactNode {
         />
       </div>
       <Card className="overflow-hidden">
-        <Table className="min-w-180">
+        <Table stacks>
           <TableHeader>
             <TableRow>
               <TableHead>名称</TableHead>

@@ -127,16 +127,19 @@ const OPERAND_TEXTS: Record<OperandKind, (condition: Condition, field: Field) =>
       : DATE_RANGE_LABELS[condition.dateRange as DateRange].replace("N", plainOperand(condition)),
 };
 
-/** A lane's condition, such as 金额 大于 50000. */
-export function conditionText(scope: FlowScope, condition: Condition): string {
+/** A lane's condition, such as 金额 and 大于 50000. They come apart so that a long name can be cut. */
+export function conditionWords(
+  scope: FlowScope,
+  condition: Condition,
+): [subject: string, test?: string] {
   const ref = { nodeId: condition.nodeId ?? "", fieldId: condition.fieldId };
   const field = fieldAt(scope, ref);
   const offer = field && offerOf(subjectOf(field), condition);
-  if (!offer) return valueText(scope, ref);
+  if (!offer) return [valueText(scope, ref)];
   const from = { nodeId: condition.valueNodeId ?? ref.nodeId, fieldId: String(condition.value) };
   const operand =
     condition.valueType === ValueSource.Field
       ? operandText(scope, { from })
       : OPERAND_TEXTS[offer.operand](condition, field);
-  return `${field.name} ${offer.label.replace("N", plainOperand(condition))} ${operand}`.trim();
+  return [field.name, `${offer.label.replace("N", plainOperand(condition))} ${operand}`.trim()];
 }

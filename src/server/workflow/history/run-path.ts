@@ -94,16 +94,23 @@ function describeStep(run: Run, step: Step, isLatest: boolean): RunStep {
   };
 }
 
+/** A failed outside call leaves two steps: its wait, which was called off, and the failure. */
+const isWaitOfFailure = ({ state, nodeId, at }: Step, failures: Step[]) =>
+  state === "cancelled" && failures.some((failed) => failed.nodeId === nodeId && failed.at === at);
+
 /** For an app admin: every step in order, with what it read and gave. */
 export function pathOf(run: Run): RunPath {
   const { status, endReason, reason, state } = run.instance;
   const counted = state.steps.filter((step) => !wasTakenBack(step));
   const latest = new Map(counted.map((step) => [step.nodeId, step]));
+  const failures = state.steps.filter((step) => step.state === "failed");
   return {
     ...diagramOf(run.ctx, run.instance, run.graph, true),
     status,
     endReason,
     reason,
-    steps: state.steps.map((step) => describeStep(run, step, latest.get(step.nodeId) === step)),
+    steps: state.steps
+      .filter((step) => !isWaitOfFailure(step, failures))
+      .map((step) => describeStep(run, step, latest.get(step.nodeId) === step)),
   };
 }

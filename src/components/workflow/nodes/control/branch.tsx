@@ -1,7 +1,7 @@
 import { GitFork } from "lucide-react";
 import { SwitchRow } from "@/components/ui/switch-row";
 import { CONDITIONS_SHOWN } from "@/lib/workflow/chart/shapes";
-import { conditionText } from "@/lib/workflow/chart/wording";
+import { conditionWords } from "@/lib/workflow/chart/wording";
 import { LaneType } from "@/lib/workflow/codes";
 import type { BranchNode } from "@/lib/workflow/registry";
 import { FlowConditions } from "../../settings/condition-groups";
@@ -26,16 +26,22 @@ export const branchView: NodeView<BranchNode> = {
     const lines = operateCondition.flatMap((rows, group) =>
       rows.map((row, place) => ({
         joint: place > 0 ? "且" : group > 0 && "或",
-        text: conditionText(design, row),
+        words: conditionWords(design, row),
       })),
     );
     if (lines.length === 0) return OPEN_TO_ALL;
     return (
       <>
-        {lines.slice(0, CONDITIONS_SHOWN).map(({ joint, text }, index) => (
-          <p key={index} className="truncate text-foreground">
-            {joint && <span className="mr-1 text-muted-foreground">{joint}</span>}
-            {text}
+        {lines.slice(0, CONDITIONS_SHOWN).map(({ joint, words: [subject, test] }, index) => (
+          <p
+            key={index}
+            className="grid grid-cols-[auto_auto] justify-start gap-1 text-foreground *:truncate"
+          >
+            <span>
+              {joint && <span className="mr-1 text-muted-foreground">{joint}</span>}
+              {subject}
+            </span>{" "}
+            <span>{test}</span>
           </p>
         ))}
         {lines.length > CONDITIONS_SHOWN && <p>共 {lines.length} 个条件</p>}

@@ -46,6 +46,7 @@ const THEME = EditorView.theme({
 
 const EXTENSIONS = [
   THEME,
+  EditorView.lineWrapping,
   syntaxHighlighting(COLORS),
   lineNumbers(),
   history(),

@@ -115,13 +115,21 @@ export function FieldStates({
         {rows.map((row) => (
           <li
             key={`${row.relationFieldId}.${row.fieldId}`}
-            className={cn("flex items-center gap-1.5 py-1", row.relationFieldId && "pl-5")}
+            className={cn(
+              "flex items-center gap-x-1.5 gap-y-1 py-1 max-sm:flex-wrap",
+              row.relationFieldId && "pl-5",
+            )}
           >
-            <FieldIcon fieldType={row.field.fieldType} className="text-muted-foreground" />
-            <span className="min-w-0 flex-1 wrap-anywhere">{row.field.name}</span>
+            <span className="flex min-w-0 grow items-center gap-1.5 wrap-anywhere">
+              <FieldIcon fieldType={row.field.fieldType} className="text-muted-foreground" />
+              {row.field.name}
+            </span>
             <Segmented
               aria-label={row.field.name}
-              className={cn(row.state !== FieldState.ReadOnly && "*:aria-checked:text-primary")}
+              className={cn(
+                "ml-auto shrink-0",
+                row.state !== FieldState.ReadOnly && "*:aria-checked:text-primary",
+              )}
               options={states.map((state) => ({
                 ...state,
                 disabled: !allows(row.field, state.value),

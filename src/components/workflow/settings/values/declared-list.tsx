@@ -39,7 +39,7 @@ export function DeclaredList({ withRequired, samples, ...props }: DeclaredListPr
         <div className="flex items-center gap-3">
           <OptionSelect
             aria-label="类型"
-            className="w-28 shrink-0"
+            className={samples ? "w-28 shrink-0" : "min-w-0 flex-1"}
             options={TYPES}
             value={row.fieldType}
             onChange={(fieldType) => replace({ ...row, fieldType })}

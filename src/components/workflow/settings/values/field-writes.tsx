@@ -48,10 +48,12 @@ export function FieldWrites({
       >
         <span
           title={name}
-          className="flex h-8 w-28 shrink-0 items-center gap-1.5 max-sm:w-3/5 max-sm:grow"
+          className="flex h-8 w-34 shrink-0 items-center gap-1.5 max-sm:w-3/5 max-sm:grow"
         >
           {field && <FieldIcon fieldType={field.fieldType} className="text-muted-foreground" />}
-          <span className={field ? "truncate" : "text-destructive"}>{name}</span>
+          <span className={field ? "line-clamp-2 leading-4 wrap-anywhere" : "text-destructive"}>
+            {name}
+          </span>
         </span>
         {field && withOps && (
           <OptionSelect

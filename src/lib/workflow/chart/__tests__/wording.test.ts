@@ -5,7 +5,7 @@ import { FilterType } from "@/lib/filters/condition";
 import { NodeType } from "../../codes";
 import { flowNodeSchema } from "../../registry";
 import { catalogOf, scopeOf } from "../../scope";
-import { conditionText, templateText, writesText } from "../wording";
+import { conditionWords, templateText, writesText } from "../wording";
 
 const fields = [
   makeField({ fieldId: "amount", name: "金额", fieldType: FieldType.Number }),
@@ -51,7 +51,7 @@ test.each([
   ],
   [{ fieldId: "gone", filterType: FilterType.HasValue }, "字段已删除"],
 ])("the condition %j reads %s", (condition, text) => {
-  expect(conditionText(scope, { nodeId: "start", ...condition })).toBe(text);
+  expect(conditionWords(scope, { nodeId: "start", ...condition }).join(" ")).toBe(text);
 });
 
 test("a write names an option by its present label, and survives a value that no longer fits", () => {
