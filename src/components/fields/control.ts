@@ -3,7 +3,7 @@ import type { ComponentType } from "react";
 import type { FieldType } from "@/lib/fields/codes";
 import type { Field, FieldOf } from "@/lib/fields/field";
 import type { FieldError } from "@/lib/fields/field-refusal";
-import type { InputField } from "@/lib/fields/schemas/input";
+import type { InputField } from "@/lib/fields/types/input/designs";
 import type { WireRecord, WireValue } from "@/lib/fields/values";
 import type { FormValue } from "@/lib/forms/form-value";
 

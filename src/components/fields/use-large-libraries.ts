@@ -3,10 +3,10 @@ import { lazyModule } from "@/components/ui/lazy";
 import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import type { Environment } from "@/lib/fields/field-module";
-import { callsFunction } from "@/lib/fields/types/computed/expression-formula";
+import { callsFunction } from "@/lib/fields/types/computed/formula/expression-formula";
 import { Shortcut, spellingBy } from "@/lib/fields/types/computed/shortcut";
 
-const useEngine = lazyModule(() => import("@/lib/fields/types/computed/expression-engine"));
+const useEngine = lazyModule(() => import("@/lib/fields/types/computed/formula/expression-engine"));
 const useFormatCodes = lazyModule(async () => (await import("numfmt")).format);
 const useCapitals = lazyModule(() => import("@/lib/decimal/capital-amount"));
 const usePinyin = lazyModule(async () => {

@@ -1,8 +1,8 @@
-import { DEFINITION_TOOLS } from "./definition";
+import { DEFINITION_TOOLS, designOf } from "./definition";
 import type { Field } from "./field";
 import type { DefinitionScope } from "./field-module";
-import { behavesAs, isInput, moduleOf } from "./registry";
-import { inputFieldSchema } from "./schemas/input";
+import { behavesAs, isInput } from "./registry";
+import { inputFieldSchema } from "./types/input/designs";
 
 /**
  * Fills in the properties that follow from others, such as `maskField` and `deletedOptions`. Run it
@@ -11,7 +11,7 @@ import { inputFieldSchema } from "./schemas/input";
 export function deriveField(field: Field, scope: DefinitionScope, saved?: Field): Field {
   const derived = {
     ...field,
-    ...moduleOf(field).derive?.(field, scope, DEFINITION_TOOLS, saved),
+    ...designOf(field).derive?.(field, scope, DEFINITION_TOOLS, saved),
   } as Field;
   if ("maskField" in derived) derived.maskField &&= inputFieldSchema.parse(derived.maskField);
   const maskFieldType = isInput(derived) ? derived.fieldType : behavesAs(derived).fieldType;

@@ -3,8 +3,8 @@ import type { Scope } from "@/lib/formula/value";
 import type { WorkCalendar } from "@/lib/time/work-calendar";
 import type { ExchangeRates } from "./currency";
 import type { Field } from "./field";
-import type { InputField } from "./schemas/input";
-import type { ExpressionEngine } from "./types/computed/expression-formula";
+import type { InputField } from "./types/input/designs";
+import type { ExpressionEngine } from "./types/computed/formula/expression-formula";
 import type { Money, StoredValue, ValueKind, WireValue } from "./values";
 
 /** A field that a computed value reads: of its own record, or of those linked by a relation. */
@@ -92,16 +92,9 @@ export interface NumberCell {
   numberOf(value: FilledValue): number | null;
 }
 
-interface BaseModule<F> {
-  label: string;
-  /** What is wrong with the settings, in words for the builder. */
-  checkSettings?(field: F, scope: DefinitionScope, tools: DefinitionTools): string | null;
-  /** The properties that follow from the others, from other fields or from the saved version. */
-  derive?(field: F, scope: DefinitionScope, tools: DefinitionTools, saved?: Field): Partial<F>;
-}
-
 /** A type that people fill in. Its functions are never handed an empty value. */
-export interface InputModule<F> extends BaseModule<F> {
+export interface InputModule<F> {
+  label: string;
   role: "input";
   kind(field: F): ValueKind;
   isMultiple?(field: F): boolean;
@@ -118,14 +111,16 @@ export interface InputModule<F> extends BaseModule<F> {
 }
 
 /** A type whose value the server gives once, when the record is created. */
-export interface AssignedModule<F> extends BaseModule<F> {
+export interface AssignedModule<F> {
+  label: string;
   role: "assigned";
   behavesAs(field: F): InputField;
   inputs?(field: F): FieldInput[];
 }
 
 /** A type whose value follows from other values. */
-export interface ComputedModule<F> extends BaseModule<F> {
+export interface ComputedModule<F> {
+  label: string;
   role: "computed";
   behavesAs(field: F): InputField;
   inputs(field: F): FieldInput[];
@@ -138,9 +133,10 @@ export interface ComputedModule<F> extends BaseModule<F> {
 }
 
 /** A part of the form that holds no value, or a pseudo-type that only conditions use. */
-export interface ValuelessModule<F> extends BaseModule<F> {
+export interface ValuelessModule {
+  label: string;
   role: "layout" | "pseudo";
 }
 
 export type FieldModule<F> =
-  InputModule<F> | AssignedModule<F> | ComputedModule<F> | ValuelessModule<F>;
+  InputModule<F> | AssignedModule<F> | ComputedModule<F> | ValuelessModule;

@@ -1,6 +1,7 @@
 import { perObject } from "@/lib/per-object";
 import { FieldType } from "./codes";
 import type { Field } from "./field";
+import type { DefinitionScope, FieldInput } from "./field-module";
 import { SYSTEM_FIELDS } from "./system-fields";
 
 export function fieldById<Found extends { fieldId: string }>(
@@ -33,4 +34,11 @@ const NO_FIELDS: Field[] = [];
 export function relatedFields(relation: Field | undefined): Field[] {
   if (relation?.fieldType !== FieldType.Relation) return NO_FIELDS;
   return relation.relationWorksheetInfo?.fields ?? NO_FIELDS;
+}
+
+export function fieldOfInput(
+  scope: DefinitionScope,
+  { fieldId, relationFieldId }: FieldInput,
+): Field | undefined {
+  return relationFieldId ? scope.relatedFieldOf(relationFieldId, fieldId) : scope.fieldOf(fieldId);
 }

@@ -1,6 +1,6 @@
-import { onlyCounts } from "@/lib/records/statistic";
 import { FieldType } from "./codes";
 import { BASE_CURRENCY } from "./currency";
+import { designOf } from "./definition";
 import type { Field } from "./field";
 import type { FieldInput } from "./field-module";
 import { behavesAs, inputsOf, kindOf } from "./registry";
@@ -35,8 +35,7 @@ export function drawsOnForeignMoney(
   if (kindOf(field) !== "number") return takesForeignMoney(field);
   seen.add(key);
   const counts = (input: FieldInput): boolean =>
-    field.fieldType !== FieldType.Summary ||
-    (input.fieldId === field.summaryFieldId && !onlyCounts(field.summaryType));
+    designOf(field).carriesAmount?.(field, input) ?? true;
   return inputsOf(field).some(
     (input) => counts(input) && drawsOnForeignMoney(fieldIn, holderId, input, seen),
   );

@@ -1,9 +1,9 @@
 import Big from "big.js";
 import { parseNumber } from "@/lib/decimal/parse-number";
 import { MAX_DIGITS, roundHalfUp } from "@/lib/decimal/round";
-import { invalidValue, quoted, rangeProblem, reversedBounds } from "./field-refusal";
+import { invalidValue, quoted, rangeProblem } from "./field-refusal";
 import { Affix, sizeOfUnit, unitSize } from "./number-display";
-import type { NumberEntry } from "./schemas/input";
+import type { NumberEntry } from "./schemas/number";
 
 const TOO_LARGE = 10 ** MAX_DIGITS;
 const AMOUNT_WITH_UNIT = /(?<![\d,.。])[\d,.。]+\s*([万亿]元?|元)/;
@@ -46,8 +46,4 @@ export function checkNumberRange(field: NumberEntry, value: number): string | nu
   return rangeProblem(field, "数值范围", value, [min, max], (end) =>
     field.percentage ? `${new Big(end).times(100).toFixed()}%` : new Big(end).toFixed(),
   );
-}
-
-export function checkNumberSettings(field: NumberEntry): string | null {
-  return reversedBounds(field.numberMinValue, field.numberMaxValue);
 }

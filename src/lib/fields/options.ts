@@ -1,11 +1,9 @@
-import type * as z from "zod";
 import { sumExactly } from "@/lib/decimal/round";
 import { perObject } from "@/lib/per-object";
-import type { Field } from "./field";
 import type { InputModule } from "./field-module";
 import { invalidMessage, invalidValue, quoted } from "./field-refusal";
 import { asList, idOf, splitNames } from "./id-list";
-import type { choiceSettings, SelectOption } from "./schemas/input";
+import type { ChoiceField, SelectOption } from "./schemas/choice";
 import type { OptionValue, StoredValue } from "./values";
 
 export const OptionLayout = { Horizontal: 1, Vertical: 2 } as const;
@@ -27,8 +25,6 @@ export function newOption(key: string, value: string, index: number): SelectOpti
   const color = OPTION_COLORS[index % OPTION_COLORS.length];
   return { key, id: key, value, index, color, checked: false, score: 0 };
 }
-
-type ChoiceField = z.output<typeof choiceSettings>;
 
 interface OptionIndex {
   byKey: Map<string, SelectOption>;
@@ -94,28 +90,6 @@ export function deletedOptionProblem(
   return deleted ? invalidMessage(field, `选项${quoted(deleted.value)}已删除`) : null;
 }
 
-export function checkOptions({ selectOptions }: ChoiceField): string | null {
-  if (selectOptions.length > MAX_OPTIONS) return `最多 ${MAX_OPTIONS} 个选项`;
-  const keys = new Set<string>();
-  const labels = new Set<string>();
-  for (const { key, value } of selectOptions) {
-    if (keys.has(key) || labels.has(value)) return `选项${quoted(value)}重复`;
-    keys.add(key);
-    labels.add(value);
-  }
-  return null;
-}
-
-function deriveOptions(field: ChoiceField, saved?: Field): Partial<ChoiceField> {
-  const sortIdList = field.selectOptions.map((option) => option.key);
-  const kept = new Set(sortIdList);
-  const earlier =
-    saved && "selectOptions" in saved
-      ? [...saved.deletedOptions, ...saved.selectOptions]
-      : field.deletedOptions;
-  return { sortIdList, deletedOptions: earlier.filter((option) => !kept.has(option.key)) };
-}
-
 /** What radio and multi-select fields do alike. */
 export function choiceBehaviour<F extends ChoiceField>(
   multiple: boolean,
@@ -162,7 +136,5 @@ export function choiceBehaviour<F extends ChoiceField>(
       );
       return keysOf(field, options, multiple);
     },
-
-    derive: (field, _scope, _types, saved) => deriveOptions(field, saved) as Partial<F>,
   };
 }

@@ -13,7 +13,7 @@ import type {
   NumberCell,
   TextReading,
 } from "./field-module";
-import type { InputField } from "./schemas/input";
+import type { InputField } from "./types/input/designs";
 import { FIELD_MODULES } from "./types/modules";
 import { MASKED, type StoredValue, type ValueKind, type WireValue } from "./values";
 
@@ -41,7 +41,7 @@ const handlerOf = perObject((field: Field): Handler | null => {
   const plain = plainFieldOf(field);
   if (!plain) return null;
   const type = moduleOf(plain) as InputModule<Field>;
-  return { field: plain, type, empty: plain.fieldType === FieldType.Checkbox ? false : null };
+  return { field: plain, type, empty: type.kind(plain) === "boolean" ? false : null };
 });
 
 export function typeLabel(fieldType: FieldType): string {

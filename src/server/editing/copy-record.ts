@@ -1,5 +1,5 @@
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
+import { designOf } from "@/lib/fields/definition";
 import { isInput } from "@/lib/fields/registry";
 import type { StoredValue } from "@/lib/fields/values";
 import { applyRules, effectKey } from "@/lib/rules/apply-rules";
@@ -41,8 +41,8 @@ function copiedFields(ctx: Context, worksheet: Worksheet, parent?: LinkEnd): Sto
   const statusIds = statusFieldIds(ctx, worksheet);
   return worksheet.fields.filter((stored) => {
     const { field, no } = stored;
-    if (!isInput(field) || field.onlyRead || field.fieldType === FieldType.Signature) return false;
     if (unique.includes(stored) || no === backNo || statusIds.includes(field.fieldId)) return false;
+    if (!isInput(field) || field.onlyRead || designOf(field).staysWithRecord) return false;
     return ownsRows(stored) || !takesFromOthers(worksheet, stored);
   });
 }

@@ -1,13 +1,13 @@
-import { pickBy, sortBy } from "es-toolkit";
+import { sortBy } from "es-toolkit";
 import { FieldType } from "@/lib/fields/codes";
 import { defaultInputs } from "@/lib/fields/defaults";
+import { designOf } from "@/lib/fields/definition";
 import type { Field } from "@/lib/fields/field";
 import type { FieldInput } from "@/lib/fields/field-module";
 import { inputsOf, kindOf } from "@/lib/fields/registry";
 import { commonSettings } from "@/lib/fields/schemas/common";
 import { isSystemField } from "@/lib/fields/system-fields";
 import { markedFieldIds } from "@/lib/fields/template";
-import { AutoPart } from "@/lib/fields/types/computed/auto-number";
 import { ValueSource } from "@/lib/filters/condition";
 import { fieldIdsIn } from "@/lib/filters/operand";
 import { withoutGaps } from "@/lib/forms/form-layout";
@@ -49,26 +49,15 @@ const showsMarked = (shown: Shown, template: string): boolean =>
 const columnsOf = (shown: Shown, listId: string): Shown =>
   shown.flatMap(({ relationFieldId, ...column }) => (relationFieldId === listId ? column : []));
 
-/** Every setting through which a computed field names what it reads, as it is while unset. */
-const NO_INPUTS = {
-  calculateFormula: "",
-  calculateStartDate: "",
-  calculateEndDate: "",
-  targetDate: "",
-  relationFieldId: "",
-  showSonFieldId: "",
-  summaryFieldId: "",
-  summaryFilterList: [],
-};
-
 /** The value still shows, but not what it comes from, even in a setting left over from before. */
-function withoutUnshownInputs(field: Field, shown: Shown): Field {
-  const isWhole = showsAll(shown, inputsOf(field));
-  if (field.fieldType === FieldType.Shortcut && !isWhole)
-    return { ...field, fieldConfig: { ...field.fieldConfig, fieldParams: [] } };
-  const isSafe = (setting: unknown) => isWhole && showsMarked(shown, String(setting));
-  const unset = pickBy(NO_INPUTS, (_, key) => key in field && !isSafe(field[key as keyof Field]));
-  return { ...field, ...unset } as Field;
+function withoutUnshown(field: Field, shown: Shown): Field {
+  const showsInputs = showsAll(shown, inputsOf(field));
+  const blanked = designOf(field).forVisitor?.(field, {
+    shows: (input) => shows(shown, input),
+    showsInputs,
+    kept: (setting) => (showsInputs && showsMarked(shown, setting) ? setting : ""),
+  });
+  return { ...field, ...blanked } as Field;
 }
 
 /** Another worksheet's field, with no more than it takes to draw a value under the given name. */
@@ -123,20 +112,12 @@ function publishedRelation(field: RelationField, shown: Shown): RelationField {
 }
 
 function publishedField(given: Field, shown: Shown): Field {
-  const field = withoutUnshownInputs(given, shown);
+  const field = withoutUnshown(given, shown);
   // A default that the form cannot work out is left to the server.
   if (!(field.canAdd || field.canEdit) || !showsAll(shown, defaultInputs(field)))
     field.defSourceList = [];
   if ("maskField" in field && field.maskField)
     field.maskField = anonymous({ ...field.maskField, fieldId: field.fieldId }, field) as never;
-  if ("userAddOption" in field) field.userAddOption = false;
-  if (field.fieldType === FieldType.Member) field.memberRangeList = [];
-  if (field.fieldType === FieldType.Summary) {
-    if (!field.hasFilter) field.summaryFilterList = [];
-    if (!shows(shown, { ...field, fieldId: field.summaryFieldId })) field.summaryFieldId = "";
-  }
-  if (field.fieldType === FieldType.AutoNumber)
-    field.autoRuleList = field.autoRuleList.filter((part) => part.autoRuleType !== AutoPart.Field);
   return field.fieldType === FieldType.Relation ? publishedRelation(field, shown) : field;
 }
 

@@ -9,7 +9,7 @@ import { afterLast, reorder } from "@/server/db/ordering";
 import { worksheetRules } from "@/server/db/schema/worksheets";
 import { announceDesign } from "@/server/org/refresh";
 import type { Worksheet } from "@/server/query/worksheet";
-import { scopeOf } from "./fields/settle";
+import { scopeOf } from "./fields/scope";
 import { loadWorksheet } from "./load";
 
 const inWorksheet = (worksheet: Worksheet, ruleId: string) =>

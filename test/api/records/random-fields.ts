@@ -1,6 +1,6 @@
 import { FieldType } from "@/lib/fields/codes";
 import { SystemField } from "@/lib/fields/system-fields";
-import { FormulaMethod } from "@/lib/fields/types/computed/formula-settings";
+import { FormulaMethod } from "@/lib/fields/types/computed/formula/formula-settings";
 import { Shortcut, SHORTCUTS } from "@/lib/fields/types/computed/shortcut";
 import { FilterType, ValueSource } from "@/lib/filters/condition";
 import { SummaryType } from "@/lib/records/statistic";

@@ -11,7 +11,7 @@ import { SwitchRow } from "@/components/ui/switch-row";
 import type { FieldType } from "@/lib/fields/codes";
 import type { Field, FieldOf } from "@/lib/fields/field";
 import { fieldIn } from "@/lib/fields/find-field";
-import { type AutoRule, autoRuleSchema } from "@/lib/fields/schemas/computed";
+import { type AutoRule, autoRuleSchema } from "@/lib/fields/types/computed/auto-number/design";
 import {
   AutoPart,
   CounterReset,

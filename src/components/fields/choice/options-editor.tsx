@@ -10,7 +10,7 @@ import { toastError } from "@/hooks/api/show-error";
 import { isEnter } from "@/lib/browser/keys";
 import { FieldType } from "@/lib/fields/codes";
 import { MAX_OPTION_LENGTH, MAX_OPTIONS, newOption } from "@/lib/fields/options";
-import type { SelectOption } from "@/lib/fields/schemas/input";
+import type { SelectOption } from "@/lib/fields/schemas/choice";
 import { freshId, unusedName } from "@/lib/forms/fresh-id";
 import type { ChoiceField } from "./choice-list";
 import { OptionColorPicker } from "./option-color-picker";

@@ -7,8 +7,8 @@ import { Input } from "@/components/ui/input";
 import { RemoveButton } from "@/components/ui/list-buttons";
 import { NumberInput } from "@/components/ui/number-input";
 import { SwitchRow } from "@/components/ui/switch-row";
-import { type Band, bandSchema } from "@/lib/fields/schemas/computed";
-import { MAX_BANDS } from "@/lib/fields/types/computed/formula-settings";
+import { type Band, bandSchema } from "@/lib/fields/schemas/bands";
+import { MAX_BANDS } from "@/lib/fields/types/computed/formula/formula-settings";
 
 const NEW_BAND = bandSchema.parse({ eqMax: false });
 

@@ -13,12 +13,12 @@ import type { Field } from "@/lib/fields/field";
 import { Affix } from "@/lib/fields/number-display";
 import { Placeholder, WEEKDAYS, weekdaysIn } from "@/lib/fields/settings";
 import { fieldMark } from "@/lib/fields/template";
-import { operandFieldId } from "@/lib/fields/types/computed/date-formula";
+import { operandFieldId } from "@/lib/fields/types/computed/formula/date-formula";
 import {
   DayCounting,
   TodayDirection,
   type FormulaField,
-} from "@/lib/fields/types/computed/formula-settings";
+} from "@/lib/fields/types/computed/formula/formula-settings";
 import { weekdayName } from "@/lib/fields/types/input/date";
 import { DISTANCE_UNIT_LABELS, DistanceUnit } from "@/lib/time/date-distance";
 import { cutTo, DatePrecision } from "@/lib/time/wall-clock";

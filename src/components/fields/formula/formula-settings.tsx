@@ -8,7 +8,10 @@ import { SwitchRow } from "@/components/ui/switch-row";
 import { FIELD_TYPES, kindOf } from "@/lib/fields/registry";
 import { numberDisplay } from "@/lib/fields/schemas/common";
 import { markedFieldIds, fieldMark } from "@/lib/fields/template";
-import { FormulaMethod, type FormulaField } from "@/lib/fields/types/computed/formula-settings";
+import {
+  FormulaMethod,
+  type FormulaField,
+} from "@/lib/fields/types/computed/formula/formula-settings";
 import { readableFields } from "@/lib/forms/design/readable-fields";
 import { formulaTypeOf } from "@/lib/formula/field-values";
 import { unitOfFormula } from "@/lib/forms/design/units";

@@ -2,7 +2,7 @@ import type { ReactNode } from "react";
 import { FormRow } from "@/components/ui/form-row";
 import { MultiSelect } from "@/components/ui/multi-select";
 import { BASE_CURRENCY, CURRENCIES, CURRENCY_CODES } from "@/lib/fields/currency";
-import type { NumberEntry } from "@/lib/fields/schemas/input";
+import type { NumberEntry } from "@/lib/fields/schemas/number";
 import { currenciesOf } from "@/lib/fields/types/input/money";
 import { NumberSettings } from "../number/number-settings";
 import type { SettingsProps } from "../settings/settings-props";

@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 import { FormRow } from "@/components/ui/form-row";
-import type { NumberEntry } from "@/lib/fields/schemas/input";
+import type { NumberEntry } from "@/lib/fields/schemas/number";
 import { RangeInputs } from "../settings/range-inputs";
 import type { SettingsProps } from "../settings/settings-props";
 import { NumberDisplaySettings } from "./number-display-settings";

@@ -8,7 +8,7 @@ import { checkDefinition } from "../definition";
 import { deriveField } from "../derive";
 import { makeField } from "../field";
 import { checkValue, computeValue, kindOf, toText } from "../registry";
-import { expressionEngine } from "../types/computed/expression-engine";
+import { expressionEngine } from "../types/computed/formula/expression-engine";
 import { Shortcut, spellingBy } from "../types/computed/shortcut";
 import { loadPatternEngine } from "../patterns";
 

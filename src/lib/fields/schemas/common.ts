@@ -89,3 +89,6 @@ export const numberDisplay = z.object({
   affixName: words(20),
 });
 export type NumberDisplay = z.output<typeof numberDisplay>;
+
+/** The settings that change how a number reads, but not the number. */
+export const NUMBER_FORMAT = numberDisplay.keyof().exclude(["decimals"]).options;

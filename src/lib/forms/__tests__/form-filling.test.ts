@@ -1,7 +1,7 @@
 import { describe, expect, test } from "vitest";
 import { FieldType } from "@/lib/fields/codes";
 import { fieldSchema } from "@/lib/fields/field";
-import { expressionEngine } from "@/lib/fields/types/computed/expression-engine";
+import { expressionEngine } from "@/lib/fields/types/computed/formula/expression-engine";
 import { FilterType } from "@/lib/filters/condition";
 import { RuleAction } from "@/lib/rules/rule";
 import { ruleSchema } from "@/lib/rules/rule-schema";

@@ -1,6 +1,7 @@
 import { takeWhile } from "es-toolkit";
 import { FieldType } from "@/lib/fields/codes";
 import { defaultInputs } from "@/lib/fields/defaults";
+import { designOf } from "@/lib/fields/definition";
 import type { Field } from "@/lib/fields/field";
 import { inputsOf, isInput } from "@/lib/fields/registry";
 import { fieldMark, fillTemplate } from "@/lib/fields/template";
@@ -28,16 +29,7 @@ export function copyFields(originals: Field[], among: Field[]): Field[] {
       if (source.relationFieldId) source.relationFieldId = own(source.relationFieldId);
       else source.colId = own(source.colId);
     }
-    if ("relationFieldId" in copy) copy.relationFieldId = own(copy.relationFieldId);
-    if ("autoRuleList" in copy)
-      for (const part of copy.autoRuleList) part.fieldId = own(part.fieldId);
-    if (copy.fieldType === FieldType.Shortcut)
-      copy.fieldConfig.fieldParams = copy.fieldConfig.fieldParams.map(own);
-    // A copy of a two-way relation gets a reverse field of its own.
-    if (copy.fieldType === FieldType.Relation) copy.mutualFieldId &&= freshId("f");
-    // A copy of a cascade is a second user of its options.
-    if (copy.fieldType === FieldType.Cascade) copy.commonUsed = copy.cascadeSelectSourceId !== "";
-    return copy;
+    return { ...copy, ...designOf(copy).copied?.(copy, own) } as Field;
   });
 }
 

@@ -1,9 +1,9 @@
 import { isPlainObject, uniqBy } from "es-toolkit";
 import { FieldType } from "@/lib/fields/codes";
 import { defaultInputs } from "@/lib/fields/defaults";
+import { designOf } from "@/lib/fields/definition";
 import type { Field } from "@/lib/fields/field";
 import { fieldMark } from "@/lib/fields/template";
-import { ValueSource } from "@/lib/filters/condition";
 import { LEVELLED_RIGHTS } from "@/lib/roles/wording";
 import type { FieldUsage } from "@/lib/worksheets/definition";
 import { rolesOfApp } from "@/server/access/membership";
@@ -31,13 +31,7 @@ function mentions(settings: unknown, fieldId: string): boolean {
 function usesSibling(field: Field, fieldId: string): boolean {
   if (defaultInputs(field).some((input) => input.fieldId === fieldId && !input.relationFieldId))
     return true;
-  if (field.fieldType === FieldType.Embed) return mentions(field, fieldId);
-  return (
-    field.fieldType === FieldType.Relation &&
-    field.relationFilterList.some(
-      ({ valueType, value }) => valueType === ValueSource.Field && value === fieldId,
-    )
-  );
+  return designOf(field).mentions?.(field).includes(fieldId) ?? false;
 }
 
 const fieldsUsing: UsageFinder = (ctx, worksheet, fieldId) => {

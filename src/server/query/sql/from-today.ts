@@ -1,7 +1,7 @@
 import type Sqlite from "better-sqlite3";
 import { memoize } from "es-toolkit/function";
 import { LRUCache } from "lru-cache";
-import { distanceFromToday } from "@/lib/fields/types/computed/date-formula";
+import { distanceFromToday } from "@/lib/fields/types/computed/formula/date-formula";
 import { PURE_FUNCTION } from "@/server/db/sql-functions";
 
 /** More than the formulas that one statement can mention. */

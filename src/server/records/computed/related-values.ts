@@ -21,7 +21,7 @@ import { isAmong, rowNumbers } from "@/server/query/sql/where";
 import { hasUnrated } from "@/server/query/unrated";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import type { FieldAt } from "@/server/worksheets/dependencies";
-import { scopeOf } from "@/server/worksheets/fields/settle";
+import { scopeOf } from "@/server/worksheets/fields/scope";
 import { readTerms, valuedFields } from "../read/stored";
 import { linksTo } from "../write/storage/link-table";
 

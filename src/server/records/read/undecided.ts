@@ -2,7 +2,7 @@ import { isEqual } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import { hasNoRate } from "@/lib/fields/currency";
 import { behavesAs } from "@/lib/fields/registry";
-import type { NumberEntry } from "@/lib/fields/schemas/input";
+import type { NumberEntry } from "@/lib/fields/schemas/number";
 import { currenciesOf } from "@/lib/fields/types/input/money";
 import type { RecordQuery } from "@/lib/records/query";
 import type { Context } from "@/server/context";

@@ -3,13 +3,12 @@ import { omit, sortBy } from "es-toolkit";
 import type { FieldChange } from "@/lib/api/calls/fields";
 import { firstIssueOf, parseLeniently } from "@/lib/api/lenient";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
+import { designOf } from "@/lib/fields/definition";
 import { fieldSchema, type Field } from "@/lib/fields/field";
 import { MAX_FIELD_NAME } from "@/lib/fields/schemas/common";
 import { isReservedFieldId } from "@/lib/fields/system-fields";
 import { DatePrecision } from "@/lib/time/wall-clock";
 
-const PSEUDO_TYPES: FieldType[] = [FieldType.RowId, FieldType.DateRange, FieldType.RoleRule];
 /** Set for each viewer when a definition is read, and so never saved. */
 const VIEWER_PROPERTIES = ["canAdd", "canEdit", "canRead", "relationWorksheetInfo"];
 
@@ -53,6 +52,6 @@ export function parseField(
   if (isReservedFieldId(sent.fieldId)) throw refuse(`标识 ${sent.fieldId} 由系统保留，请换一个`);
   const { data, error } = parseLeniently(overSaved, omit(sent, VIEWER_PROPERTIES));
   if (error) throw refuse(firstIssueOf(error));
-  if (PSEUDO_TYPES.includes(data.fieldType)) throw refuse("这种类型只能用于筛选条件");
+  if (designOf(data).onlyInConditions) throw refuse("这种类型只能用于筛选条件");
   return data;
 }

@@ -1,13 +1,9 @@
 import { isEqual, minBy, uniq } from "es-toolkit";
 import { deriveField } from "@/lib/fields/derive";
 import type { Field } from "@/lib/fields/field";
-import type { DefinitionScope } from "@/lib/fields/field-module";
 import { inputsOf, isAssigned, isComputed, kindOf } from "@/lib/fields/registry";
 import type { Context } from "@/server/context";
 import { announceDesign } from "@/server/org/refresh";
-import { finderOf } from "@/server/query/conditions";
-import { targetOf } from "@/server/query/source";
-import type { Worksheet } from "@/server/query/worksheet";
 import { queueBackfill } from "../backfill-queue";
 import { inputEdges, rankOf, type FieldAt } from "../dependencies";
 import { findWorksheet } from "../load";
@@ -22,16 +18,7 @@ import {
   targetIdOf,
 } from "./field-rows";
 import { Impact, impactOn } from "./impact";
-
-export function scopeOf(worksheet: Worksheet): DefinitionScope {
-  return {
-    fieldOf: finderOf(worksheet),
-    relatedFieldOf(relationFieldId, fieldId) {
-      const stored = worksheet.fieldsById.get(relationFieldId);
-      return stored && targetOf(worksheet, stored)?.fieldsById.get(fieldId)?.field;
-    },
-  };
-}
+import { scopeOf } from "./scope";
 
 export function isStoredAlike(a: Field, b: Field): boolean {
   return kindOf(a) === kindOf(b) && layoutOf(a) === layoutOf(b) && targetIdOf(a) === targetIdOf(b);

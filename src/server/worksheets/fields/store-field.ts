@@ -19,7 +19,8 @@ import { binField, purgeFieldRow } from "./bin";
 import type { DesignChange } from "./design-change";
 import { addFieldRow, changeFieldRow, type FieldRow } from "./field-rows";
 import { impactOf, meansTheSame } from "./impact";
-import { isStoredAlike, scopeOf } from "./settle";
+import { scopeOf } from "./scope";
+import { isStoredAlike } from "./settle";
 import { adoptedStorage, matchPartner } from "./two-way";
 
 /** What decides how much of the other worksheet a relation lets people see or change. */

@@ -21,7 +21,7 @@ import {
   isLive,
   type FieldRow,
 } from "./field-rows";
-import { scopeOf } from "./settle";
+import { scopeOf } from "./scope";
 
 function relationIn({ definition, fieldId }: FieldRow): RelationField {
   if (definition.fieldType !== FieldType.Relation) throw new Error(`${fieldId} is not a relation`);

@@ -1,7 +1,7 @@
 import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { isInput, kindOf } from "@/lib/fields/registry";
-import type { NumberEntry } from "@/lib/fields/schemas/input";
+import type { NumberEntry } from "@/lib/fields/schemas/number";
 import { currenciesOf } from "@/lib/fields/types/input/money";
 import { RelationShow } from "@/lib/fields/types/input/relation";
 import type { ValueKind } from "@/lib/fields/values";

@@ -9,7 +9,7 @@ import { Segmented } from "@/components/ui/segmented";
 import { SwitchRow } from "@/components/ui/switch-row";
 import { fieldById } from "@/lib/fields/find-field";
 import { kindOf } from "@/lib/fields/registry";
-import { DayCounting } from "@/lib/fields/types/computed/formula-settings";
+import { DayCounting } from "@/lib/fields/types/computed/formula/formula-settings";
 import { DISTANCE_UNIT_LABELS, DistanceUnit } from "@/lib/time/date-distance";
 import { operandText, sourceText, templateText, valueText } from "@/lib/workflow/chart/wording";
 import { Aggregate } from "@/lib/records/statistic";

@@ -1,4 +1,4 @@
-import type { Band } from "../../schemas/computed";
+import type { Band } from "../../schemas/bands";
 
 function isInBand({ min, max, eqMin, eqMax, otherGroup }: Band, value: number): boolean {
   const isAbove = min === null || value > min || (eqMin && value === min);

@@ -1,7 +1,7 @@
 import * as z from "zod";
 import { FieldType } from "@/lib/fields/codes";
 import { kindOf } from "@/lib/fields/registry";
-import { DayCounting } from "@/lib/fields/types/computed/formula-settings";
+import { DayCounting } from "@/lib/fields/types/computed/formula/formula-settings";
 import { inspectFormula } from "@/lib/formula/calculate";
 import { FormulaError } from "@/lib/formula/formula-error";
 import { DistanceUnit } from "@/lib/time/date-distance";

@@ -3,7 +3,7 @@ import { FieldType } from "@/lib/fields/codes";
 import { hasNoRate, NO_RATE, UNRATED } from "@/lib/fields/currency";
 import type { RecordSource } from "@/lib/fields/field-module";
 import { kindOf } from "@/lib/fields/registry";
-import { DayCounting } from "@/lib/fields/types/computed/formula-settings";
+import { DayCounting } from "@/lib/fields/types/computed/formula/formula-settings";
 import type { StoredValue } from "@/lib/fields/values";
 import { calculate } from "@/lib/formula/calculate";
 import { resultOrError, FormulaError } from "@/lib/formula/formula-error";
