@@ -1,3 +1,4 @@
+import type { Route } from "@playwright/test";
 import { expectAccessible } from "@test/support/accessibility";
 import { expect, test } from "@test/support/browser";
 import { button, labelled } from "@test/support/controls";
@@ -182,15 +183,31 @@ test("暂存 keeps a draft, and 提交并继续创建 starts a clean form", asyn
   await button(page, "暂存").click();
   await button(page, "新建记录").click();
   await expect(title).toHaveValue("写到一半");
+  let hold: (route: Route) => void;
+  const held = new Promise<Route>((resolve) => (hold = resolve));
+  await page.route("**/addWorksheetRow", hold, { times: 1 });
   await button(page, "提交并继续创建").click();
+  const sending = await held;
+  // What it took now would be neither in this record nor in the next.
+  const sent = page.locator("[inert] [data-field=title] input");
+  await sent.focus();
+  await page.keyboard.insertText("迟到的字");
+  await expect(sent).toHaveValue("写到一半");
+  await sending.continue();
   await expect(title).toHaveValue("");
-  await title.fill("第二条");
+  await expect(title).toBeFocused();
+  await title.fill("第二");
   await page.keyboard.press("Escape");
   await button(page, "继续编辑").click();
   await page.route("**/addWorksheetRow", (route) => route.abort(), { times: 1 });
   await button(page, "提交").click();
   // Under the pointer a toast stays, and its 重试 would add the record again.
   const retry = page.getByText("重试", { exact: true });
+  await retry.hover();
+  await title.fill("第二条");
+  await page.route("**/addWorksheetRow", (route) => route.abort(), { times: 1 });
+  const [retried] = await Promise.all([page.waitForEvent("requestfailed"), retry.click()]);
+  expect(retried.postData()).toContain("第二条");
   await retry.hover();
   await title.press("Control+Enter");
   await expect(retry).toBeHidden();

@@ -95,7 +95,7 @@ function OperandSide({
 
   return (
     <div className="flex min-w-0 items-start gap-1.5 @max-lg:col-span-full">
-      <div className="min-w-0 flex-1">
+      <div data-operand className="min-w-0 flex-1">
         {!fromField || !field ? (
           <OperandInput
             operand={offer.operand}

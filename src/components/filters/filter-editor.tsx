@@ -1,9 +1,11 @@
 import { ListFilterPlus, ShieldUser, UserRound } from "lucide-react";
-import type { ReactNode } from "react";
+import { useRef, type ReactNode } from "react";
+import { flushSync } from "react-dom";
 import { FieldIcon } from "@/components/fields/field-icon";
 import { Button } from "@/components/ui/button";
 import { OptionMenu } from "@/components/ui/option-menu";
 import { Segmented } from "@/components/ui/segmented";
+import { controlsIn, keepFocusWithin } from "@/hooks/interaction/keep-focus";
 import { cn } from "@/lib/class-names";
 import { Splice, type Condition } from "@/lib/filters/condition";
 import { startCondition } from "@/lib/filters/drafting";
@@ -61,8 +63,24 @@ export function FilterEditor({
   const emit = (rows: Condition[], spliceType = splice) =>
     onChange(andOnly ? rows : rows.map((row) => ({ ...row, spliceType })));
 
+  const editor = useRef<HTMLDivElement>(null);
+  const add = (fieldId: string) => {
+    const picked = choices.find((choice) => choice.value === fieldId);
+    if (!picked) return;
+    flushSync(() => emit([...value, startCondition(picked.subject)]));
+    // The value comes next, so it can be typed at once.
+    const operand = editor.current?.querySelector(
+      `:scope > [aria-label="条件 ${value.length + 1}"] [data-operand]`,
+    );
+    if (operand) controlsIn(operand).at(0)?.focus();
+  };
+
   return (
-    <div className={cn("@container grid w-full grid-cols-1 gap-2", className)}>
+    <div
+      ref={editor}
+      className={cn("@container grid w-full grid-cols-1 gap-2", className)}
+      onClickCapture={keepFocusWithin}
+    >
       {value.length > 1 && !andOnly && (
         <div className="flex items-center gap-2 text-muted-foreground">
           满足以下
@@ -89,10 +107,7 @@ export function FilterEditor({
         searchPlaceholder="搜索字段"
         className="w-60"
         options={() => choices}
-        onPick={(fieldId) => {
-          const picked = choices.find((choice) => choice.value === fieldId);
-          if (picked) emit([...value, startCondition(picked.subject)]);
-        }}
+        onPick={add}
       >
         <Button variant="ghost" size="sm" className="justify-self-start text-primary">
           <ListFilterPlus />

@@ -30,9 +30,12 @@ export default function QuickFilterRow({
         return (
           <div
             key={fieldId}
-            className="flex max-w-full items-start gap-2 phone:w-full phone:*:last:flex-1"
+            className="flex max-w-full items-start gap-2 max-sm:w-full max-sm:*:last:flex-1 phone:w-full phone:*:last:flex-1"
           >
-            <span className="max-w-28 shrink-0 truncate leading-8 text-muted-foreground phone:w-16 phone:leading-10">
+            <span
+              title={name}
+              className="max-w-28 shrink-0 truncate leading-8 text-muted-foreground max-sm:w-16 phone:w-16 phone:leading-10"
+            >
               {name}
             </span>
             <div className={subject.kind === "date" ? "min-w-0" : "w-48 min-w-0"}>

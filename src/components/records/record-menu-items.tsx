@@ -120,7 +120,7 @@ export function RecordMenuItems({
         <PrintSubmenu definition={definition} viewId={viewId} rowIds={() => [rowId]} />
       )}
       {definition.isSuper && <AccessMenuItem worksheetId={worksheetId} rowId={rowId} />}
-      <DropdownMenuSeparator />
+      {mayRemove(record) && <DropdownMenuSeparator />}
       {mayRemove(record) && (
         <DropdownMenuItem
           variant="destructive"

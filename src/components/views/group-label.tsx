@@ -8,7 +8,7 @@ import type { RecordGroup } from "@/lib/records/query";
 export function GroupLabel({ field, group }: { field: Field; group: RecordGroup }): ReactNode {
   const asCell = group.key !== null && ["choice", "member"].includes(kindOf(field));
   return (
-    <span className="flex min-w-0 font-medium">
+    <span title={group.label} className="flex min-w-0 font-medium">
       {asCell ? (
         <FieldCell field={field} value={group.value} />
       ) : (

@@ -1,8 +1,9 @@
 import { ArrowLeft, ArrowRight } from "lucide-react";
-import type { ReactNode } from "react";
+import { useEffect, useState, type ReactNode } from "react";
 import { Link, useNavigate } from "react-router";
 import { ACTIVE_SEGMENT, SEGMENT, SEGMENT_GROUP } from "@/components/ui/segment-classes";
 import { useCommands } from "@/hooks/interaction/use-commands";
+import { useElementSize } from "@/hooks/interaction/use-element-size";
 import { reveal } from "@/lib/browser/reveal";
 import { cn } from "@/lib/class-names";
 import { useOpenView } from "./open-view";
@@ -16,6 +17,10 @@ export function ViewTabs({ views, pathTo }: ViewTabsProps): ReactNode {
   const { view: current, definition } = useOpenView();
   const navigate = useNavigate();
   const areMany = views.length > TABS_IN_SIGHT;
+  const [bar, setBar] = useState<HTMLElement | null>(null);
+  const [currentTab, setCurrentTab] = useState<HTMLElement | null>(null);
+  const { width } = useElementSize(bar, "table");
+  useEffect(() => reveal(currentTab), [currentTab, width]);
   const step = (by: number) =>
     navigate(pathTo(views.at((views.indexOf(current) + by) % views.length)?.viewId));
   useCommands([
@@ -40,6 +45,7 @@ export function ViewTabs({ views, pathTo }: ViewTabsProps): ReactNode {
   return (
     <div className="flex min-w-0 flex-1 items-center gap-1 max-lg:order-last max-lg:basis-full">
       <nav
+        ref={setBar}
         aria-label="视图"
         className={cn(SEGMENT_GROUP, "scroll-px-1", areMany && "[scrollbar-width:none]")}
       >
@@ -50,7 +56,7 @@ export function ViewTabs({ views, pathTo }: ViewTabsProps): ReactNode {
           return (
             <div
               key={view.viewId}
-              ref={active ? reveal : undefined}
+              ref={active ? setCurrentTab : undefined}
               className="relative flex shrink-0"
             >
               <Link

@@ -26,7 +26,7 @@ export function WorksheetPage({ worksheetId, groupId, name }: WorksheetPageProps
           <div className="flex shrink-0 flex-wrap items-center gap-x-4 gap-y-2 px-4 pt-2.5">
             <h1
               title={definition.description || name}
-              className="max-w-64 truncate text-lg font-semibold"
+              className="truncate text-lg font-semibold max-lg:min-w-16 max-lg:flex-1 lg:max-w-64"
             >
               {name}
             </h1>

@@ -1,6 +1,7 @@
 import { useMutation, type UseMutationResult } from "@tanstack/react-query";
 import { nanoid } from "nanoid";
 import { useRef, useState } from "react";
+import { useStableCallback } from "@/hooks/interaction/use-stable-callback";
 import { Refusal } from "@/lib/api/refusal";
 import type { CallPath, InputOf, OutputOf, PathsBy } from "@/lib/api/registry";
 import { toast } from "@/stores/toast";
@@ -16,6 +17,8 @@ interface Options<Path extends CallPath> {
   onSuccess?(data: OutputOf<Path>, input: InputOf<Path>): unknown;
   /** Return true for a refusal that the screen shows itself; any other failure gets a toast. */
   onRefusal?(refusal: Refusal, input: InputOf<Path>): boolean;
+  /** What 重试 does in place of repeating the input: a form sends what it holds by then. */
+  retry?(): void;
 }
 
 /**
@@ -51,8 +54,11 @@ export function useApiMutation<Path extends PathsBy<"post">>(
     onError(error, input) {
       if (error instanceof Refusal && options.onRefusal?.(error, input)) return;
       offersRetry.current = true;
-      showError(error, () => mutation.mutate(input));
+      showError(error, () => retry(input));
     },
   });
+  const retry: (input: InputOf<Path>) => void = useStableCallback((input) =>
+    options.retry ? options.retry() : mutation.mutate(input),
+  );
   return mutation;
 }

@@ -1,3 +1,4 @@
+import { isEqual } from "es-toolkit";
 import { useState } from "react";
 import { useDebouncedCallback } from "use-debounce";
 
@@ -12,12 +13,23 @@ export function useDraft<Value>(
   apply: (draft: Value) => void,
 ): [Value, (draft: Value) => void] {
   const appliedText = JSON.stringify(applied);
-  const [state, setState] = useState({ draft: applied, appliedText, waiting: false });
-  if (state.appliedText !== appliedText)
-    setState({ ...state, appliedText, draft: state.waiting ? state.draft : applied });
+  const [state, setState] = useState({
+    draft: applied,
+    appliedText,
+    waiting: false,
+    sent: [] as Value[],
+  });
+  if (state.appliedText !== appliedText) {
+    // On a slow computer, a draft comes back applied only after the next one has been sent.
+    const echoed = state.sent.findLastIndex((sent) => isEqual(sent, JSON.parse(appliedText)));
+    const sent = echoed < 0 ? [] : state.sent.slice(echoed + 1);
+    const isAhead = state.waiting || sent.length > 0;
+    setState({ ...state, appliedText, sent, draft: isAhead ? state.draft : applied });
+  }
 
   const applySoon = useDebouncedCallback((draft: Value) => {
-    setState((now) => ({ ...now, waiting: false }));
+    const plain = JSON.parse(JSON.stringify(draft)) as Value;
+    setState((now) => ({ ...now, waiting: false, sent: [...now.sent, plain] }));
     apply(draft);
   }, APPLY_MS);
 

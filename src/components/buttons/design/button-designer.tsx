@@ -41,7 +41,7 @@ function ButtonRow({
       className="flex flex-wrap items-center gap-2 rounded-xl border bg-card p-2.5"
     >
       {handle}
-      <span inert className="min-w-28">
+      <span inert className="sm:w-48">
         <ButtonFace button={button} />
       </span>
       <span className="flex flex-1 flex-wrap gap-x-3 whitespace-nowrap text-muted-foreground">
@@ -49,7 +49,6 @@ function ButtonRow({
         {conditions.length > 0 && <span>{conditions.length} 个启用条件</span>}
       </span>
       <div className="ml-auto flex flex-wrap items-center justify-end gap-2">
-        {" "}
         {flowId && !button.flowEnabled && <Badge variant="warning">工作流未启用</Badge>}
         {flowId && (
           <Button asChild variant={button.flowEnabled ? "ghost" : "soft"}>

@@ -14,6 +14,7 @@ import {
   WriteType,
   type ButtonSettings,
 } from "@/lib/buttons/button";
+import { cn } from "@/lib/class-names";
 import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { fieldById } from "@/lib/fields/find-field";
@@ -63,21 +64,31 @@ function WriteFields({
           .filter((field) => kindOf(field) !== "none")
           .map((field) => {
             const { fieldId } = field;
+            const type = writeFields.find((one) => one.fieldId === fieldId)?.type ?? LEFT_OUT;
             const others = writeFields.filter((one) => one.fieldId !== fieldId);
             return (
               <li key={fieldId} className="flex items-center gap-1.5 py-1">
                 <FieldIcon fieldType={field.fieldType} className="text-muted-foreground" />
-                <span className="min-w-0 flex-1 truncate">{field.name}</span>
+                <span
+                  title={field.name}
+                  className={cn(
+                    "min-w-0 flex-1 truncate",
+                    type === LEFT_OUT ? "text-muted-foreground" : "font-medium",
+                  )}
+                >
+                  {field.name}
+                </span>
                 <Segmented
                   aria-label={field.name}
-                  options={USES.map((use) => ({
-                    ...use,
-                    disabled: use.writes && !isWritable(field),
+                  options={USES.map((option) => ({
+                    ...option,
+                    disabled: option.writes && !isWritable(field),
                   }))}
-                  value={writeFields.find((one) => one.fieldId === fieldId)?.type ?? LEFT_OUT}
-                  onChange={(type) =>
+                  value={type}
+                  onChange={(picked) =>
                     update({
-                      writeFields: type === LEFT_OUT ? others : [...others, { fieldId, type }],
+                      writeFields:
+                        picked === LEFT_OUT ? others : [...others, { fieldId, type: picked }],
                     })
                   }
                 />

@@ -2,6 +2,8 @@ import { useState, useTransition, type ReactNode } from "react";
 import { RecordFormDialog } from "@/components/records/form/record-form-dialog";
 import { useRecordForm } from "@/components/records/form/use-record-form";
 import { confirmAction } from "@/components/ui/ask";
+import { DropdownMenuItem } from "@/components/ui/dropdown-menu";
+import { MoreMenu } from "@/components/ui/more-menu";
 import { runBatch } from "@/components/views/batch/run-batch";
 import { useOpenView } from "@/components/views/open-view";
 import { api } from "@/hooks/api/api";
@@ -12,6 +14,9 @@ import type { Field } from "@/lib/fields/field";
 import type { WrittenField } from "@/lib/forms/form-changes";
 import { ButtonFace } from "../button-face";
 import { confirmPress } from "./press-button";
+
+/** With more than these the bar would wrap, and hide the records that it is about. */
+const BUTTONS_IN_SIGHT = 3;
 
 /** The button's own fields, blank: a default would overwrite what each record has. */
 function batchFields(fields: Field[], { writeFields }: RecordButton): Field[] {
@@ -87,14 +92,28 @@ export default function BatchButtons({ count }: { count: number }): ReactNode {
 
   return (
     <>
-      {buttons.map((button) => (
+      {buttons.slice(0, BUTTONS_IN_SIGHT).map((button) => (
         <ButtonFace
           key={button.btnId}
           button={button}
-          title={button.btnInfo}
+          title={button.btnInfo || button.name}
+          className="max-w-32"
           onClick={() => press(button)}
         />
       ))}
+      {buttons.length > BUTTONS_IN_SIGHT && (
+        <MoreMenu label="更多按钮" size="icon">
+          {buttons.slice(BUTTONS_IN_SIGHT).map((button) => (
+            <DropdownMenuItem
+              key={button.btnId}
+              title={button.btnInfo}
+              onSelect={() => void press(button)}
+            >
+              <span className="truncate">{button.name}</span>
+            </DropdownMenuItem>
+          ))}
+        </MoreMenu>
+      )}
       {writing && (
         <BatchWrite
           button={writing}

@@ -16,6 +16,7 @@ import { ButtonFace } from "../button-face";
 import { followRun, pressButton, type ButtonPlace, type WriteForm } from "./press-button";
 
 const PER_PAGE = 4;
+const UNCUT_NAME_LENGTH = 8;
 const UNAVAILABLE = "这条记录不满足条件，或正在执行中";
 
 type Writing = WriteForm & { button: RecordButton };
@@ -36,12 +37,13 @@ function RecordWrite({
       const isBesideFields = form.showRefusal(refusal);
       return showFlowRefusal(refusal) || isBesideFields;
     },
+    retry: () => form.validate() && send(),
     async onSuccess(run) {
       await followRun({ ...place, btnId }, run);
       onClose();
     },
   });
-  const send = () => {
+  const send = (): void => {
     const btnTriggerInfo = {
       btnId,
       masterWorksheetId: worksheetId,
@@ -115,14 +117,21 @@ export default function RecordButtons({
       {(pages[page] ?? pages[0]).map((button) => (
         <Hint
           key={button.btnId}
-          text={[button.btnInfo, button.disable && UNAVAILABLE].filter(Boolean).join("\n")}
+          text={[
+            button.name.length > UNCUT_NAME_LENGTH && button.name,
+            button.btnInfo,
+            button.disable && UNAVAILABLE,
+          ]
+            .filter(Boolean)
+            .join("\n")}
         >
           <span className="flex phone:grow phone:*:max-w-none phone:*:grow">
             <ButtonFace
               button={button}
+              className="max-w-40"
               // Still pressable, since a finger has no other way to learn why.
               aria-disabled={button.disable}
-              disabled={pressedId !== undefined}
+              disabled={pressedId !== undefined && pressedId !== button.btnId}
               loading={pressedId === button.btnId}
               onClick={(event) => event.detail <= 1 && press(button)}
             />

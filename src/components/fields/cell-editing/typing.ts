@@ -5,6 +5,7 @@ import type { EditorProps } from "../control";
 export function focusAtEnd(box: HTMLInputElement | HTMLTextAreaElement | null): void {
   box?.focus({ preventScroll: true });
   box?.setSelectionRange(box.value.length, box.value.length);
+  box?.scrollTo({ top: box.scrollHeight });
 }
 
 /** As in a spreadsheet, an arrow ends a line that was typed straight onto the selected cell. */

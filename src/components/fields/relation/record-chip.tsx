@@ -14,6 +14,7 @@ export function RecordChip({ row, onOpen, onRemove }: RecordChipProps): ReactNod
   const title = titleOfRow(row);
   return (
     <span
+      title={title}
       data-openable={onOpen && ""}
       className={cn(
         "inline-flex h-6 max-w-full min-w-0 items-center rounded-sm bg-info-soft px-1.5 text-info",

@@ -2,6 +2,7 @@ import { type ReactNode, Suspense, useState } from "react";
 import { leaveForm } from "@/components/ui/ask";
 import { Button } from "@/components/ui/button";
 import { DialogFooter } from "@/components/ui/dialog";
+import { focusDialogItself } from "@/components/ui/dismissal";
 import { Skeleton } from "@/components/ui/skeleton";
 import { TitledDialog } from "@/components/ui/titled-dialog";
 import { toastError } from "@/hooks/api/show-error";
@@ -24,7 +25,13 @@ export function RichTextDialog({
   };
   return (
     <span className="contents" {...KEEP_FROM_GRID}>
-      <TitledDialog title={field.name} className="max-w-3xl" onClose={dismiss}>
+      <TitledDialog
+        title={field.name}
+        className="max-w-3xl"
+        // On 取消, a space typed before the editor has come would close the dialog.
+        onOpenAutoFocus={focusDialogItself}
+        onClose={dismiss}
+      >
         <Suspense fallback={<Skeleton className="h-38" />}>
           <RichTextEditor autoFocus label={field.name} value={html} onChange={setHtml} />
         </Suspense>

@@ -6,6 +6,7 @@ import { IconButton } from "@/components/ui/icon-button";
 import { Popover, PopoverContent, PopoverTrigger } from "@/components/ui/popover";
 import { Textarea } from "@/components/ui/textarea";
 import { useApiMutation } from "@/hooks/api/use-api-mutation";
+import { isPhone } from "@/lib/browser/is-phone";
 import { isEnter } from "@/lib/browser/keys";
 import type { MemberValue } from "@/lib/fields/values";
 import { insertMention, MAX_COMMENT_LENGTH, startsMention } from "@/lib/records/comment";
@@ -17,6 +18,7 @@ const BLANK: CommentDraft = { content: "", mentionIds: [] };
 
 export function CommentBox(about: { worksheetId: string; rowId: string }): ReactNode {
   const box = useRef<HTMLTextAreaElement>(null);
+  const sendButton = useRef<HTMLButtonElement>(null);
   const caret = useRef<number | null>(null);
   const key = useSession(({ user }) => `${user?.userId} ${about.rowId}`);
   const { content, mentionIds } = useCommentDrafts((drafts) => drafts[key] ?? BLANK);
@@ -27,6 +29,8 @@ export function CommentBox(about: { worksheetId: string; rowId: string }): React
     refetch: ["/apprun/discuss/queryDiscuss"],
     onSuccess: ({ unreached }) => {
       keep(BLANK);
+      // 发送 is about to be disabled, and would drop the focus.
+      if (document.activeElement === sendButton.current && !isPhone()) box.current?.focus();
       if (unreached.length > 0)
         toast.warning(`${unreached.join("、")}无权查看这条记录，没有收到提醒`);
     },
@@ -79,6 +83,7 @@ export function CommentBox(about: { worksheetId: string; rowId: string }): React
           </PopoverContent>
         </Popover>
         <Button
+          ref={sendButton}
           size="sm"
           className="px-3"
           disabled={!content.trim()}

@@ -25,6 +25,7 @@ import type { WireRecord } from "@/lib/fields/values";
 import { valuesById } from "@/lib/forms/form-changes";
 import type { WorksheetDefinition } from "@/lib/worksheets/definition";
 import { toast } from "@/stores/toast";
+import { focusFirstControl } from "../form/first-control";
 import { RecordForm } from "../form/record-form";
 import { useInterruptedInput } from "../form/use-interrupted-input";
 import { useRecordForm, type RecordFormHandle } from "../form/use-record-form";
@@ -88,13 +89,6 @@ interface NewRecordFormProps extends NewRecordDialogProps {
   onRestart: () => void;
 }
 
-const focusFirstControl = (body: HTMLElement | null) =>
-  void body
-    ?.querySelector<HTMLElement>(
-      "input:not([readonly], [aria-hidden], [type=radio]), textarea, [role=combobox]",
-    )
-    ?.focus();
-
 function NewRecordForm({ formRef, ...props }: NewRecordFormProps) {
   const { definition, viewId, relationRowId, onView, onClose, onRestart } = props;
   const { appId, worksheetId, worksheetConfig: config } = definition;
@@ -111,9 +105,13 @@ function NewRecordForm({ formRef, ...props }: NewRecordFormProps) {
   const stage = useApiMutation("/apprun/worksheetData/staging", {
     successMessage: "暂存成功",
     onSuccess: onClose,
+    retry: () => keepDraft(),
   });
+  const keepDraft = (): void =>
+    stage.mutate({ worksheetId, relationRowId, stagingFields: form.draftFields() });
   const add = useApiMutation("/apprun/worksheetData/addWorksheetRow", {
     onRefusal: (refusal) => showFormRefusal(form, refusal),
+    retry: () => submit({ thenGoOn: goesOn }),
     onSuccess: async (record) => {
       const action = onView && { label: "查看", onClick: () => onView(record.row_id) };
       if (record.auth) toast.success("保存成功", { action });
@@ -125,8 +123,10 @@ function NewRecordForm({ formRef, ...props }: NewRecordFormProps) {
     },
   });
   const busy = add.isPending || stage.isPending;
+  // The button that was pressed keeps the focus, which a disabled one would lose.
+  const stateOf = (isPressed: boolean) => ({ loading: isPressed, disabled: busy && !isPressed });
 
-  const submit = ({ thenGoOn = false } = {}) => {
+  const submit = ({ thenGoOn = false } = {}): void => {
     if (busy || !form.validate()) return;
     setGoesOn(thenGoOn);
     add.mutate({ worksheetId, viewId, relationRowId, fields: form.changedFields() });
@@ -145,11 +145,15 @@ function NewRecordForm({ formRef, ...props }: NewRecordFormProps) {
         <DraftNote {...{ worksheetId, relationRowId, onRestart }} savedAt={draft.savedAt} />
       )}
       <div
-        ref={isPhone() ? undefined : focusFirstControl}
+        ref={focusFirstControl}
         className="relative min-h-40 overflow-y-auto p-4 sm:p-6"
         onKeyDown={onKeyDown}
       >
-        <RecordForm form={form} host={{ appId, worksheetId, viewId, task: undefined }} />
+        <RecordForm
+          form={form}
+          host={{ appId, worksheetId, viewId, task: undefined }}
+          isSending={busy}
+        />
         {/* Pinned, it would leave a phone's keyboard no room for the form. */}
         {isPhone() && forecast}
       </div>
@@ -159,10 +163,8 @@ function NewRecordForm({ formRef, ...props }: NewRecordFormProps) {
           <Button
             variant="outline"
             className="mr-auto"
-            disabled={busy}
-            onClick={() =>
-              stage.mutate({ worksheetId, relationRowId, stagingFields: form.draftFields() })
-            }
+            {...stateOf(stage.isPending)}
+            onClick={keepDraft}
           >
             暂存
           </Button>
@@ -170,8 +172,7 @@ function NewRecordForm({ formRef, ...props }: NewRecordFormProps) {
         {config.submitContinue && (
           <Button
             variant="outline"
-            disabled={busy}
-            loading={add.isPending && goesOn}
+            {...stateOf(add.isPending && goesOn)}
             onClick={() => submit({ thenGoOn: true })}
           >
             提交并继续创建
@@ -179,8 +180,7 @@ function NewRecordForm({ formRef, ...props }: NewRecordFormProps) {
         )}
         <Button
           className="min-w-20"
-          disabled={busy}
-          loading={add.isPending && !goesOn}
+          {...stateOf(add.isPending && !goesOn)}
           onClick={() => submit()}
         >
           {config.submitBtnText}

@@ -108,7 +108,7 @@ export function RecordDetail({
   return (
     <>
       <div className={HEADER_BAR}>
-        <options.Heading className="mr-auto text-lg font-semibold">
+        <options.Heading className="min-w-0 flex-1 truncate text-lg font-semibold">
           {definition?.name ?? "记录"}
         </options.Heading>
         {options.children}
@@ -172,6 +172,7 @@ function LoadedRecord({
   const update = useApiMutation("/apprun/worksheetData/updateRet", {
     successMessage: "保存成功",
     onRefusal: (refusal) => showFormRefusal(form, refusal),
+    retry: () => save(),
     onSuccess: (saved) => {
       queryClient.setQueryData([READ_RECORD, { worksheetId, rowIds: [rowId] }], saved);
       form.reset(saved.at(0));
@@ -179,7 +180,7 @@ function LoadedRecord({
       void refetchAbout(worksheetId);
     },
   });
-  const save = () => {
+  const save = (): void => {
     if (form.session.view.getState().isDirty && !update.isPending && form.validate())
       update.mutate({ worksheetId, rowId, fields: form.changedFields() });
   };

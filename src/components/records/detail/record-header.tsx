@@ -23,7 +23,7 @@ import { RecordMenuItems } from "../record-menu-items";
 import type { OpenRecord } from "./open-record";
 
 export const HEADER_BAR =
-  "flex min-h-16 shrink-0 flex-wrap items-center justify-end gap-y-1 sm:gap-x-1 border-b py-2 pr-3 pl-4 sm:pl-6 phone:flex-nowrap phone:pr-1";
+  "@container/header flex min-h-16 shrink-0 flex-wrap items-center justify-end gap-y-1 sm:gap-x-1 border-b py-2 pr-3 pl-4 sm:pl-6 phone:flex-nowrap phone:pr-1";
 
 export interface RecordHeaderOptions {
   Heading: ElementType;
@@ -57,7 +57,7 @@ export function RecordHeader({
   return (
     <>
       <div className={HEADER_BAR}>
-        <div className="mr-2 min-w-48 flex-1 phone:min-w-0">
+        <div className="mr-2 min-w-0 flex-1 @4xl/header:min-w-56">
           <div className="flex items-center gap-2">
             <Heading title={title} className="truncate text-lg font-semibold">
               {title}
@@ -75,18 +75,23 @@ export function RecordHeader({
           </p>
         </div>
         {definition.isSuper && !onPhone && <SatisfiedRules form={form} />}
-        {!onPhone && buttons}
+        {/* They take the room that is left, or a line of their own, so that 关闭 stays in its corner. */}
+        {!onPhone && (
+          <div className="order-last basis-full empty:hidden @4xl/header:order-none @4xl/header:max-w-fit @4xl/header:grow-100 @4xl/header:basis-0">
+            {buttons}
+          </div>
+        )}
         {open.switches.includes(ViewSwitch.Share) && (
           <IconButton
             label="分享"
-            className="phone:hidden"
+            className="max-sm:hidden phone:hidden"
             onClick={() => void openShareDialog(definition, record.row_id)}
           >
             <Share2 />
           </IconButton>
         )}
         <RefreshButton
-          className="phone:hidden"
+          className="max-sm:hidden phone:hidden"
           onRefresh={() => refetchAbout(definition.worksheetId)}
         />
         <MoreMenu label="更多操作" size="icon">

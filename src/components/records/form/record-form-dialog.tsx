@@ -3,8 +3,10 @@ import type { FormHost } from "@/components/fields/form-host";
 import { leaveForm } from "@/components/ui/ask";
 import { Button } from "@/components/ui/button";
 import { DialogBody, DialogCancel, DialogFooter } from "@/components/ui/dialog";
+import { focusDialogItself } from "@/components/ui/dismissal";
 import { EmptyState } from "@/components/ui/empty-state";
 import { TitledDialog } from "@/components/ui/titled-dialog";
+import { focusFirstControl } from "./first-control";
 import { RecordForm } from "./record-form";
 import type { RecordFormHandle } from "./use-record-form";
 
@@ -37,10 +39,18 @@ export function RecordFormDialog({
   );
   const dismiss = () => leaveForm(form.isDirty, onClose);
   return (
-    <TitledDialog title={title} className={className} onClose={dismiss}>
+    <TitledDialog
+      title={title}
+      className={className}
+      onOpenAutoFocus={(event) => {
+        focusDialogItself(event);
+        focusFirstControl(event.target as HTMLElement);
+      }}
+      onClose={dismiss}
+    >
       <DialogBody className="-mb-4 pb-6 phone:-mt-2 phone:pt-3.5">
         {hasFields ? (
-          <RecordForm form={form} host={host} />
+          <RecordForm {...{ form, host, isSending }} />
         ) : (
           <EmptyState title="没有可以填写的字段" description="请联系应用管理员检查设置。" />
         )}

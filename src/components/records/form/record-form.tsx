@@ -7,11 +7,14 @@ import { layOutForm } from "@/lib/forms/form-layout";
 import { DEFAULT_LAYOUT } from "@/lib/worksheets/config";
 import { FormTabs } from "./form-tabs";
 import type { ShownForm } from "./form-view";
+import { useSendingLock } from "./use-sending-lock";
 
 interface RecordFormProps {
   form: ShownForm;
   host?: FormHost;
   className?: string;
+  /** For a form that closes or starts afresh once it is saved. */
+  isSending?: boolean;
 }
 
 /** The fields of a record. The buttons that submit it belong to the screen around it. */
@@ -19,9 +22,12 @@ export function RecordForm({
   form: { session, definition },
   host,
   className,
+  isSending = false,
 }: RecordFormProps): ReactNode {
   const { fields, worksheetConfig } = definition;
   const record = useStore(session.view, (view) => view.record);
+
+  const lock = useSendingLock(session, isSending);
 
   const tabs = useMemo(() => layOutForm(fields), [fields]);
   const siblings = useMemo(
@@ -36,7 +42,12 @@ export function RecordForm({
     <FormHostProvider value={steadyHost}>
       <SiblingsProvider value={siblings}>
         <div
-          className={cn("@container/form grid w-full grid-cols-1 content-start gap-6", className)}
+          ref={lock}
+          className={cn(
+            "@container/form grid w-full grid-cols-1 content-start gap-6",
+            isSending && "opacity-60",
+            className,
+          )}
         >
           <FormTabs session={session} tabs={tabs} config={worksheetConfig ?? DEFAULT_LAYOUT} />
         </div>

@@ -1,9 +1,9 @@
 import { xor } from "es-toolkit";
-import { Trash2 } from "lucide-react";
+import { SearchX, Trash2 } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import { confirmPurge } from "@/components/ui/ask";
 import { Button } from "@/components/ui/button";
-import { Checkbox } from "@/components/ui/checkbox";
+import { Checkbox, tickStateOf } from "@/components/ui/checkbox";
 import { EmptyState } from "@/components/ui/empty-state";
 import { NotLoaded } from "@/components/ui/loaded";
 import {
@@ -28,9 +28,18 @@ interface TrashTableProps {
   items: TrashItem[] | undefined;
   query: { error: Error | null; refetch: () => unknown };
   busy: boolean;
+  /** The items are what a search has found. */
+  isSearched?: boolean;
   onRestore: (ids: string[]) => void;
   /** Only for an app's admins. */
   onPurge?: (ids: string[]) => void;
+}
+
+function NoItems({ noun, isSearched }: Pick<TrashTableProps, "noun" | "isSearched">) {
+  const [icon, title, description] = isSearched
+    ? [SearchX, `没有符合条件的${noun}`, "换个关键词试试。"]
+    : [Trash2, `没有已删除的${noun}`, `删除的${noun}会留在这里，随时可以恢复。`];
+  return <EmptyState {...{ icon, title, description }} className="py-20" />;
 }
 
 export function TrashTable({
@@ -38,20 +47,13 @@ export function TrashTable({
   items,
   query,
   busy,
+  isSearched,
   onRestore,
   onPurge,
 }: TrashTableProps): ReactNode {
   const [tickedIds, setTickedIds] = useState<string[]>([]);
   if (!items) return <NotLoaded query={query} />;
-  if (items.length === 0)
-    return (
-      <EmptyState
-        icon={Trash2}
-        title={`没有已删除的${noun}`}
-        description={`删除的${noun}会留在这里，随时可以恢复。`}
-        className="py-20"
-      />
-    );
+  if (items.length === 0) return <NoItems {...{ noun, isSearched }} />;
 
   const allIds = items.map(({ id }) => id);
   const ticked = allIds.filter((id) => tickedIds.includes(id));
@@ -81,7 +83,7 @@ export function TrashTable({
           <TableHead className="w-10 pr-0 pl-4">
             <Checkbox
               aria-label="全选"
-              checked={ticked.length === items.length}
+              checked={tickStateOf(ticked.length, items.length)}
               onCheckedChange={(on) => setTickedIds(on ? allIds : [])}
             />
           </TableHead>

@@ -54,7 +54,7 @@ export function VisitorFilling<Reply>({
   return (
     <>
       <BundledInputs value={USUAL_INPUTS}>
-        <RecordForm form={form} />
+        <RecordForm form={form} isSending={isPending} />
       </BundledInputs>
       <Callout tone="destructive">{!hasOwnDialog && error?.message}</Callout>
       <Button

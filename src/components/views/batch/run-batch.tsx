@@ -1,3 +1,4 @@
+import { once } from "es-toolkit";
 import { nanoid } from "nanoid";
 import { showWriteFailure } from "@/components/records/write-failure";
 import { ask, showAlert } from "@/components/ui/ask";
@@ -83,17 +84,28 @@ export async function runBatch(
   batchId = nanoid(),
 ): Promise<void> {
   const running = start(batchId);
+  // Sent to the background, it frees the screen at once, and leaves alone what is ticked after.
+  const letGo = once(onDone);
   void ask<void>((hide) => {
     void Promise.allSettled([running]).then(() => hide());
-    return <ProgressDialog verb={verb} batchId={batchId} onHide={hide} />;
+    return (
+      <ProgressDialog
+        verb={verb}
+        batchId={batchId}
+        onHide={() => {
+          hide();
+          letGo();
+        }}
+      />
+    );
   });
   try {
     const outcome = await running;
     // If nothing went through, what was ticked and typed stays for another try.
-    if (outcome.done > 0) onDone();
+    if (outcome.done > 0) letGo();
     void refetchAbout(worksheetId);
     await report(verb, batchId, outcome);
   } catch (error) {
-    showWriteFailure(error, () => void runBatch(verb, start, worksheetId, onDone, batchId));
+    showWriteFailure(error, () => void runBatch(verb, start, worksheetId, letGo, batchId));
   }
 }

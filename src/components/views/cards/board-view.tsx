@@ -21,7 +21,7 @@ import { RecordCard } from "./record-card";
 const COLUMN_WIDTH = 272;
 
 export default function BoardView(): ReactNode {
-  const { view, fields, query, keeping, address } = useOpenView();
+  const { view, fields, query, keeping, address, isNarrowed } = useOpenView();
   const [scroller, setScroller] = useState<HTMLElement | null>(null);
   const edits = useRecordEdits();
   const groupBy = address.group ?? view.groupBy;
@@ -53,7 +53,8 @@ export default function BoardView(): ReactNode {
       />
     );
   if (!groups) return <NotLoaded query={counting} />;
-  if (groups.length === 0) return <NoRecords />;
+  const hasNoMatch = isNarrowed && groups.every(({ count }) => count === 0);
+  if (groups.length === 0 || hasNoMatch) return <NoRecords />;
 
   return (
     <RecordDrag<{ record: WireRecord; from: RecordGroup }, RecordGroup>

@@ -53,6 +53,7 @@ export const GridFooter = memo(function GridFooter({
                   field={field}
                   statisticType={chosen.statisticType}
                   value={result?.value}
+                  hasFailed={statistics.hasFailed}
                 />
               ) : (
                 <span className="invisible truncate text-xs text-muted-foreground group-hover:visible group-focus-visible/figure:visible">

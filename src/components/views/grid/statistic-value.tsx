@@ -14,9 +14,11 @@ interface StatisticValueProps {
   statisticType: StatisticType;
   /** Undefined while it is being worked out. */
   value: StatisticResult["value"] | undefined;
+  hasFailed?: boolean;
 }
 
-function textOf({ field, statisticType, value }: StatisticValueProps) {
+function textOf({ field, statisticType, value, hasFailed }: StatisticValueProps) {
+  if (hasFailed) return "失败，请刷新";
   if (value === undefined) return "…";
   if (value === null) return "—";
   if (statisticType === StatisticType.Filled || statisticType === StatisticType.Empty)

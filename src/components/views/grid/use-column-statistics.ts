@@ -14,6 +14,7 @@ export interface ColumnStatistics {
   chosen: ColumnStatistic[];
   /** Each with the type that it answers, so that a kept result never stands under a new label. */
   results: (StatisticResult & ColumnStatistic)[];
+  hasFailed: boolean;
   choose: (fieldId: string, statisticType: StatisticType) => void;
 }
 
@@ -33,7 +34,7 @@ export function useColumnStatistics(): ColumnStatistics {
 
   const asked = chosen.filter(isFilled);
   const input = { ...matching, columnStatistics: asked };
-  const { data: results = [] } = useQuery({
+  const { data: results = [], isLoadingError } = useQuery({
     queryKey: [STATISTICS, input, "typed"],
     queryFn: async ({ signal }) =>
       (await api.post(STATISTICS, input, { signal })).map((result, index) => ({
@@ -47,6 +48,7 @@ export function useColumnStatistics(): ColumnStatistics {
   return {
     chosen,
     results: results.filter(isFilled),
+    hasFailed: isLoadingError,
     choose: (fieldId, statisticType) =>
       useTableChoices.setState(({ statistics }) => ({
         statistics: { ...statistics, [query.viewId]: { ...types, [fieldId]: statisticType } },

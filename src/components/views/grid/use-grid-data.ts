@@ -1,7 +1,8 @@
-import { useQueries } from "@tanstack/react-query";
+import { useQueries, type UseQueryResult } from "@tanstack/react-query";
 import { isEqual, xor } from "es-toolkit";
 import { useMemo, useState } from "react";
 import { api } from "@/hooks/api/api";
+import { refetchAbout } from "@/hooks/api/query-client";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import type { Page } from "@/lib/api/page";
 import type { Field } from "@/lib/fields/field";
@@ -22,7 +23,7 @@ import { useListedRecords } from "../use-listed-records";
 const LIST = "/apprun/worksheetData/queryInfo";
 
 export interface GridData {
-  /** Undefined until the first answer. */
+  /** Undefined until the first answer, and after a failure. */
   lines: GridLine[] | undefined;
   rows: RowLine[];
   records: WireRecord[];
@@ -40,8 +41,10 @@ export interface GridData {
   loadPage: (page: GroupPage) => void;
 }
 
-const recordsOf = (results: { data?: Page<WireRecord> }[]) =>
-  results.map(({ data }) => data?.records);
+const combinePages = (results: UseQueryResult<Page<WireRecord>>[]) => ({
+  records: results.map(({ data }) => data?.records),
+  error: results.find(({ isLoadingError }) => isLoadingError)?.error,
+});
 
 /** Each page stays until its successor arrives, which `useQueries` cannot do by itself. */
 function useLastAnswers<Answer>(fetched: (Answer | undefined)[]) {
@@ -109,9 +112,9 @@ export function useGridData(
         gcTime: keeping.gcTime,
       };
     }),
-    combine: recordsOf,
+    combine: combinePages,
   });
-  const groupPages = useLastAnswers(fetched);
+  const groupPages = useLastAnswers(fetched.records);
 
   const endsWithBlankRow =
     definition.canAdd &&
@@ -148,14 +151,15 @@ export function useGridData(
   const listPage = grouping ? undefined : { pageIndex: address.page, pageSize };
   useListedRecords(records, listPage);
   return {
-    lines,
+    // A group that failed to load would wait for ever, or go on showing the query before.
+    lines: fetched.error ? undefined : lines,
     rows,
     records,
     firstRowNumber: grouping ? 1 : (address.page - 1) * pageSize + 1,
     total: (grouping ? count : page).data?.total ?? 0,
     isOutdated: main.isPlaceholderData,
-    error: main.error,
-    refetch: main.refetch,
+    error: main.error ?? fetched.error ?? null,
+    refetch: () => refetchAbout(view.worksheetId),
     openRecord: (rowId) => openRecord(rowId, records, listPage),
     groupField,
     groupCount: groups.data?.length ?? 0,

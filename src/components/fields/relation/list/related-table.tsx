@@ -195,6 +195,8 @@ export function RelatedTable({
   return (
     <div
       ref={setFrame}
+      // Without rows it may hold nothing else by which the keyboard could scroll it.
+      tabIndex={rows.length === 0 ? 0 : undefined}
       className={cn(
         "relative isolate flex max-h-97 flex-col overflow-auto rounded-md border",
         rows.length === 0 && "min-h-45",

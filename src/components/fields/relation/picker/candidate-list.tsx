@@ -60,6 +60,14 @@ export function CandidateList({
     >
       <CommandInput autoFocus placeholder={placeholder} {...search.inputProps} />
       {filters}
+      {isLoading && <SkeletonRows className="p-2" />}
+      {error && <ErrorState error={error} onRetry={retry} className="flex-none py-4" />}
+      {!isLoading && !error && rows.length === 0 && (
+        <p role="status" className="px-3 py-6 text-center text-muted-foreground">
+          {emptyText}
+          <span className="mt-1 block text-xs empty:hidden">{candidates.advice}</span>
+        </p>
+      )}
       <CommandList className={listClassName} aria-busy={isLoading || isStale || search.isTyping}>
         {rows.map((row) => (
           <CommandItem key={row.row_id} value={row.row_id} onSelect={() => onPick(row)}>
@@ -73,14 +81,7 @@ export function CandidateList({
             className="pointer-events-none -mt-16 h-16"
           />
         )}
-        {isLoading && <SkeletonRows className="p-2" />}
-        {error && <ErrorState error={error} onRetry={retry} className="py-4" />}
-        {!isLoading && !error && rows.length === 0 && (
-          <p className="px-3 py-6 text-center text-muted-foreground">
-            {emptyText}
-            <span className="mt-1 block text-xs empty:hidden">{candidates.advice}</span>
-          </p>
-        )}
+
         {lastItem && (
           <CommandItem value={LAST_ITEM} className="text-primary" onSelect={lastItem.onSelect}>
             {lastItem.content}

@@ -72,7 +72,7 @@ function CandidateRow({
       />
       {isTicked && <span className="sr-only">已选</span>}
       <div className="min-w-0 flex-1 py-1">
-        <p className="truncate font-medium">{titleOfRow(row)}</p>
+        <p className="line-clamp-2 font-medium wrap-anywhere">{titleOfRow(row)}</p>
         <RecordDetails
           fields={detailFieldsOf(
             relation,

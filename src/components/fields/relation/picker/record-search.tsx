@@ -60,7 +60,9 @@ export function RecordSearch({
         lastItem={onQuickAdd && isNewTitle ? quickAdd : undefined}
         renderRow={(row) => (
           <>
-            <span className="truncate">{titleOfRow(row)}</span>
+            <span title={titleOfRow(row)} className="truncate">
+              {titleOfRow(row)}
+            </span>
             <span className="w-0 flex-1 truncate text-xs text-muted-foreground">
               {hintFields
                 .map((field) => toText(field, row.values?.[field.fieldId]))

@@ -45,6 +45,9 @@ export function CursorLayer({
   const { selection, range, editing } = cursor;
   const activeRecord = selection && cursor.table.records.at(selection.active.row);
 
+  const isActiveDrawn =
+    viewport.columns.some(({ index }) => index === selection?.active.column) &&
+    viewport.lines.some(({ index }) => viewport.rowOfLine[index] === selection?.active.row);
   const canFill = openView.view.canEdit && openView.allows(ViewSwitch.QuickEdit);
   const move = (press: KeyPress) => {
     const next = selection && moveSelection(selection, press, cursor.size);
@@ -91,13 +94,14 @@ export function CursorLayer({
           ref={typingRef}
           aria-label="当前单元格"
           aria-controls={gridId}
-          aria-activedescendant={selection ? `${gridId}-active` : undefined}
+          aria-activedescendant={isActiveDrawn ? `${gridId}-active` : undefined}
           onFocus={({ relatedTarget }) =>
             relatedTarget && !selection && cursor.select(selectCell(FIRST_CELL))
           }
           onBlur={() => cursor.draft && !editing && document.hasFocus() && cursor.openForm()}
           onKeyDown={onKeyDown}
-          onTyped={cursor.startEdit}
+          // Keys meant for a record that is still opening must not overwrite its cell.
+          onTyped={(text) => !openView.address.row && cursor.startEdit(text)}
           onCopy={copy}
           onCut={copy}
           onPaste={(event) => {
