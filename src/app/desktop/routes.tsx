@@ -123,7 +123,7 @@ export const routes: RouteObject[] = [
           {
             Component: isPhone() ? PhoneLinkFrame : HeaderFrame,
             children: [
-              ...headedScreens,
+              { ErrorBoundary: RouteFailure, children: headedScreens },
               {
                 Component: AppFrame,
                 children: [{ ErrorBoundary: RouteFailure, children: appScreens }],

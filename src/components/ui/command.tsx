@@ -57,6 +57,7 @@ export function CommandList({ className, ...props }: ComponentProps<typeof List>
   );
 }
 
+/** Goes beside the list, which may hold nothing but options. */
 export function CommandEmpty({ className, ...props }: ComponentProps<typeof Empty>): ReactNode {
   return (
     <Empty className={cn("px-3 py-6 text-center text-muted-foreground", className)} {...props} />

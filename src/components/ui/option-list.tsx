@@ -47,8 +47,8 @@ export function OptionList<Value extends string | number>({
           onSearch?.(text);
         }}
       />
+      <CommandEmpty>{emptyText}</CommandEmpty>
       <CommandList>
-        <CommandEmpty>{emptyText}</CommandEmpty>
         {groupOptions(shown).map(([group, members]) => (
           <CommandGroup key={group} heading={group || undefined}>
             {members.map((option) => (

@@ -3,7 +3,7 @@ import type { ComponentProps, ReactNode } from "react";
 import { cn } from "@/lib/class-names";
 
 export function Skeleton({ className, ...props }: ComponentProps<"div">): ReactNode {
-  return <div className={cn("animate-pulse rounded-md bg-accent/70", className)} {...props} />;
+  return <div className={cn("animate-pulse rounded-md bg-accent", className)} {...props} />;
 }
 
 /** Stands in for a list, table or form that is loading. */

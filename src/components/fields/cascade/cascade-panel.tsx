@@ -180,8 +180,8 @@ function CascadeOptions({
         value={search}
         onValueChange={setSearch}
       />
+      <CommandEmpty className="w-72">暂无搜索结果</CommandEmpty>
       <CommandList className="max-h-none overflow-x-auto p-0 *:flex *:divide-x">
-        <CommandEmpty className="w-72">暂无搜索结果</CommandEmpty>
         {columns.map((column, depth) => (
           <div
             key={depth}

@@ -75,8 +75,8 @@ export function ChoiceList({ field, chosen, onChange, initialSearch }: ChoiceLis
         onValueChange={setSearch}
         autoFocus={initialSearch !== undefined}
       />
+      <CommandEmpty>暂无搜索结果</CommandEmpty>
       <CommandList>
-        <CommandEmpty>暂无搜索结果</CommandEmpty>
         {found.slice(0, MAX_LISTED).map((option) => (
           <CommandItem key={option.key} value={option.key} onSelect={() => pick(option)}>
             <span className="flex min-w-0 flex-1">

@@ -40,7 +40,7 @@ export function Heads({ tree, department }: Omit<DepartmentMenuProps, "onRemoved
 
 export function DepartmentPanel({ tree, selectedId, onSelect }: DepartmentPanelProps): ReactNode {
   return (
-    <aside className="flex shrink-0 flex-col gap-0.5 bg-card p-2 max-md:max-h-64 max-md:border-b md:w-60 md:border-r">
+    <aside className="flex shrink-0 flex-col gap-0.5 bg-card p-2 max-md:border-b md:w-60 md:border-r">
       <div className="flex items-center justify-between py-1 pl-2">
         <h2 className="text-xs text-muted-foreground">部门</h2>
         <Button variant="ghost" size="sm" onClick={() => openSheet({})}>
@@ -58,6 +58,7 @@ export function DepartmentPanel({ tree, selectedId, onSelect }: DepartmentPanelP
         全部成员
       </Button>
       <DepartmentTree
+        className="max-md:max-h-40"
         selectedId={selectedId}
         onSelect={onSelect}
         renderActions={(department) => (

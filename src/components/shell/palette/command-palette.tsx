@@ -136,12 +136,10 @@ export function CommandPalette({ appId, commands, onClose }: CommandPaletteProps
             onCompositionStart={() => setBeforeComposing(text)}
             onCompositionEnd={() => setBeforeComposing(null)}
           />
+          {!failure && (
+            <CommandEmpty>{searching ? "正在搜索…" : "暂无搜索结果，换个关键词试试"}</CommandEmpty>
+          )}
           <CommandList className="max-h-[min(26rem,60vh)]">
-            {!failure && (
-              <CommandEmpty>
-                {searching ? "正在搜索…" : "暂无搜索结果，换个关键词试试"}
-              </CommandEmpty>
-            )}
             {groupOptions(items).map(([group, members]) => (
               <CommandGroup key={group} heading={group}>
                 {members.map((item) => (

@@ -77,7 +77,7 @@ export function AppFrame(): ReactNode {
       <Sheet open={sheetVisit === visit} onOpenChange={() => setSheetVisit(null)}>
         <SheetContent className="max-w-64 pb-2">
           <SheetHeader>
-            <SheetTitle>{app?.appName}</SheetTitle>
+            <SheetTitle className="line-clamp-2">{app?.appName}</SheetTitle>
           </SheetHeader>
           {app && <SideList app={app} collapsed={false} />}
         </SheetContent>
