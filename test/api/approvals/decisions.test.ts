@@ -281,6 +281,21 @@ describe("who approves", () => {
     }
   });
 
+  it("gives a leaver's returned request to the admins if the successor could not open it", async () => {
+    const { server, admin, a, b } = office;
+    for (const inheritRoles of [true, false]) {
+      const by = await server.addPerson("离职者");
+      const order = await office.submit([approval("ask", [a])], { by });
+      await order.as(a, "ask").sendBack();
+      await admin.post("/common/rbac/user/resign", {
+        userId: by.userId,
+        successorId: b.userId,
+        inheritRoles,
+      });
+      expect(await order.dealers()).toEqual([inheritRoles ? "审批乙" : "管理员"]);
+    }
+  });
+
   it("moves a leaver's tasks to the successor, or else to the app's admins", async () => {
     const { server, admin, a } = office;
     for (const [successor, name] of [

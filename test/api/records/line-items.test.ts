@@ -121,6 +121,22 @@ test("a copy leaves out what rules never let its maker fill in, and keeps what t
   expect(copy).toMatchObject({ title: "螺栓", note: null, total: 0, lines: [{}] });
 });
 
+test("a line comes back from the recycle bin only to a list that its order's rules leave open", async () => {
+  const { orders, lines } = await createOrderApp(server.admin);
+  await grant(server.admin, [clerk], orders);
+  await addRule(server.admin, orders, isSent, RuleAction.ReadOnly, { fieldId: "lines" });
+  const own = orders.as(clerk);
+  const order = await own.add({ lines: [line(1, 100), line(1, 9000)] });
+  await own.update(order.row_id, { lines: { remove: [order.lines[1]] } });
+  const restore = () => lines.as(clerk).restore(order.lines[1].row_id);
+
+  await own.update(order.row_id, { state: ["sent"] });
+  expect((await refusalOf(restore())).message).toContain("只读");
+  await own.update(order.row_id, { state: ["draft"] });
+  await restore();
+  expect((await own.read(order.row_id)).total).toBe(9100);
+});
+
 test("lines are copied, deleted and restored with their order", async () => {
   const { orders, lines, suppliers } = await createOrderApp(server.admin);
   const supplier = await suppliers.add({ title: "宏达" });

@@ -8,6 +8,22 @@ import { date, number, sharedWorkshop } from "./workshop";
 const { build } = sharedWorkshop();
 
 describe("control nodes", () => {
+  it("go on after a delay with a deleted record's last values, but not with an erased one's", async () => {
+    const { sheet, publish, say, said, server } = await build([]);
+    const flow = await publish(
+      onAdd(sheet),
+      node(NodeType.Delay, { plusSeconds: 3 }),
+      say("$start.title$"),
+    );
+    const [deleted, erased] = [await sheet.add({ title: "甲" }), await sheet.add({ title: "乙" })];
+    await server.drain();
+    await sheet.remove(deleted.row_id, erased.row_id);
+    await server.admin.post("/apprun/worksheetData/purge", { ...sheet, rowIds: [erased.row_id] });
+    server.clock.advance(3000);
+    expect(await said()).toEqual(["甲"]);
+    expect((await flow.runs())[0].reason).toBe("记录已被彻底删除");
+  });
+
   it("calculate numbers and dates as formula fields do", async () => {
     const { sheet, publish, say, said } = await build([
       number("amount", { decimals: 3 }),

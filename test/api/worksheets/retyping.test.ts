@@ -1,3 +1,4 @@
+import { range } from "es-toolkit";
 import { afterAll, beforeAll, expect, test } from "vitest";
 import { placeBlock } from "@/lib/dashboards/layout";
 import { FieldType } from "@/lib/fields/codes";
@@ -144,4 +145,32 @@ test("a total waits for new scores, labels, rounding and rates, but not for what
   expect(await save("grade", { selectOptions: [renamed] })).toContain("label");
   expect([await sumOf(sheet, "score"), await sumOf(sheet, "worth")]).toEqual([4400, 8800]);
   expect((await sheet.query({ pageSize: 1 })).records[0].label).toBe("好1.250");
+});
+
+test("a new auto number repeats no number in the recycle bin, or further down a long conversion", async () => {
+  const sheet = await createSheet(admin, [text("no", "单号")]);
+  const lines = range(1, 1200).map((no) => `有,${String(no).padStart(4, "0")}`);
+  await importInto(admin, sheet, ["标题,单号", "空,", ...lines].join("\n"));
+  const binned = await sheet.add({ no: "1200" });
+  await sheet.remove(binned.row_id);
+
+  await sheet.saveFields([{ fieldId: "no", fieldType: FieldType.AutoNumber }]);
+  expect((await sheet.add({ title: "新" })).no).toBe("1201");
+  await server.drain();
+  await sheet.restore(binned.row_id);
+  expect((await sheet.read(binned.row_id)).no).toBe("1200");
+  expect((await sheet.query({ keyWords: "空" })).records).toMatchObject([{ no: "1202" }]);
+});
+
+test("a restored record keeps a text that has become a choice, and only then adds its option", async () => {
+  const sheet = await createSheet(admin, [text("kind", "类别")]);
+  await sheet.add({ kind: "甲" });
+  const { row_id } = await sheet.add({ kind: "甲、乙" });
+  await sheet.remove(row_id);
+  const { fields } = await sheet.saveFields([
+    { fieldId: "kind", fieldType: FieldType.MultiSelect },
+  ]);
+  expect(fields[1].selectOptions).toMatchObject([{ value: "甲" }]);
+  await sheet.restore(row_id);
+  expect((await sheet.read(row_id)).kind).toMatchObject([{ value: "甲" }, { value: "乙" }]);
 });

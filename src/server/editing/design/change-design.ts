@@ -1,4 +1,4 @@
-import { differenceWith, isEqual, uniq } from "es-toolkit";
+import { differenceBy, differenceWith, isEqual, uniq } from "es-toolkit";
 import type { FieldChange } from "@/lib/api/calls/fields";
 import { Refusal } from "@/lib/api/refusal";
 import { quoted } from "@/lib/fields/field-refusal";
@@ -10,6 +10,7 @@ import { copyRoleEntries } from "@/server/access/twin-rights";
 import type { Context } from "@/server/context";
 import { attachDesignPictures } from "@/server/files/uses";
 import type { Worksheet } from "@/server/query/worksheet";
+import { passConvertedNumbers } from "@/server/records/computed/auto-numbers";
 import { fillSmallWorksheets } from "@/server/records/computed/backfill";
 import { namesIn } from "@/server/records/names";
 import { readStored } from "@/server/records/read/stored";
@@ -56,6 +57,13 @@ function refuseDuplicates(ctx: Context, worksheet: Worksheet, key: UniqueKey): v
   );
 }
 
+function startCounters(ctx: Context, before: Worksheet): void {
+  const worksheet = findWorksheet(ctx, before.id);
+  if (!worksheet) return;
+  for (const stored of differenceBy(worksheet.fields, before.fields, ({ no }) => no))
+    passConvertedNumbers(ctx, { worksheet, stored });
+}
+
 function finishWorksheet(
   { ctx, userId }: DesignChange,
   before: Worksheet | null,
@@ -93,6 +101,7 @@ export function changeDesign<Result>(
   for (const requireMasks of maskGuards) requireMasks();
   for (const after of edited.flatMap(({ id }) => findWorksheet(ctx, id) ?? []))
     checkWorksheet(after);
+  for (const before of edited.flatMap((one) => one.before ?? [])) startCounters(ctx, before);
   fillSmallWorksheets(ctx);
   for (const { id, before } of edited) {
     change.noteEdited(id);

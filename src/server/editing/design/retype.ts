@@ -3,16 +3,8 @@ import type { FieldChange } from "@/lib/api/calls/fields";
 import { FieldType } from "@/lib/fields/codes";
 import { makeField, type Field } from "@/lib/fields/field";
 import { problemFrom } from "@/lib/fields/field-refusal";
-import { splitNames } from "@/lib/fields/id-list";
-import { MAX_OPTION_LENGTH, MAX_OPTIONS, newOption } from "@/lib/fields/options";
-import {
-  isComputed,
-  isMultiple,
-  isStored,
-  kindOf,
-  toPlainText,
-  toText,
-} from "@/lib/fields/registry";
+import { MAX_OPTIONS, newOption } from "@/lib/fields/options";
+import { isComputed, isStored, kindOf, toPlainText, toText } from "@/lib/fields/registry";
 import type { Money, StoredValue } from "@/lib/fields/values";
 import { freshId } from "@/lib/forms/fresh-id";
 import { cutTo, DatePrecision } from "@/lib/time/wall-clock";
@@ -21,7 +13,7 @@ import type { Actor } from "@/server/access/grants";
 import type { Context } from "@/server/context";
 import type { Storage } from "@/server/db/field-storage";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
-import { convertValue, labelsOf } from "@/server/records/computed/conversion";
+import { convertValue, labelsNeeded } from "@/server/records/computed/conversion";
 import { namesIn } from "@/server/records/names";
 import { Pace } from "@/server/records/pace";
 import { readStored } from "@/server/records/read/stored";
@@ -72,12 +64,8 @@ export function withOptionsFromValues(
     ...readStored(ctx, worksheet, representatives(ctx, worksheet, saved), [field.fieldId]).values(),
   ];
   const nameOf = namesIn(ctx, rows);
-  const splits = isMultiple(field) && saved.kind === "text";
   const labels = new Set(
-    rows
-      .flatMap((row) => labelsOf(saved.field, row[field.fieldId], nameOf))
-      .flatMap((label) => (splits ? splitNames(label) : label))
-      .filter((label) => label.length <= MAX_OPTION_LENGTH),
+    rows.flatMap((row) => labelsNeeded(saved.field, field, row[field.fieldId], nameOf)),
   );
   if (labels.size === 0) return sent;
   const kept =

@@ -1,13 +1,8 @@
-import { memoize } from "es-toolkit";
 import { FieldType } from "@/lib/fields/codes";
-import { unlessUnrated } from "@/lib/fields/currency";
-import type { FieldOf } from "@/lib/fields/field";
 import type { ComputeSource } from "@/lib/fields/field-module";
-import { computeValue, inputsOf, toStored, toText } from "@/lib/fields/registry";
+import { computeValue, inputsOf, toStored } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
-import { counterFor, counterIn, formatAutoNumber } from "@/lib/fields/types/computed/auto-number";
 import type { StoredValue, StoredValues } from "@/lib/fields/values";
-import { cutTo, DatePrecision } from "@/lib/time/wall-clock";
 import type { Context } from "@/server/context";
 import { finderOf } from "@/server/query/conditions";
 import { hasUnrated } from "@/server/query/unrated";
@@ -16,6 +11,7 @@ import type { FieldAt } from "@/server/worksheets/dependencies";
 import { namesIn } from "../names";
 import { readTerms } from "../read/stored";
 import { columnsOf } from "../write/storage/cells";
+import { assignNumbers } from "./auto-numbers";
 import { computeEnvironment } from "./environment";
 import { linkedTerms, reachOf, sumAfresh } from "./related-values";
 import { storeResults, type Recomputed, type Rows } from "./results";
@@ -49,61 +45,6 @@ function readAcross(ctx: Context, at: FieldAt, rowIds: string[]): (rowId: string
     Array.from(linkedTerms(ctx, reach, rowIds), ([rowId, value]) => [rowId, value]),
   );
   return (rowId) => shown.get(rowId) ?? empty;
-}
-
-/** A record keeps the number that it has. Counters only rise, so a deleted number is not reused. */
-function assignNumbers(
-  ctx: Context,
-  at: FieldAt,
-  field: FieldOf<typeof FieldType.AutoNumber>,
-  rows: Rows,
-): Recomputed[] {
-  const { worksheet, stored } = at;
-  const nameOf = namesIn(ctx, [...rows.values()]);
-  const readLast = ctx.db
-    .prepare("select max(last_given) from auto_counters where field_no = ? and day between ? and ?")
-    .pluck();
-  const counterOn = memoize((day: string) => counterFor(field, day));
-  const lastInPeriod = new Map<string, number>();
-  const lastOnDay = new Map<string, number>();
-  const numberingOf = (row: StoredValues) => ({
-    createdAt: row[SystemField.CreatedAt] as string,
-    textOf(fieldId: string): string {
-      const part = worksheet.fieldsById.get(fieldId);
-      return part ? toText(part.field, unlessUnrated(row[fieldId]), nameOf) : "";
-    },
-  });
-  const advance = (createdAt: string, to: (last: number, startValue: number) => number): number => {
-    const day = cutTo(createdAt, DatePrecision.Day);
-    const { period, startValue } = counterOn(day);
-    const last =
-      lastInPeriod.get(period.first) ??
-      (readLast.get(stored.no, period.first, period.last) as number | null);
-    const counter = to(last ?? -1, startValue);
-    lastInPeriod.set(period.first, counter);
-    lastOnDay.set(day, counter);
-    return counter;
-  };
-  // A text that has become an auto number brings numbers that the counter never gave.
-  for (const row of rows.values()) {
-    const text = row[field.fieldId];
-    if (typeof text !== "string") continue;
-    const numbering = numberingOf(row);
-    const taken = counterIn(field, text, numbering);
-    if (taken !== null) advance(numbering.createdAt, (last) => Math.max(last, taken));
-  }
-  const numbers = storeResults(ctx, at, rows, (row) => {
-    if (row[field.fieldId] !== null) return row[field.fieldId];
-    const numbering = numberingOf(row);
-    const counter = advance(numbering.createdAt, (last, start) => Math.max(start, last + 1));
-    return formatAutoNumber(field, { ...numbering, counter });
-  });
-  for (const count of lastOnDay) {
-    ctx.db
-      .prepare("replace into auto_counters (field_no, day, last_given) values (?, ?, ?)")
-      .run(stored.no, count);
-  }
-  return numbers;
 }
 
 /** Works one field out for these records, stores it, and returns the values that changed. */

@@ -2,6 +2,8 @@ import { unlessRefused } from "@/lib/api/refusal";
 import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import type { NameOf, TextReading } from "@/lib/fields/field-module";
+import { splitNames } from "@/lib/fields/id-list";
+import { MAX_OPTION_LENGTH } from "@/lib/fields/options";
 import {
   behavesAs,
   fromText,
@@ -18,9 +20,17 @@ import { targetIdOf } from "@/server/worksheets/fields/field-rows";
 const GOES_BY_NAME: ValueKind[] = ["choice", "cascade"];
 
 /** The labels that a value has as options: one for each item of a list, or else its text. */
-export function labelsOf(from: Field, value: StoredValue, nameOf: NameOf): string[] {
+function labelsOf(from: Field, value: StoredValue, nameOf: NameOf): string[] {
   const parts = Array.isArray(value) ? value.map((item) => [item]) : [value];
   return parts.map((part) => toPlainText(from, part, nameOf).trim()).filter(Boolean);
+}
+
+/** The options that a choice needs in order to take over another field's value. */
+export function labelsNeeded(from: Field, to: Field, value: StoredValue, nameOf: NameOf): string[] {
+  const splits = isMultiple(to) && kindOf(from) === "text";
+  return labelsOf(from, value, nameOf)
+    .flatMap((label) => (splits ? splitNames(label) : label))
+    .filter((label) => label.length <= MAX_OPTION_LENGTH);
 }
 
 /** A value of one field as another would hold it. Throws a `FieldRefusal` if it cannot. */

@@ -1,4 +1,5 @@
 import { and, eq, sql } from "drizzle-orm";
+import type { Field } from "@/lib/fields/field";
 import { SystemField } from "@/lib/fields/system-fields";
 import type { StoredValue, StoredValues } from "@/lib/fields/values";
 import { workflowActor } from "@/server/access/grants";
@@ -85,6 +86,16 @@ function valueIn(
     namesIn(ctx, []),
     textReading(ctx, workflowActor(null)),
   );
+}
+
+/** What the record held in a field that has been retyped since. Null for any other field. */
+export function unconvertedIn(
+  ctx: Context,
+  { worksheetId, snapshot }: DeletedRecord,
+  stored: StoredField,
+): { field: Field; value: StoredValue } | null {
+  const old = keyOf(stored) in snapshot ? null : convertedFrom(ctx, worksheetId, stored);
+  return old ? { field: old.field, value: valueIn(ctx, worksheetId, snapshot, old) } : null;
 }
 
 /** By today's field ids. */

@@ -10,10 +10,15 @@ import {
 import { isMultiple } from "@/lib/fields/registry";
 import { chosenId } from "@/lib/fields/schemas/common";
 import { freshId } from "@/lib/forms/fresh-id";
+import type { Context } from "@/server/context";
 import type { Worksheet } from "@/server/query/worksheet";
+import type { FieldAt } from "@/server/worksheets/dependencies";
 import { redefine } from "@/server/worksheets/fields/settle";
 import { loadWorksheet } from "@/server/worksheets/load";
 import type { WrittenValues } from "../changes";
+import { labelsNeeded } from "../computed/conversion";
+import { namesIn } from "../names";
+import { unconvertedIn, type DeletedRecord } from "../trash/deleted-records";
 import type { Batch } from "./batch";
 
 function openFieldIds(batch: Batch, worksheet: Worksheet): string[] {
@@ -24,6 +29,33 @@ function openFieldIds(batch: Batch, worksheet: Worksheet): string[] {
       ? field.fieldId
       : [],
   );
+}
+
+function addOptions(ctx: Context, at: FieldAt, items: unknown[]): void {
+  const { field } = at.stored;
+  if (!("selectOptions" in field)) return;
+  const selectOptions = [...field.selectOptions];
+  for (const item of items) {
+    const key = typeof item === "object" ? (idOf(item) ?? "") : "";
+    const label = writtenLabel(item);
+    const value = typeof label === "string" ? label.trim() : "";
+    const isKnown =
+      optionByKey(field, key || value) ??
+      optionByLabel(field, value) ??
+      selectOptions.find((option) => option.value === value);
+    if (
+      isKnown ||
+      !value ||
+      value.length > MAX_OPTION_LENGTH ||
+      selectOptions.length >= MAX_OPTIONS
+    )
+      continue;
+    const keepsKey =
+      chosenId.safeParse(key).success && !selectOptions.some((option) => option.key === key);
+    selectOptions.push(newOption(keepsKey ? key : freshId("o"), value, selectOptions.length));
+  }
+  if (selectOptions.length === field.selectOptions.length) return;
+  redefine(ctx, at, { ...field, selectOptions });
 }
 
 /** Adds the options that a filler typed, and returns the worksheet as it now stands. */
@@ -45,28 +77,17 @@ export function withNewOptions(
       batch.write.asText &&
       isMultiple(field) &&
       !optionByLabel(field, sent);
-    const selectOptions = [...field.selectOptions];
-    for (const item of isListText ? splitNames(sent) : asList(sent)) {
-      const key = typeof item === "object" ? (idOf(item) ?? "") : "";
-      const label = writtenLabel(item);
-      const value = typeof label === "string" ? label.trim() : "";
-      const isKnown =
-        optionByKey(field, key || value) ??
-        optionByLabel(field, value) ??
-        selectOptions.find((option) => option.value === value);
-      if (
-        isKnown ||
-        !value ||
-        value.length > MAX_OPTION_LENGTH ||
-        selectOptions.length >= MAX_OPTIONS
-      )
-        continue;
-      const keepsKey =
-        chosenId.safeParse(key).success && !selectOptions.some((option) => option.key === key);
-      selectOptions.push(newOption(keepsKey ? key : freshId("o"), value, selectOptions.length));
-    }
-    if (selectOptions.length === field.selectOptions.length) continue;
-    redefine(ctx, { worksheet, stored }, { ...field, selectOptions });
+    addOptions(ctx, { worksheet, stored }, isListText ? splitNames(sent) : asList(sent));
   }
   return fieldIds.length > 0 ? loadWorksheet(ctx, worksheet.id) : worksheet;
+}
+
+/** A field that became a choice while the record was in the recycle bin got no options from it. */
+export function addOptionsFor(ctx: Context, deleted: DeletedRecord): void {
+  const worksheet = loadWorksheet(ctx, deleted.worksheetId);
+  for (const stored of worksheet.fields.filter(({ kind }) => kind === "choice")) {
+    const old = unconvertedIn(ctx, deleted, stored);
+    const labels = old && labelsNeeded(old.field, stored.field, old.value, namesIn(ctx, []));
+    if (labels) addOptions(ctx, { worksheet, stored }, labels);
+  }
 }

@@ -23,8 +23,10 @@ import {
 import type { Batch } from "./batch";
 import { requireLinkersUnlocked } from "./checks/links";
 import { requireUnlocked } from "./checks/locks";
+import { checkParentsLater } from "./checks/parent-rules";
 import { checkUniqueLater } from "./checks/unique";
 import { noteBothSides } from "./links";
+import { addOptionsFor } from "./new-options";
 import { linkedIds } from "./storage/link-table";
 
 /** Goes by the saved fields, because the other worksheet may be in the recycle bin for now. */
@@ -77,6 +79,7 @@ function restoreLinks(batch: Batch, end: LinkEnd, rowId: string): void {
 
 function restoreRecord(batch: Batch, worksheet: Worksheet, deleted: DeletedRecord): void {
   const { ctx } = batch;
+  addOptionsFor(ctx, deleted);
   const values = fromSnapshot(ctx, worksheet, deleted.snapshot);
   const rowId = batch.inserts.add(withDeletedFields(ctx, worksheet.id), values, deleted.rowId);
   batch.inserts.flush();
@@ -110,12 +113,12 @@ export function prepareRestore(batch: Batch, worksheet: Worksheet, rowId: string
   if (!isAdmin && deleted.deletedBy !== actor.id) throw Refusal.noPermission();
   return () => {
     restoreRecord(batch, worksheet, deleted);
-    if (!isAdmin) {
-      batch.lateChecks.push(() => {
-        if (!existingRowRights(batch.rightsOn(worksheet), [rowId]).get(rowId)?.canRemove)
-          throw Refusal.noPermission();
-      });
-    }
+    if (isAdmin) return rowId;
+    const rights = () => existingRowRights(batch.rightsOn(worksheet), [rowId]).get(rowId);
+    batch.lateChecks.push(() => {
+      if (!rights()?.canRemove) throw Refusal.noPermission();
+    });
+    if (rights()?.isByParent) checkParentsLater(batch, worksheet, rowId);
     return rowId;
   };
 }

@@ -1,13 +1,23 @@
 import { sql } from "drizzle-orm";
 import { uniq } from "es-toolkit";
+import { personActor } from "@/server/access/grants";
+import { rightsOn } from "@/server/access/rights";
 import type { Context } from "@/server/context";
 import { workflowTasks } from "@/server/db/schema/tasks";
 import { workflowInstances } from "@/server/db/schema/workflows";
 import { isActive } from "@/server/org/directory";
+import { findWorksheet } from "@/server/worksheets/load";
 import { findInstance, saveInstance, type Instance } from "../engine/instances";
 import { openRun, type Run } from "../engine/run";
 import { moveSeat, seatHolders, successorsFor } from "./seats";
-import { closeTask, isPending, notNeeded, tasksOf, updateTask } from "./task-rows";
+import { closeTask, isPending, notNeeded, tasksOf, updateTask, type Task } from "./task-rows";
+
+/** A returned request opens under its holder's own roles, and without any would be an empty form. */
+function canTake({ ctx, graph }: Run, { nodeId, worksheetId }: Task, userId: string): boolean {
+  const worksheet = findWorksheet(ctx, worksheetId ?? "");
+  if (nodeId !== graph.firstNodes || !worksheet) return true;
+  return rightsOn(ctx, personActor(userId), worksheet).canAdd;
+}
 
 /** Moves the instance's open tasks away from those who have resigned. */
 export function relieveLeavers(run: Run, successorId?: string | null): void {
@@ -21,7 +31,11 @@ export function relieveLeavers(run: Run, successorId?: string | null): void {
         other.visit === task.visit &&
         other.seat === task.seat,
     );
-    const successors = successorsFor(run, task, successorId ? [successorId] : []);
+    const successors = successorsFor(
+      run,
+      task,
+      successorId && canTake(run, task, successorId) ? [successorId] : [],
+    );
     if (isShared) closeTask(ctx, task, { ...notNeeded(task.kind), note: "已离职" });
     else if (successors.length > 0) moveSeat(run, task, successors, { note: "离职交接" });
   }

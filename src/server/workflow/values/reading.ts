@@ -66,7 +66,12 @@ function lookUp(run: Run, { nodeId, fieldId }: ValueRef, cursor?: Cursor): Readi
   if (cursor?.nodeId === nodeId) return { field, value: valueIn(cursor.item, fieldId) };
 
   const items = itemsAt(run, nodeId);
-  if (output.holds === "one") return { field, value: valueIn(items[0], fieldId) };
+  if (output.holds === "one") {
+    // Taken for blanks, an erased record's values would choose lanes and fill other records.
+    if (items.length === 0 && run.instance.state.results[nodeId]?.rowIds?.length)
+      throw new Refusal("记录已被彻底删除");
+    return { field, value: valueIn(items[0], fieldId) };
+  }
   const all = items.map((item) => valueIn(item, fieldId));
   const first = all.find((value) => value !== null) ?? null;
   const value = Array.isArray(first) ? [...new Set(all.flatMap(listedIds))] : first;
