@@ -4,6 +4,8 @@ const CLEAN = /^-?\d+(?:\.\d+)?$/;
 // Commas must separate thousands, so that the decimal comma of "1,5" is refused and not dropped.
 const WRITTEN =
   /^([+-]?)(?:[¥€£]|(?:US|HK|NT|S)?\$)?([+-]?)((?:[1-9]\d{0,2}(?:,\d{3})+|\d+)(?:\.\d*)?|\.\d+)(e[+-]?\d{1,2})?(%|万|亿)?元?$/i;
+/** Like a comma, a space may only separate thousands. "100 200" could be one number, but "10 20" is two. */
+const TWO_NUMBERS = /\d\s*[\r\n\t]\s*\d|\d\s+(?!\d{3}(?!\d))\d|(?:\d{4}|\.\d+)\s+\d/;
 const SCALES: Record<string, string> = { "%": "0.01", 万: "1e4", 亿: "1e8" };
 const MAX_LENGTH = 64;
 
@@ -11,8 +13,9 @@ const MAX_LENGTH = 64;
 export function parseNumber(text: string): number | null {
   if (text.length > MAX_LENGTH) return null;
   if (CLEAN.test(text)) return Number(text);
-  const compact = text
-    .normalize("NFKC")
+  const narrow = text.normalize("NFKC");
+  if (TWO_NUMBERS.test(narrow)) return null;
+  const compact = narrow
     .replace(/[\s\u200b-\u200f\u202a-\u202e]/g, "")
     .replace("。", ".")
     .replace(/[−–—]/, "-")

@@ -141,6 +141,28 @@ describe("cells", () => {
     );
   });
 
+  test("a month that was typed as a number keeps the zero that its cell shows", async () => {
+    const sheet = await goods();
+    const shown = (v: number) => ({ t: "n", v, z: "0.00_ " });
+    const rows = [
+      ["品名", "编码", "日期"],
+      ["螺栓", shown(1.1), shown(2026.1)],
+    ];
+    await importInto(admin, sheet, workbookOf({ rows }), { name: "库存.xlsx" });
+    expect(await rowsOf(sheet, "code", "day")).toEqual([["1.10", "2026-10-01"]]);
+  });
+
+  test("two numbers in one cell are not run together", async () => {
+    const sheet = await goods();
+    const cells = ["100\n200", "10 20", "1.5 250", "2026 100", "1 200", "¥ 12 345.5"];
+    const rows = [["品名", "数量"], ...cells.map((cell) => ["螺栓", cell])];
+    const { rejected } = await importInto(admin, sheet, workbookOf({ rows }), {
+      name: "库存.xlsx",
+    });
+    expect(await rowsOf(sheet, "qty")).toEqual([[1200], [12345.5]]);
+    expect(rejected).toHaveLength(4);
+  });
+
   test("an xls file's list of texts is read across its parts", async () => {
     const titles = range(12).map((n) => (n % 2 ? "螺栓" : "bolt é").repeat(n * 40) + n);
     const rows = [["品名", "数量"], ...titles.map((title, n) => [title, n - 2.5])];

@@ -37,6 +37,11 @@ const currencyOf = memoize((format: string): string => {
   return /[¥￥]/.test(shown) ? "¥" : (/[€£]|(US|HK|NT|S)?\$/.exec(shown)?.[0] ?? "");
 });
 
+/** How many decimals the format always shows. 1990.10 may be a month, which 1990.1 is not. */
+const placesOf = memoize(
+  (format: string): number => /\.(0+)/.exec(format.replace(NOT_CODES, ""))?.[1].length ?? 0,
+);
+
 function clockText(days: number): string {
   const seconds = Math.round(Math.abs(days) * SECONDS_PER_DAY);
   const parts = [Math.floor(seconds / 3600), Math.floor(seconds / 60) % 60, seconds % 60];
@@ -64,7 +69,8 @@ function numberText(value: number, format: string, is1904: boolean): string {
   if (style === "percent") return `${shown.times(100).toFixed()}%`;
   if (style === "padded" && Number.isInteger(value) && value >= 0)
     return shown.toFixed().padStart(format.length, "0");
-  return currencyOf(format) + shown.toFixed();
+  const ownPlaces = shown.c.length - 1 - shown.e;
+  return currencyOf(format) + shown.toFixed(Math.max(ownPlaces, placesOf(format)));
 }
 
 /** A cell as text that keeps its whole value, and reads the same as if it had come in a csv file. */
