@@ -106,6 +106,7 @@ test("a task link leads through login; it is returned, transferred and approved"
   const mine = await open(site.admin, `/#/myprocess/${orders.appId}`, phone(390));
   await mine.getByText("十月采购").tap();
   await expect(mine).toHaveURL(/\/h5\/approval\/detail\?nodeId=/);
+  await expect(mine.getByText("被部门负责人退回：请再核对数量")).toBeInViewport();
   await button(mine, "撤回").tap();
   await expect(mine.getByRole("alertdialog")).toBeVisible();
   await mine.goBack();

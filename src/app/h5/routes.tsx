@@ -1,6 +1,7 @@
 import type { ReactNode } from "react";
 import { Navigate, useLocation, type RouteObject } from "react-router";
 import { BottomTabs } from "@/components/phone/bottom-tabs";
+import { DropRepeatedStep } from "@/components/phone/drop-repeated-step";
 import { PhoneFrame } from "@/components/phone/phone-frame";
 import { screen } from "@/components/shell/screen-route";
 import { Splash } from "@/components/shell/splash";
@@ -54,6 +55,7 @@ export const phoneRoutes: RouteObject[] = [
       <PhoneFrame>
         <RouteRoot />
         <FlowPushes />
+        <DropRepeatedStep />
       </PhoneFrame>
     ),
     ErrorBoundary: RouteFailure,

@@ -25,7 +25,11 @@ export function AppContents({ appId, pathOf }: AppContentsProps): ReactNode {
   });
 
   return (
-    <PhonePage title={query.data?.appName} parent={APP_LIST_PATH} className="gap-4 p-3">
+    <PhonePage
+      title={query.isPending ? undefined : (query.data?.appName ?? "应用")}
+      parent={APP_LIST_PATH}
+      className="gap-4 p-3"
+    >
       <LoadedApp query={query}>
         {(app) => {
           const entries = entriesOf(app).filter(({ hidden }) => !hidden);

@@ -19,7 +19,7 @@ const toLink = (app: AppSummary) => ({
 });
 
 export default function AppsScreen(): ReactNode {
-  const query = useApiGet("/devops/app/getAllApp", {});
+  const query = useApiGet("/devops/app/getAllApp", {}, { quiet: true });
   return (
     <PhonePage
       title="我的应用"

@@ -18,7 +18,7 @@ export default function EntryScreen(): ReactNode {
   const entry = app.data && entriesOf(app.data).find(({ id }) => id === sheetId);
 
   return (
-    <PhonePage title={entry?.name} parent={appPath(appId)}>
+    <PhonePage title={app.isPending ? undefined : (entry?.name ?? "应用")} parent={appPath(appId)}>
       <LoadedApp query={app}>
         {() => {
           if (!entry) return <MissingEntry />;

@@ -48,8 +48,11 @@ export function TaskHeading({ detail }: { detail: InstanceDetail }): ReactNode {
         {" / "}
         {detail.workflowName}
       </p>
-      <div className="flex items-center gap-2">
-        <h2 className="line-clamp-3 text-lg font-semibold wrap-anywhere @3xl:line-clamp-1">
+      <div className="flex items-center gap-x-2 gap-y-1 @max-3xl:flex-wrap">
+        <h2
+          title={titleOfCard(detail)}
+          className="line-clamp-3 text-lg font-semibold wrap-anywhere @3xl:line-clamp-1"
+        >
           {titleOfCard(detail)}
         </h2>
         <CardBadge card={detail} />

@@ -7,9 +7,11 @@ import { onDemand } from "@/components/ui/lazy";
 import { Textarea } from "@/components/ui/textarea";
 import { keysOf } from "@/hooks/interaction/use-commands";
 import { useInterruptedWork } from "@/hooks/interaction/use-interrupted-work";
+import { cn } from "@/lib/class-names";
 import {
   ButtonArea,
   InstanceStatus,
+  LogType,
   TaskAction,
   MAX_OPINION_LENGTH,
 } from "@/lib/workflow/run-codes";
@@ -59,6 +61,18 @@ function takeFocus(element: HTMLElement | null): void {
   element?.focus({ preventScroll: true });
 }
 
+/** On a narrow screen the timeline comes after the form, too late to say what must be changed. */
+function ReturnNote({ detail: { nodeInfoList } }: { detail: InstanceDetail }): ReactNode {
+  const before = nodeInfoList[nodeInfoList.findIndex((node) => node.isCurrentNode) - 1];
+  const returned = before?.logs.findLast(({ operateType }) => operateType === LogType.Returned);
+  if (!returned) return null;
+  return (
+    <p className="rounded-lg bg-warning-soft px-4 py-3 wrap-anywhere whitespace-pre-wrap text-warning @3xl:hidden">
+      被{returned.operateUserName}退回{returned.remark ? `：${returned.remark}` : "。"}
+    </p>
+  );
+}
+
 function Body({ detail, children }: { detail: InstanceDetail; children: ReactNode }): ReactNode {
   return (
     <div className="relative min-w-0 @3xl:col-span-2 @3xl:row-span-2 @3xl:overflow-y-auto">
@@ -73,6 +87,7 @@ function Body({ detail, children }: { detail: InstanceDetail; children: ReactNod
             {detail.reason}
           </p>
         )}
+        <ReturnNote detail={detail} />
         {children}
       </div>
     </div>
@@ -144,6 +159,8 @@ export function TaskPage({
   const operateList = readOnly ? [] : detail.operateList;
   const isDealer = detail.showBtnAreaType === ButtonArea.Dealer;
   const [wasDealer] = useState(isDealer);
+  const hasNothingToDo =
+    !wasDealer && detail.operateList.length === 0 && !detail.approvalCreateGroup;
   const actions = useTaskActions({ card: { ...detail, operateList }, form, ...options });
   useInterruptedWork(detail.workflowInstanceId, () => actions.opinion, actions.setOpinion);
   const hasUnsavedInput = hasUnstagedEdits || actions.opinion !== "";
@@ -170,7 +187,12 @@ export function TaskPage({
           <Body detail={detail}>{children}</Body>
           <Progress detail={detail} actions={actions} />
         </div>
-        <div className="grid grid-cols-1 gap-2 border-t p-2 @3xl:contents">
+        <div
+          className={cn(
+            "grid grid-cols-1 gap-2 border-t p-2 @3xl:contents",
+            hasNothingToDo && "phone:@max-3xl:hidden",
+          )}
+        >
           {operateList.includes(TaskAction.Approve) && <Opinion actions={actions} />}
           <TaskToolbar detail={detail} actions={actions} readOnly={readOnly}>
             {controls ?? (wasDealer && !isDealer && <NextTask />)}

@@ -90,7 +90,9 @@ function ListPage({ list, appId, onOpen }: InboxProps & { list: ToDoListEntry })
           <EmptyState
             icon={list.icon}
             className="py-20"
-            title={isFiltered ? "没有符合条件的流程" : list.empty}
+            title={
+              isFiltered ? "没有符合条件的流程" : `${appId ? "这个应用里，" : ""}${list.empty}`
+            }
             description={
               isFiltered ? "换个关键词或清除筛选再试试。" : "有新内容时，会自动出现在这里。"
             }

@@ -59,7 +59,7 @@ export function ProcessRow({ card, tick, onOpen }: ProcessRowProps): ReactNode {
             <span className="whitespace-nowrap max-sm:hidden">· {time}</span>
           </p>
         </div>
-        <div className="flex items-center gap-1.5">
+        <div className="flex flex-wrap items-center justify-end gap-1.5">
           <span className="mr-auto text-xs text-muted-foreground tabular-nums sm:hidden">
             {time}
           </span>

@@ -28,7 +28,7 @@ function PasswordForm({ unlock }: { unlock: (password: string) => Promise<unknow
       className="py-20"
     >
       <form
-        className="grid w-64 gap-3 text-left"
+        className="grid w-60 gap-3 text-left"
         onSubmit={(event) => {
           event.preventDefault();
           attempt.mutate(password);

@@ -61,7 +61,7 @@ export function VisitorSheet({
       )}
       <div className="grid grid-cols-1 gap-6 p-4 pt-6 @xl:p-10 @xl:pt-8">
         <header className="grid grid-cols-1 gap-1.5 border-b pb-5 wrap-anywhere">
-          <h1 className="text-2xl font-semibold">{title}</h1>
+          <h1 className="text-xl font-semibold @xl:text-2xl">{title}</h1>
           <p className="text-xs text-muted-foreground">{facts.filter(Boolean).join(" · ")}</p>
           {description && <p className="mt-2 leading-relaxed whitespace-pre-wrap">{description}</p>}
         </header>
