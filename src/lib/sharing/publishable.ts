@@ -6,14 +6,11 @@ import { relatedFields } from "@/lib/fields/find-field";
 import { inputsOf, kindOf } from "@/lib/fields/registry";
 import { isSystemField } from "@/lib/fields/system-fields";
 import { groupFrom } from "@/lib/forms/design/field-edits";
+import { isLineItems } from "@/lib/relations/line-items";
 import { shownFieldsOf, type Relation } from "@/lib/relations/relation";
 import { NO_EFFECTS } from "@/lib/rules/apply-rules";
 import { fieldStates } from "@/lib/rules/validate-record";
 import type { FieldConfig } from "./public-form";
-
-export function isLineItems(field: Field): field is Relation {
-  return field.fieldType === FieldType.Relation && field.ownsRows;
-}
 
 /** Choosing a person or a department would take the organisation's directory. */
 export function needsDirectory(field: Field): boolean {

@@ -1,6 +1,10 @@
 import * as z from "zod";
 import { id } from "@/lib/api/define";
 import { FieldType } from "@/lib/fields/codes";
+import { fieldSchema } from "@/lib/fields/field";
+import { kindOf } from "@/lib/fields/registry";
+import { INPUT_DESIGNS } from "@/lib/fields/types/input/designs";
+import type { ValueKind } from "@/lib/fields/values";
 import { MB } from "@/lib/files/file-size";
 import { extensionOf } from "@/lib/files/file-types";
 import { MAX_FIELDS } from "@/lib/worksheets/definition";
@@ -42,20 +46,15 @@ export function worksheetNameFor(sheetName: string, fileName: string): string {
   return (isUnnamed ? withoutExtension(fileName) : sheetName).trim().slice(0, 50) || "导入的工作表";
 }
 
+/** A cell's text cannot fill these, or not before the field has been set up. */
+const NOT_FROM_CELLS: ValueKind[] = ["richText", "file", "cascade", "relation"];
+
 /** The types that a column of a new worksheet can be given. */
-export const NEW_COLUMN_TYPES = [
-  FieldType.Text,
-  FieldType.Number,
-  FieldType.Money,
-  FieldType.Date,
-  FieldType.Radio,
-  FieldType.MultiSelect,
-  FieldType.Checkbox,
-  FieldType.Phone,
-  FieldType.Email,
-  FieldType.Member,
-  FieldType.Department,
-] as const;
+export const NEW_COLUMN_TYPES = INPUT_DESIGNS.map(
+  ({ schema }) => schema.shape.fieldType.value,
+).filter(
+  (fieldType) => !NOT_FROM_CELLS.includes(kindOf(fieldSchema.parse({ fieldId: "any", fieldType }))),
+);
 export type NewColumnType = (typeof NEW_COLUMN_TYPES)[number];
 
 const newColumnSchema = z.object({

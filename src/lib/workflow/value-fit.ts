@@ -3,6 +3,7 @@ import type { Field } from "@/lib/fields/field";
 import { isMultiple, kindOf } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { isNumericKind, type ValueKind } from "@/lib/fields/values";
+import { isLineItems } from "@/lib/relations/line-items";
 import type { FieldWrite } from "./references";
 
 export function opsFor(field: Field): FieldWrite["op"][] {
@@ -22,7 +23,7 @@ const ALSO_TAKES: Partial<Record<ValueKind, ValueKind[]>> = {
 
 /** A line has one owner, so giving one record's lines to another would empty the first. */
 export const movesLines = (target: Field, source?: Field): boolean =>
-  [target, source].every((field) => field?.fieldType === FieldType.Relation && field.ownsRows);
+  [target, source].every(isLineItems);
 
 /** Whether the value picker offers `source`, a field of `sourceWorksheetId`, for `target`. */
 export function fits(target: Field, source: Field, sourceWorksheetId: string | null): boolean {

@@ -5,6 +5,7 @@ import { behavesAs, inputsOf, isMultiple } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { anyOf, type Predicate } from "@/lib/filters/predicate";
 import { getOrInsert } from "@/lib/get-or-insert";
+import { isLineItems } from "@/lib/relations/line-items";
 import { sheetRightOf } from "@/lib/roles/role";
 import type { Context } from "@/server/context";
 import { outlivesInput } from "@/server/query/conversions";
@@ -208,7 +209,7 @@ export class Rights implements Lens {
 
   private leavesToRoles({ field }: StoredField): boolean {
     const { rights } = this.actor;
-    const isLines = field.fieldType === FieldType.Relation && field.ownsRows;
+    const isLines = isLineItems(field);
     return rights.from === "grants" && Boolean(rights.linksByRoles) && !isLines;
   }
 

@@ -14,8 +14,7 @@ interface RefusedCell {
 }
 
 function refusalsOf(ctx: Context, write: RecordWrite): WriteResult["refused"] {
-  const trial = { ...write, cause: { ...write.cause, silent: true } };
-  return rolledBack(ctx, () => writeRecords(ctx, trial).refused);
+  return rolledBack(ctx, () => writeRecords(ctx, write, { isTrial: true }).refused);
 }
 
 /**

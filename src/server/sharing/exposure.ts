@@ -1,6 +1,7 @@
 import { FieldType } from "@/lib/fields/codes";
 import { MASKED, type RelatedValue } from "@/lib/fields/values";
-import { isLineItems, needsDirectory } from "@/lib/sharing/publishable";
+import { isLineItems } from "@/lib/relations/line-items";
+import { needsDirectory } from "@/lib/sharing/publishable";
 import { FieldState } from "@/lib/workflow/codes";
 import { isEditableState, type FieldProperty } from "@/lib/workflow/field-states";
 import type { Grant, RowScope } from "@/server/access/grants";

@@ -2,6 +2,7 @@ import { and, eq, isNull, sql } from "drizzle-orm";
 import { uniq } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import { isInput } from "@/lib/fields/registry";
+import { isLineItems } from "@/lib/relations/line-items";
 import {
   FIRST_SETTING,
   timesProblem,
@@ -10,7 +11,6 @@ import {
   type SettingChanges,
 } from "@/lib/sharing/public-form";
 import {
-  isLineItems,
   usualColumnIds,
   usualFieldIds,
   workableFields,

@@ -1,10 +1,10 @@
 import { and, eq, isNotNull, not } from "drizzle-orm";
 import { once } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
 import { kindOf } from "@/lib/fields/registry";
 import { SYSTEM_FIELDS } from "@/lib/fields/system-fields";
 import { perObject } from "@/lib/per-object";
+import { isLineItems } from "@/lib/relations/line-items";
 import { ruleSchema } from "@/lib/rules/rule-schema";
 import { worksheetConfigSchema } from "@/lib/worksheets/config-schema";
 import { findLiveApp } from "@/server/access/membership";
@@ -45,8 +45,8 @@ const worksheetGone = (): Refusal => new Refusal("工作表不存在或已删除
 
 function ownersOf(ctx: Context, id: string): ReturnType<Worksheet["owners"]> {
   return fieldRowsAimedAt(ctx, id).flatMap((row) => {
-    const owns = row.definition.fieldType === FieldType.Relation && row.definition.ownsRows;
-    const worksheet = owns && isLive(row) ? findWorksheet(ctx, row.worksheetId) : null;
+    const worksheet =
+      isLineItems(row.definition) && isLive(row) ? findWorksheet(ctx, row.worksheetId) : null;
     const field = worksheet?.fieldsById.get(row.fieldId);
     return worksheet && field ? { worksheet, field } : [];
   });

@@ -1,6 +1,7 @@
 import { uniqBy } from "es-toolkit";
 import { FieldType } from "@/lib/fields/codes";
 import { isMultiple } from "@/lib/fields/registry";
+import { isLineItems } from "@/lib/relations/line-items";
 import { cached } from "@/server/db/cached";
 import { listStorageOf, reversed, type ListStorage, type Storage } from "@/server/db/field-storage";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
@@ -38,7 +39,7 @@ export const isRelation = ({ field }: StoredField): boolean =>
   field.fieldType === FieldType.Relation;
 
 export function ownsRows(stored: StoredField | null): boolean {
-  return stored?.field.fieldType === FieldType.Relation && stored.field.ownsRows;
+  return isLineItems(stored?.field);
 }
 
 /** Whether a record may have only one link on this side. A line item has only one parent. */

@@ -6,10 +6,10 @@ import { SettingsGroup } from "@/components/ui/settings-group";
 import { SortableList } from "@/components/ui/sortable-list";
 import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isLineItems } from "@/lib/relations/line-items";
 import type { FieldConfig } from "@/lib/sharing/public-form";
 import {
   carriableFields,
-  isLineItems,
   needsDirectory,
   pathOf,
   publishableColumns,

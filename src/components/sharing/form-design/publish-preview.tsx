@@ -6,8 +6,9 @@ import { useOrg } from "@/hooks/org/use-org";
 import type { Field } from "@/lib/fields/field";
 import { viewAddress } from "@/lib/files/file-address";
 import { withoutGaps } from "@/lib/forms/form-layout";
+import { isLineItems } from "@/lib/relations/line-items";
 import type { FieldConfig, FormSetting } from "@/lib/sharing/public-form";
-import { isLineItems, workableFields, type WorkableField } from "@/lib/sharing/publishable";
+import { workableFields, type WorkableField } from "@/lib/sharing/publishable";
 import type { WorksheetDefinition } from "@/lib/worksheets/definition";
 import { VisitorSheet } from "../visitor/visitor-frame";
 

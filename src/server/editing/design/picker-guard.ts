@@ -1,6 +1,6 @@
 import { differenceBy } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
-import { isLineItems } from "@/lib/sharing/publishable";
+import { isLineItems } from "@/lib/relations/line-items";
 import type { Context } from "@/server/context";
 import { targetOf } from "@/server/query/source";
 import type { Worksheet } from "@/server/query/worksheet";

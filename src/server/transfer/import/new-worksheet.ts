@@ -8,6 +8,7 @@ import { columnLetter } from "@/lib/transfer/cell-names";
 import { worksheetNameFor, type ImportOptions, type NewColumn } from "@/lib/transfer/import";
 import { tableStyleSchema } from "@/lib/views/view-schema";
 import { FIRST_FIELD_ID } from "@/lib/worksheets/definition";
+import { canBeTitle } from "@/lib/worksheets/field-roles";
 import type { Context } from "@/server/context";
 import { saveDesign } from "@/server/editing/design/change-design";
 import { requireGroup } from "@/server/worksheets/groups";
@@ -24,11 +25,12 @@ const KEY_HEADING = /编号|编码|单号/;
 
 type ProposedField = NewColumn & Pick<ColumnProfile, "settings" | "isDistinct" | "gridWidth">;
 
+const blankField = memoize((fieldType: FieldType) =>
+  fieldSchema.parse({ fieldId: "any", fieldType }),
+);
+
 function directoryTest({ findIds }: TextReading): DirectoryTest {
-  const fieldOf = memoize((fieldType: FieldType) =>
-    fieldSchema.parse({ fieldId: "any", fieldType }),
-  );
-  return (type, name) => findIds?.(fieldOf(type), name).length === 1;
+  return (type, name) => findIds?.(blankField(type), name).length === 1;
 }
 
 /**
@@ -86,7 +88,7 @@ const TITLE_TESTS: ((field: ProposedField) => boolean)[] = [
     isDistinct && fieldType === FieldType.Text && KEY_HEADING.test(name),
   isName,
   ({ fieldType }) => fieldType === FieldType.Text,
-  ({ fieldType }) => fieldType !== FieldType.Checkbox,
+  ({ fieldType }) => canBeTitle(blankField(fieldType)),
 ];
 
 /** For each column, the id of its new field. The one that best names a record becomes the title. */

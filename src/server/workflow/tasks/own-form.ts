@@ -1,8 +1,8 @@
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { isInput, kindOf } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { MASKED } from "@/lib/fields/values";
+import { isLineItems } from "@/lib/relations/line-items";
 import { FieldState } from "@/lib/workflow/codes";
 import type { FieldProperty } from "@/lib/workflow/field-states";
 import { personActor, type Actor } from "@/server/access/grants";
@@ -47,7 +47,7 @@ function ownFormProperties(
     .filter((field) => kindOf(field) !== "none")
     .flatMap((field) => {
       const own = { fieldId: field.fieldId, state: stateOf(onThisRow(field)) };
-      const isLines = field.fieldType === FieldType.Relation && field.ownsRows;
+      const isLines = isLineItems(field);
       const columns = isLines ? (field.relationWorksheetInfo?.fields ?? []) : [];
       const limit = own.state === FieldState.Editable ? {} : { onlyRead: true };
       return [

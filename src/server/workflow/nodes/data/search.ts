@@ -5,7 +5,7 @@ import { kindOf } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import type { Money, StoredValue } from "@/lib/fields/values";
 import { compareCodePoints, pinyinKey } from "@/lib/filters/text-order";
-import { isLineItems } from "@/lib/sharing/publishable";
+import { isLineItems } from "@/lib/relations/line-items";
 import { LaneType, WhenMissing } from "@/lib/workflow/codes";
 import { resultLaneOf } from "@/lib/workflow/graph";
 import type { Search } from "@/lib/workflow/nodes/data/search";

@@ -1,6 +1,6 @@
+import type { RelationField } from "@/lib/relations/relation";
 import type { Rule } from "@/lib/rules/rule";
-import type { FieldType } from "../../../codes";
-import type { Field, FieldOf } from "../../../field";
+import type { Field } from "../../../field";
 import type { InputModule } from "../../../field-module";
 import { describeIds, findNamed, joinNames, readIds } from "../../../id-list";
 import type { RelatedValue } from "../../../values";
@@ -21,8 +21,6 @@ export interface RelatedWorksheetInfo {
   isPartial?: boolean;
   worksheetRuleList: Rule[];
 }
-
-type RelationField = FieldOf<typeof FieldType.Relation>;
 
 const isMultiple = (field: RelationField): boolean => field.multipleRelationData || field.ownsRows;
 
