@@ -208,6 +208,8 @@ test("暂存 keeps a draft, and 提交并继续创建 starts a clean form", asyn
   await page.route("**/addWorksheetRow", (route) => route.abort(), { times: 1 });
   const [retried] = await Promise.all([page.waitForEvent("requestfailed"), retry.click()]);
   expect(retried.postData()).toContain("第二条");
+  // The toast that was pressed leaves, and must not take the second failure with it.
+  await expect(page.locator("[data-removed=true]")).toHaveCount(0);
   await retry.hover();
   await title.press("Control+Enter");
   await expect(retry).toBeHidden();

@@ -76,6 +76,7 @@ export function ContactSearch({
           <CommandItem
             key={`${search.keywords} ${member.id}`}
             value={member.id}
+            title={`${nameWithStatus(member)} ${hint}`}
             className="min-h-9"
             onSelect={() => {
               onPick(member);

@@ -10,6 +10,7 @@ import { DropdownMenuItem, DropdownMenuSeparator } from "@/components/ui/dropdow
 import { api } from "@/hooks/api/api";
 import { refetchAbout } from "@/hooks/api/query-client";
 import { isPhone } from "@/lib/browser/is-phone";
+import { quoted } from "@/lib/fields/field-refusal";
 import type { WireRecord } from "@/lib/fields/values";
 import { mayRemove } from "@/lib/records/record-auth";
 import { recordPath } from "@/lib/navigation/paths";
@@ -77,7 +78,7 @@ export function RecordMenuItems({
       api.post("/apprun/worksheetData/restore", { worksheetId, rowIds: [rowId] }, options),
     );
   const remove = async () => {
-    const title = `删除“${recordTitle(definition.fields, record)}”？`;
+    const title = `删除${quoted(recordTitle(definition.fields, record))}？`;
     if (!(await confirmDeletion(title, REMOVAL_NOTE))) return;
     write(async (options) => {
       await api.post("/apprun/worksheetData/delete", { worksheetId, rowIds: [rowId] }, options);

@@ -7,7 +7,7 @@ import type { CallPath, InputOf, OutputOf, PathsBy } from "@/lib/api/registry";
 import { toast } from "@/stores/toast";
 import { api } from "./api";
 import { refetchCalls } from "./query-client";
-import { ERROR_TOAST, showError } from "./show-error";
+import { dismissError, showError } from "./show-error";
 
 interface Options<Path extends CallPath> {
   /** Calls whose results this write outdates. */
@@ -42,7 +42,7 @@ export function useApiMutation<Path extends PathsBy<"post">>(
       offersRetry.current = false;
       const data = await api.post(path, input, { requestId });
       // Its 重试 would now write a second time.
-      if (followsFailure) toast.dismiss(ERROR_TOAST);
+      if (followsFailure) dismissError();
       unconfirmed.delete(sent);
       return data;
     },

@@ -6,8 +6,8 @@ export const controlsIn = (scope: Element): HTMLElement[] =>
   [...scope.querySelectorAll<HTMLElement>(CONTROLS)].filter((control) => control.offsetParent);
 
 /**
- * For `onClickCapture` around buttons that remove themselves. The keyboard goes on from the control
- * that has taken the pressed one's place, where it would start again from the top of the dialog.
+ * For `onClickCapture` around buttons that remove or disable themselves. The keyboard goes on from
+ * the control now in the pressed one's place, and not from the top of the dialog.
  */
 export function keepFocusWithin({ currentTarget: scope, target, detail }: MouseEvent): void {
   const isByKeyboard = detail === 0;
@@ -15,7 +15,8 @@ export function keepFocusWithin({ currentTarget: scope, target, detail }: MouseE
   const place = controlsIn(scope).indexOf(target);
   if (place < 0) return;
   requestAnimationFrame(() => {
-    if (!document.activeElement?.contains(scope)) return;
+    const focused = document.activeElement;
+    if (!focused?.contains(scope) && !focused?.matches(":disabled")) return;
     const controls = controlsIn(scope);
     (controls.at(place) ?? controls.at(-1))?.focus();
   });

@@ -39,6 +39,7 @@ function SheetTable({ letters, rows, isCut }: Sheet) {
               {letters.map((letter, column) => (
                 <td
                   key={letter}
+                  title={cells[column]}
                   className={cn(
                     "max-w-96 truncate px-2",
                     FIGURE.test(cells[column]) && "text-right tabular-nums",

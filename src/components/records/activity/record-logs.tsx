@@ -8,6 +8,7 @@ import { IconButton } from "@/components/ui/icon-button";
 import { api } from "@/hooks/api/api";
 import { refetchAbout } from "@/hooks/api/query-client";
 import { useApiMutation } from "@/hooks/api/use-api-mutation";
+import { fromFirstDifference } from "@/lib/records/log-excerpts";
 import { mayEdit } from "@/lib/records/record-auth";
 import type { FieldLog, RecordLog } from "@/lib/records/history";
 import { listableFields, shownFields } from "@/lib/views/view-fields";
@@ -79,6 +80,25 @@ export function RecordLogs({ definition: { worksheetId, fields }, record }: Open
   );
 }
 
+/** Each side is cut short by itself, so that a long old value leaves room for the new one. */
+function ChangedValue({ oldText, newText }: FieldLog) {
+  const [before, after] = fromFirstDifference(oldText, newText);
+  return (
+    <span className="flex min-w-0 flex-1 flex-wrap gap-1 leading-6 wrap-anywhere *:line-clamp-3 *:rounded-sm *:px-1">
+      {before && (
+        <del title={oldText} className="bg-destructive-soft text-destructive">
+          {before}
+        </del>
+      )}
+      {after && (
+        <ins title={newText} className="bg-success-soft text-success no-underline">
+          {after}
+        </ins>
+      )}
+    </span>
+  );
+}
+
 interface LogEntryProps {
   log: RecordLog;
   isEditable: boolean;
@@ -110,18 +130,7 @@ function LogEntry({ log, isEditable, onRevert }: LogEntryProps) {
               >
                 {change.fieldName}
               </span>
-              <span className="line-clamp-6 min-w-0 flex-1 leading-6 wrap-anywhere *:rounded-sm *:box-decoration-clone *:px-1 *:py-0.5">
-                {change.oldText && (
-                  <del title={change.oldText} className="mr-1 bg-destructive-soft text-destructive">
-                    {change.oldText}
-                  </del>
-                )}
-                {change.newText && (
-                  <ins title={change.newText} className="bg-success-soft text-success no-underline">
-                    {change.newText}
-                  </ins>
-                )}
-              </span>
+              <ChangedValue {...change} />
               {isEditable && change.canRevert && (
                 <IconButton
                   label={`还原${change.fieldName}`}

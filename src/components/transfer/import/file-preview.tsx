@@ -36,7 +36,7 @@ export function FilePreview({
               {index + 1}
             </th>
             {columns.map((_, column) => (
-              <td key={column} className="max-w-56 min-w-20 truncate px-2">
+              <td key={column} title={cells[column]} className="max-w-56 min-w-20 truncate px-2">
                 {cells[column]}
               </td>
             ))}
