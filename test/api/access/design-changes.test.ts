@@ -119,6 +119,34 @@ describe("a change of design uncovers nothing", () => {
     expect((await lines.as(clerk).query()).records).toMatchObject(masked);
   });
 
+  test.each(["its own", "the other"])(
+    "in a two-way relation, when its hidden side is deleted from %s worksheet",
+    async (side) => {
+      const projects = await createSheet(admin, [], { name: "项目" });
+      const settings = { multipleRelationData: true, mutualField: true, mutualFieldId: "team" };
+      const staff = await createSheet(
+        admin,
+        [relation("on", "参与", projects, settings)],
+        projects,
+      );
+      await staff.add({ title: "王芳", on: link(await projects.add({ title: "收购" })) });
+      await grant(admin, [clerk], projects, [staff, hiding("on")]);
+      const letGo = () =>
+        side === "its own"
+          ? removeField(staff, "on")
+          : projects.saveFields([{ fieldId: "team", mutualField: false }]);
+      const seen = async () => JSON.stringify(await projects.as(clerk).query());
+      expect(await seen()).not.toContain("王芳");
+      const refusal = await letGo().catch(String);
+      expect(await seen()).not.toContain("王芳");
+      expect(refusal).toContain("不再跟随");
+
+      await projects.saveFields([{ fieldId: "team", dataEncrypt: true }]);
+      await letGo();
+      expect(await seen()).not.toContain("王芳");
+    },
+  );
+
   test.each(["input", "relation", "worksheet"])(
     "in values that wait to be emptied, once their %s is deleted",
     async (deleted) => {

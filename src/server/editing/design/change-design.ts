@@ -29,7 +29,7 @@ import {
   type UniqueKey,
 } from "@/server/worksheets/unique-keys";
 import { changeConfig } from "@/server/worksheets/worksheets";
-import { lineMaskGuard, secrecyGuard } from "./inherited-secrecy";
+import { lineMaskGuard, mirrorGuard, secrecyGuard } from "./inherited-secrecy";
 import { pickerGuard } from "./picker-guard";
 import { withOptionsFromValues } from "./retype";
 import { conditionGuard } from "./condition-guard";
@@ -129,6 +129,7 @@ export function saveDesign(ctx: Context, userId: string, save: DesignSave): void
   changeDesign(ctx, userId, worksheetId, (change) => {
     change.requireVersion(worksheetId, save.designVersion);
     const requireSecrecy = secrecyGuard(change, worksheetId, fields);
+    const requireMirrors = mirrorGuard(change, worksheet);
     const requireSameConditions = conditionGuard(ctx, [worksheetId]);
     const ownerIds = worksheet.owners().map((owner) => owner.worksheet.id);
     const requireSamePickers = pickerGuard(ctx, [worksheetId, ...ownerIds]);
@@ -148,6 +149,7 @@ export function saveDesign(ctx: Context, userId: string, save: DesignSave): void
     );
     requireSameConditions(savedRules.map(({ ruleId }) => ruleId));
     requireSecrecy();
+    requireMirrors();
     requireSamePickers();
   });
 }

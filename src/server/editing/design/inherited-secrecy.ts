@@ -1,6 +1,6 @@
 import { differenceBy } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
-import { isComputed } from "@/lib/fields/registry";
+import { isComputed, isMultiple } from "@/lib/fields/registry";
 import type { Role } from "@/lib/roles/role";
 import type { Rule } from "@/lib/rules/rule";
 import { rolesActor } from "@/server/access/grants";
@@ -21,8 +21,8 @@ import {
   type FieldRow,
 } from "@/server/worksheets/fields/field-rows";
 import { readersOf } from "@/server/worksheets/fields/settle";
-import { convertedFrom, findWorksheet, loadWorksheet } from "@/server/worksheets/load";
-import { ownsRows } from "@/server/worksheets/relations";
+import { convertedFrom, fieldByNo, findWorksheet, loadWorksheet } from "@/server/worksheets/load";
+import { endOf, isRelation, ownsRows } from "@/server/worksheets/relations";
 import { emptyStorage } from "@/server/worksheets/tables";
 
 type Builder = Pick<DesignChange, "ctx" | "userId">;
@@ -90,6 +90,42 @@ export function secrecyGuard(
       if (!exposedTo || !convertedFrom(ctx, worksheetId, stored)) continue;
       throw new Refusal(
         `“${stored.field.name}”随它引用的字段对角色“${exposedTo.roleName}”保密，改变类型后就不再跟随。请先把它本身设为不可查看或加密`,
+      );
+    }
+  };
+}
+
+/**
+ * Each side of a two-way relation is as secret as the other, until the other is deleted. Call this
+ * before the worksheet's fields are saved, and its result afterwards.
+ */
+export function mirrorGuard(change: Builder, worksheet: Worksheet): () => void {
+  const watched = worksheet.fields
+    .filter(isRelation)
+    .flatMap((stored) => {
+      const { farWorksheet, farField } = endOf(worksheet, stored);
+      if (!farWorksheet || !farField) return [];
+      if (isMultiple(stored.field) !== isMultiple(farField.field)) return [];
+      return [
+        { home: worksheet, stored },
+        { home: farWorksheet, stored: farField },
+      ];
+    })
+    .map((side) => ({
+      ...side,
+      roles: rolesKeptFrom(change, side.home.id, side.stored.field.fieldId),
+    }));
+  return () => {
+    for (const { home, stored, roles } of watched) {
+      const after = loadWorksheet(change.ctx, home.id);
+      const left = fieldByNo(after, stored.no);
+      if (!left || endOf(after, left).farField) continue;
+      const { fieldId, name } = left.field;
+      const still = rolesKeptFrom(change, home.id, fieldId);
+      const [exposedTo] = differenceBy(roles, still, ({ roleId }) => roleId);
+      if (!exposedTo) continue;
+      throw new Refusal(
+        `“${home.name}”的“${name}”随它的反向字段对角色“${exposedTo.roleName}”保密，反向字段删除后就不再跟随。请先把它本身设为不可查看或加密`,
       );
     }
   };
