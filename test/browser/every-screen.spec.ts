@@ -81,6 +81,28 @@ test("the main screens have no axe finding, console error or sideways scroll", a
   }
 });
 
+test("the palette leads to an app's tools, and tells a failed search from an empty one", async ({
+  site: { admin },
+  open,
+}) => {
+  const { appId } = await admin.post("/devops/app/create", { appName: "仓库" });
+  const page = await open(admin, `/#/app/${appId}`);
+  await button(page, "搜索或执行命令").click();
+  const search = page.getByRole("dialog").getByRole("combobox");
+  await search.fill("电机");
+  await expect(page.getByText("暂无搜索结果")).toBeVisible();
+  await expectAccessible(page);
+
+  await page.route("**/searchApp", (route) => route.abort());
+  await search.fill("轴承");
+  await expect(page.getByText("没能搜索记录")).toBeVisible();
+  await expect(page.getByText("暂无搜索结果")).toHaveCount(0);
+
+  await search.fill("角色");
+  await page.getByRole("option", { name: "角色" }).click();
+  await expect(page).toHaveURL(`/#/app/${appId}/role`);
+});
+
 test("the manual opens from the help menu, and is searched and linked", async ({ site, open }) => {
   const page = await open(site.admin, "/#/appList");
   await button(page, "跳到正文").press("Enter");

@@ -75,14 +75,16 @@ function Verdict({ title, canRead, canEdit, canRemove }: VerdictProps) {
   return (
     <div className="flex flex-wrap items-center gap-1.5">
       <h3 className="mr-auto font-medium">{title}</h3>
-      {Object.entries({ 查看: canRead, 修改: canEdit, 删除: canRemove }).map(
-        ([action, isAllowed]) => (
-          <Badge key={action} variant={isAllowed ? "success" : "secondary"}>
-            {isAllowed ? <Check /> : <X />}
-            {`${isAllowed ? "可以" : "不能"}${action}`}
-          </Badge>
-        ),
-      )}
+      <div className="flex gap-1.5">
+        {Object.entries({ 查看: canRead, 修改: canEdit, 删除: canRemove }).map(
+          ([action, isAllowed]) => (
+            <Badge key={action} variant={isAllowed ? "success" : "secondary"}>
+              {isAllowed ? <Check /> : <X />}
+              {`${isAllowed ? "可以" : "不能"}${action}`}
+            </Badge>
+          ),
+        )}
+      </div>
     </div>
   );
 }
