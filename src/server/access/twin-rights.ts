@@ -42,8 +42,11 @@ export function closeNewViews(
     const sheet = role.rights.sheets.find(({ worksheetId }) => worksheetId === id);
     if (!sheet || vettedRoleIds.includes(role.id)) continue;
     const [canRead, canEdit, canRemove] = VIEW_ACTIONS.map((action) => {
-      const open = earlier.filter(({ viewId }) => allowsInView(sheet, viewId, action));
-      return open.length === earlier.length || open.some(({ filters }) => filters.length === 0);
+      const isOpen = ({ viewId }: { viewId: string }) => allowsInView(sheet, viewId, action);
+      return (
+        sheet.views.every(isOpen) ||
+        earlier.filter(isOpen).some(({ filters }) => filters.length === 0)
+      );
     });
     if (canRead && canEdit && canRemove) continue;
     sheet.views.push(...newIds.map((viewId) => ({ viewId, canRead, canEdit, canRemove })));

@@ -285,6 +285,11 @@ describe("a change of type uncovers nothing", () => {
     expect((await sheet.as(clerk).query()).total).toBe(0);
     expect((await sheet.as(reader).query(board)).records).toMatchObject([{ auth: 5 }]);
     expect((await sheet.as(editor).query(board)).records).toMatchObject([{ auth: 7 }]);
+
+    for (const closed of [{ viewId }, board])
+      await admin.post("/devops/worksheetView/remove", { worksheetId, ...closed });
+    await addView("日历");
+    expect((await sheet.as(clerk).query()).total).toBe(0);
   });
 
   test("to the builder of another app that links to it", async () => {
