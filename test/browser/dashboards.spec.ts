@@ -188,7 +188,7 @@ test("stock: value by warehouse, sales and a low-stock list, under one filter", 
   await editor.set("视图", "低库存");
   await editor.saveAndOpen();
 
-  const figures = card(page, "各仓货值").locator(".recharts-label");
+  const figures = card(page, "各仓货值").locator(".chart-figure:visible");
   const sales = card(page, "销售额").getByRole("button", { name: /^\d/ });
   await expect(figures).toHaveText(["195", "100"]);
   await expect(sales).toHaveText("480.00");
@@ -247,6 +247,11 @@ test("a view's quick chart leads to a proposed dashboard, whose blocks move by m
   await page.getByRole("radio", { name: "手机" }).click();
   await expect.poll(async () => (await count.boundingBox()).width).toBe(174);
   await page.getByRole("radio", { name: "电脑" }).click();
+
+  await count.press("Enter");
+  await count.press("Delete");
+  await expect(page.getByRole("main").locator(":focus")).toHaveAccessibleName(/组件/);
+  await page.getByRole("button", { name: "撤销" }).click();
 
   await count.press("ArrowUp");
   await count.press("Shift+ArrowDown");

@@ -67,8 +67,9 @@ function ConversionSummary(conversion: Conversion) {
         >
           {samples.map(({ rowId, title, value, reason }) => (
             <li key={rowId} className="py-1.5">
-              <span className="block truncate">
-                {title || UNTITLED}：<span className="font-medium">{value}</span>
+              <span className="grid grid-cols-[auto_auto] justify-start *:truncate">
+                <span>{title || UNTITLED}：</span>
+                <span className="font-medium">{value}</span>
               </span>
               <span className="block text-muted-foreground">{reason}</span>
             </li>

@@ -1,4 +1,4 @@
-import { uniqBy } from "es-toolkit";
+import { sortBy, uniqBy } from "es-toolkit";
 import { confirmDeletion } from "@/components/ui/ask";
 import { Badge } from "@/components/ui/badge";
 import { api } from "@/hooks/api/api";
@@ -35,9 +35,13 @@ export async function confirmFieldRemoval(
       {usages.length > 0 && (
         <>
           <p>这些地方用到了它，删除后会受影响：</p>
-          <ul className="grid gap-1.5 rounded-md border p-2.5 text-foreground">
-            {usages.map(({ kind, name }) => (
-              <li key={kind + name} className="flex gap-2">
+          <ul
+            tabIndex={0}
+            aria-label="用到它的地方"
+            className="grid max-h-72 grid-cols-[auto_1fr] gap-x-2 gap-y-1.5 overflow-y-auto rounded-md border p-2.5 text-foreground"
+          >
+            {sortBy(usages, ["kind"]).map(({ kind, name }) => (
+              <li key={kind + name} className="col-span-2 grid grid-cols-subgrid wrap-anywhere">
                 <Badge variant="secondary">{kind}</Badge>
                 {name}
               </li>

@@ -147,7 +147,16 @@ export function DropdownMenuSubContent({
 }: ComponentProps<typeof SubContent>): ReactNode {
   return (
     <Portal>
-      <SubContent sideOffset={4} collisionPadding={8} className={cn(MENU, className)} {...props} />
+      <SubContent
+        sideOffset={4}
+        collisionPadding={8}
+        className={cn(
+          MENU,
+          "max-w-[min(20rem,var(--radix-dropdown-menu-content-available-width))] max-sm:min-w-0",
+          className,
+        )}
+        {...props}
+      />
     </Portal>
   );
 }

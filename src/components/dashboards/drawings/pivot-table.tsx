@@ -119,7 +119,7 @@ export function PivotTable({ chart, data, onPick }: DrawingProps): ReactNode {
   return (
     <div className="flex size-full flex-col gap-1">
       <div className="min-h-0 overflow-auto rounded-md border">
-        <table className="w-full border-separate border-spacing-0 whitespace-nowrap [&_:is(th,td)]:h-8 [&_:is(th,td)]:max-w-60 [&_:is(th,td)]:truncate [&_:is(th,td)]:border-b [&_:is(th,td)]:px-2.5 [&_tbody>:last-child>*]:border-b-0 phone:[&_th]:max-w-32">
+        <table className="w-full border-separate border-spacing-0 whitespace-nowrap [&_:is(th,td)]:h-8 [&_:is(th,td)]:truncate [&_:is(th,td)]:border-b [&_:is(th,td)]:px-2.5 [&_tbody>:last-child>*]:border-b-0 [&_td]:max-w-60 [&_th]:max-w-[min(15rem,38cqw)]">
           <ColumnHeadings pivot={pivot} measures={data.measures} />
           <tbody>
             {rows.map((row, index) => (

@@ -38,6 +38,11 @@ const GRID_LOOK = cn(
   "[&_.react-resizable-handle]:after:size-2! [&_.react-resizable-handle]:after:border-primary!",
 );
 
+/** The library's own corner is a tab stop with an English name. Keys resize through the cover instead. */
+const RESIZING = {
+  handleComponent: <span className="react-resizable-handle react-resizable-handle-se" />,
+};
+
 const placeOf = ({ x, y, w, h }: LayoutItem) => ({ x, y, w, h });
 
 interface CanvasProps {
@@ -161,6 +166,7 @@ export function EditorCanvas({ draft, screen }: CanvasProps): ReactNode {
             margin: [BLOCK_GAP, BLOCK_GAP],
             containerPadding: [0, 0],
           }}
+          resizeConfig={RESIZING}
           onDragStop={keep}
           onResizeStop={keep}
         >

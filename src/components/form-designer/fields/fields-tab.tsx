@@ -19,10 +19,12 @@ export function FieldsTab(): ReactNode {
   const actions = useFieldActions(nameBox);
   const add = useStableCallback(actions.add);
   const selected = fieldById(fields, selectedId);
+  const focusCard = () =>
+    document.querySelector<HTMLElement>(`[data-card="${selectedId}"]`)?.focus();
   const returnToCard = (event: KeyboardEvent) => {
     if (event.key !== "Enter" && event.key !== "Escape") return;
     event.preventDefault();
-    document.querySelector<HTMLElement>(`[data-card="${selectedId}"]`)?.focus();
+    focusCard();
   };
   useCommands([
     {
@@ -48,7 +50,7 @@ export function FieldsTab(): ReactNode {
         <aside
           aria-label="添加字段"
           className={cn(
-            "relative flex shrink-0 flex-col bg-card max-md:h-50 max-md:border-b md:w-56 md:border-r",
+            "relative flex shrink-0 flex-col bg-card max-md:h-53 max-md:border-b md:w-56 md:border-r",
             // The settings take its room, so that the selected field and its buttons stay in sight.
             selected && "max-lg:hidden",
           )}
@@ -71,7 +73,10 @@ export function FieldsTab(): ReactNode {
             field={selected}
             nameBox={nameBox}
             onNameKey={returnToCard}
-            onClose={() => select(null)}
+            onClose={() => {
+              focusCard();
+              select(null);
+            }}
           />
         ) : (
           <EmptyState

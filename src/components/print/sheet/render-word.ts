@@ -80,6 +80,7 @@ export async function renderWordPages(bytes: Uint8Array): Promise<WordPages> {
     });
     // The file is a builder's, and a link in it could hold a script.
     for (const link of holder.querySelectorAll("a")) link.removeAttribute("href");
+    for (const image of holder.querySelectorAll("img")) image.alt ||= "文档中的图片";
     markHeaderRows(holder, parts[MAIN_PART]);
     holder.append(Object.assign(document.createElement("style"), { textContent: STYLE }));
     documents.push(holder);

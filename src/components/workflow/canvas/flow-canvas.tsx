@@ -38,14 +38,16 @@ function PickingBar({ picking }: { picking: Picking }): ReactNode {
   ]);
   return (
     <div className="pointer-events-none absolute inset-0 flex items-end justify-center border-2 border-primary/50 p-4 max-lg:pb-16">
-      <div className="pointer-events-auto flex flex-wrap items-center gap-3 rounded-lg border bg-card p-2 shadow-md">
+      <div className="pointer-events-auto flex flex-wrap items-center justify-between gap-x-3 gap-y-2 rounded-lg border bg-card p-2 shadow-md">
         <Segmented
           aria-label="方式"
           options={PURPOSES}
           value={picking.purpose}
           onChange={(purpose) => setPicking({ ...picking, purpose })}
         />
-        <p role="status">已选 {picking.nodeIds.length} 个节点，按顺序勾选后点击要放入的位置</p>
+        <p role="status" className="max-sm:order-first max-sm:w-full">
+          已选 {picking.nodeIds.length} 个节点，按顺序勾选后点击要放入的位置
+        </p>
         <Button variant="outline" onClick={() => setPicking(null)}>
           取消
         </Button>

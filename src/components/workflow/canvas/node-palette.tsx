@@ -51,9 +51,16 @@ export function NodePalette({ graph, afterId, answer }: NodePaletteProps): React
   const [search, setSearch] = useState("");
   // The dialog opens first, and its two dozen choices follow in a task of their own.
   const isListed = useDeferredValue(true, false);
-  const shown = choicesAfter(graph, afterId).filter(({ label, hint }) =>
-    matchesSearch(`${label} ${hint}`, search),
-  );
+  const matching = (text: string) =>
+    choicesAfter(graph, afterId).filter(({ label, hint }) =>
+      matchesSearch(`${label} ${hint}`, text),
+    );
+  const shown = matching(search);
+  // A quick Enter comes before `search` has caught up with the box.
+  const takeFirst = (typed: string) => {
+    const first = matching(typed).at(0);
+    if (typed && first) answer(first.choice);
+  };
   return (
     <TitledDialog title="添加节点" className="h-172 max-w-200" onClose={() => answer(null)}>
       <SearchInput
@@ -62,7 +69,7 @@ export function NodePalette({ graph, afterId, answer }: NodePaletteProps): React
         debounceMs={0}
         value={search}
         onChange={setSearch}
-        onKeyDown={(event) => isEnter(event) && search && shown[0] && answer(shown[0].choice)}
+        onKeyDown={(event) => isEnter(event) && takeFirst(event.currentTarget.value)}
       />
       <DialogBody className="grid content-start gap-3">
         {shown.length === 0 && <EmptyState title="暂无搜索结果" description="换个关键词试试。" />}

@@ -30,8 +30,9 @@ export const autoNumberDesign: ComputedDesign<typeof schema> = {
   schema,
   checkSettings(field, scope) {
     if (partsOf(field, AutoPart.Counter).length !== 1) return "编号规则须有且只有一个计数器";
-    const isLost = partsOf(field, AutoPart.Field).some((rule) => !scope.fieldOf(rule.fieldId));
-    return isLost ? "编号规则引用的字段不存在" : null;
+    const lost = partsOf(field, AutoPart.Field).find((rule) => !scope.fieldOf(rule.fieldId));
+    if (!lost) return null;
+    return lost.fieldId ? "编号规则引用的字段不存在" : "请选择编号规则里的字段";
   },
   copied: (field, idInCopy) => ({
     autoRuleList: field.autoRuleList.map((part) => ({ ...part, fieldId: idInCopy(part.fieldId) })),
