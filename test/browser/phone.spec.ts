@@ -170,6 +170,8 @@ test("a desktop link opens the cards, where a record gets a photo and a signatur
   await expect(page.locator("canvas")).toBeHidden();
   await signWithFinger(page, expectFitForPhone);
   await button(page, "提交").tap();
+  // The form has left no step behind for Back to spend itself on.
+  await expect.poll(() => page.evaluate(() => history.state.idx)).toBe(0);
 
   await button(page, "筛选").tap();
   await page.getByText("添加排序字段").tap();

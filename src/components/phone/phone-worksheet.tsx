@@ -1,6 +1,6 @@
 import { ListFilter, Plus } from "lucide-react";
 import type { ReactNode } from "react";
-import { Link, useLocation } from "react-router";
+import { Link, useLocation, useParams } from "react-router";
 import { Button } from "@/components/ui/button";
 import { CountBubble } from "@/components/ui/count-bubble";
 import { onDemand } from "@/components/ui/lazy";
@@ -8,6 +8,7 @@ import { SearchInput } from "@/components/ui/search-input";
 import { AddressedView } from "@/components/views/addressed-view";
 import { useOpenView } from "@/components/views/open-view";
 import { reveal } from "@/lib/browser/reveal";
+import { DEFAULT_SEGMENT } from "@/lib/navigation/paths";
 import { RecordCards } from "./record-cards";
 
 const FilterSheet = onDemand(() => import("./filter-sheet"));
@@ -38,7 +39,7 @@ export function PhoneWorksheet(sheet: { worksheetId: string; groupId: string | n
             <SearchBar />
           </div>
           <RecordCards key={view.viewId} />
-          <CreateButton path={`${pathTo(view.viewId)}/add`} />
+          <CreateButton pathTo={pathTo} />
         </>
       )}
     </AddressedView>
@@ -69,7 +70,8 @@ function SearchBar() {
 }
 
 /** A link, so that the phone's Back closes the form rather than the list. */
-function CreateButton({ path }: { path: string }) {
+function CreateButton({ pathTo }: { pathTo: (viewId: string) => string }) {
+  const { viewId = DEFAULT_SEGMENT } = useParams();
   const { search } = useLocation();
   if (!useOpenView().definition.canAdd) return null;
   return (
@@ -79,7 +81,7 @@ function CreateButton({ path }: { path: string }) {
       size="lg"
       className="absolute right-4 bottom-4 h-11 rounded-full shadow-md"
     >
-      <Link to={path + search}>
+      <Link to={`${pathTo(viewId)}/add${search}`}>
         <Plus className="size-5" />
         新建记录
       </Link>

@@ -7,7 +7,7 @@ import { ErrorState } from "@/components/ui/error-state";
 import { SkeletonRows } from "@/components/ui/skeleton";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { useWorksheet } from "@/hooks/worksheets/use-worksheet";
-import { worksheetPath } from "@/lib/navigation/paths";
+import { idInSegment, worksheetPath } from "@/lib/navigation/paths";
 import type { View } from "@/lib/views/view";
 import { writeViewAddress } from "@/lib/views/view-address";
 import { NewRecordDialog } from "@/components/records/detail/lazy-dialogs";
@@ -69,7 +69,7 @@ export function AddressedView({ worksheetId, groupId, children }: AddressedViewP
               void navigate(`${pathTo(view.viewId)}?${writeViewAddress({ ...address, row })}`)
             }
             onClose={() =>
-              void navigate({ pathname: pathTo(view.viewId), search }, { replace: true })
+              void navigate({ pathname: pathTo(idInSegment(viewId)), search }, { replace: true })
             }
           />
         </BackClosesLayers>

@@ -92,7 +92,7 @@ function LogEntry({
         <span className="flex items-center gap-1.5">
           <UserAvatar size="sm" user={{ id: log.operateUserId ?? "", name: log.operateUserName }} />
           {log.operateUserName}
-        </span>{" "}
+        </span>
         {log.operateType !== LogType.Started && <LogBadge log={log} />}
         {log.toUserName && <span>给 {log.toUserName}</span>}
         {isOpen && taskId && onReassign && (
