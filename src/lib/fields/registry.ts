@@ -17,7 +17,7 @@ import type { InputField } from "./types/input/designs";
 import { FIELD_MODULES } from "./types/modules";
 import { MASKED, type StoredValue, type ValueKind, type WireValue } from "./values";
 
-export const moduleOf = (field: Field): FieldModule<Field> =>
+const moduleOf = (field: Field): FieldModule<Field> =>
   FIELD_MODULES[field.fieldType] as FieldModule<Field>;
 
 /** The plain field that stands for a field's values, with the module that handles them. */

@@ -1,6 +1,6 @@
 import * as z from "zod";
 import { id } from "@/lib/api/define";
-import { FieldType } from "@/lib/fields/codes";
+import type { FieldType } from "@/lib/fields/codes";
 import { fieldSchema } from "@/lib/fields/field";
 import { kindOf } from "@/lib/fields/registry";
 import { INPUT_DESIGNS } from "@/lib/fields/types/input/designs";

@@ -105,6 +105,17 @@ describe("values", () => {
     expect(notice.title).toContain("负责人");
     expect(JSON.stringify(notice)).not.toContain("机密");
   });
+
+  test("a copy leaves out a member who is no longer in range", async () => {
+    const who = { fieldId: "who", name: "负责人", fieldType: FieldType.Member };
+    const sheet = await createSheet(admin, [who]);
+    const { row_id: rowId } = await sheet.add({ who: [admin.userId, clerk.userId] });
+    const memberRangeList = [{ memberRangeType: 1, id: clerk.userId }];
+    await sheet.saveFields([{ ...who, allowMember: true, memberRangeList }]);
+    const { worksheetId } = sheet;
+    const copy = await admin.post("/apprun/worksheetData/copyRow", { worksheetId, rowId });
+    expect(copy.who).toMatchObject([{ id: clerk.userId }]);
+  });
 });
 
 describe("numbers and unique values", () => {
