@@ -26,7 +26,7 @@ export default function NoticeList({ onOpen }: { onOpen: (link: string) => void 
   const query = useApiQuery(
     "/common/notice/list",
     { onlyUnread, pageIndex, pageSize: PAGE_SIZE },
-    { placeholderData: keepPreviousData },
+    { quiet: true, placeholderData: keepPreviousData },
   );
   const markRead = useApiMutation("/common/notice/markRead", {
     refetch: ["/common/notice/list", "/common/notice/unreadCount"],

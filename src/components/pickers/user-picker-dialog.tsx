@@ -63,7 +63,7 @@ export default function UserPickerDialog({
       <div
         role="group"
         aria-label="已选择的成员"
-        className="flex max-h-24 min-h-9 shrink-0 flex-wrap items-center gap-1 overflow-y-auto border-t pt-3 pb-0.5"
+        className="flex max-h-24 min-h-9 shrink-0 flex-wrap items-center gap-1 overflow-y-auto border-t pt-3 pb-0.5 phone:pr-1"
       >
         {chosen.length === 0 && <span className="text-muted-foreground">尚未选择成员</span>}
         {chosen.map((member) => (
