@@ -1,4 +1,4 @@
-import { useState, type ReactNode } from "react";
+import { useRef, useState, type ReactNode } from "react";
 import { FilterEditor } from "@/components/filters/filter-editor";
 import { Button } from "@/components/ui/button";
 import { FormDialog } from "@/components/ui/form-dialog";
@@ -121,9 +121,25 @@ export function ButtonSheet({ definition, button, onClose }: ButtonSheetProps): 
     onSuccess: onClose,
     onRefusal: () => true,
   });
+  const nameBox = useRef<HTMLInputElement>(null);
+  const [tried, setTried] = useState(false);
+  const nameProblem = buttonSettingsSchema.shape.name.safeParse(settings.name).error?.issues[0]
+    .message;
+  const submit = () => {
+    setTried(true);
+    if (nameProblem) nameBox.current?.focus();
+    else save.mutate({ ...button, ...settings, worksheetId: definition.worksheetId });
+  };
+
   const textRow = (key: TextKey, label: string, maxLength: number, hint?: string) => (
-    <FormRow label={label} hint={hint} required={key === "name"}>
+    <FormRow
+      label={label}
+      hint={hint}
+      required={key === "name"}
+      error={key === "name" && tried && nameProblem}
+    >
       <Input
+        ref={key === "name" ? nameBox : undefined}
         maxLength={maxLength}
         value={settings[key]}
         onChange={(event) => update({ [key]: event.target.value })}
@@ -136,7 +152,7 @@ export function ButtonSheet({ definition, button, onClose }: ButtonSheetProps): 
       asSheet
       title={button ? "编辑按钮" : "新建按钮"}
       mutation={save}
-      onSubmit={() => save.mutate({ ...button, ...settings, worksheetId: definition.worksheetId })}
+      onSubmit={submit}
       onClose={onClose}
     >
       {textRow("name", "按钮名称", 30)}
