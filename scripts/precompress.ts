@@ -12,7 +12,7 @@ async function compress(name: string): Promise<void> {
   const script = await read(name);
   const [br, gzip] = await Promise.all([
     promisify(brotliCompress)(script),
-    gzipAsync(script, { numiterations: 1 }),
+    gzipAsync(script, { numiterations: 3 }),
   ]);
   for (const [encoding, bytes] of Object.entries({ br, gzip }))
     await writeFile(path.join(SITE_FOLDER, `${name}.${encoding}`), bytes);

@@ -1,6 +1,5 @@
 import type { ReactNode } from "react";
 import { Navigate, useLocation, type RouteObject } from "react-router";
-import { BottomTabs } from "@/components/phone/bottom-tabs";
 import { DropRepeatedStep } from "@/components/phone/drop-repeated-step";
 import { PhoneFrame } from "@/components/phone/phone-frame";
 import { screen } from "@/components/shell/screen-route";
@@ -71,7 +70,12 @@ export const phoneRoutes: RouteObject[] = [
       {
         Component: SignedInOnly,
         children: [
-          { Component: BottomTabs, children: tabScreens },
+          {
+            lazy: async () => ({
+              Component: (await import("@/components/phone/bottom-tabs")).BottomTabs,
+            }),
+            children: tabScreens,
+          },
           ...innerScreens,
           { path: "*", Component: ToOnlyPc },
         ],

@@ -30,7 +30,7 @@ import {
 } from "lucide-react";
 import { lazy, onDemand } from "@/components/ui/lazy";
 import { FieldType } from "@/lib/fields/codes";
-import { AttachmentInput } from "./attachment/attachment-input";
+import { AttachmentInput } from "./attachment/lazy-input";
 import { CascadeEditor } from "./cascade/cascade-editor";
 import { CascadeInput } from "./cascade/cascade-input";
 import { CascadeOperand } from "./cascade/cascade-operand";

@@ -1,5 +1,5 @@
 import { FieldType } from "@/lib/fields/codes";
-import { AttachmentInput } from "./attachment/attachment-input";
+import { AttachmentInput } from "./attachment/lazy-input";
 import { CheckboxInput } from "./checkbox/checkbox-input";
 import { ChoiceInput } from "./choice/choice-input";
 import { DateInput } from "./date/date-input";

@@ -1,7 +1,6 @@
-import { chunk, differenceBy, isPlainObject, mapValues } from "es-toolkit";
+import { differenceBy, isPlainObject, mapValues } from "es-toolkit";
 import { api } from "@/hooks/api/api";
 import { queryClient } from "@/hooks/api/query-client";
-import { MAX_PAGE_SIZE } from "@/lib/api/page";
 import type { OutputOf } from "@/lib/api/registry";
 import type { Field } from "@/lib/fields/field";
 import type { RelatedValue, WireRecord } from "@/lib/fields/values";
@@ -42,12 +41,6 @@ function showSaved(worksheetId: string, records: WireRecord[]) {
     { queryKey: ["/apprun/worksheetData/queryInfo", { worksheetId }] },
     replaceIn,
   );
-}
-
-export async function readLatest(worksheetId: string, rowIds: string[]): Promise<WireRecord[]> {
-  const read = (some: string[]) =>
-    api.post("/apprun/worksheetData/queryRowInfo", { worksheetId, rowIds: some });
-  return (await Promise.all(chunk(rowIds, MAX_PAGE_SIZE).map(read))).flat();
 }
 
 /** One record's edit succeeds or throws. Of many, each stands alone and the refused are listed. */

@@ -36,7 +36,7 @@ async function createGroup(detail: InstanceDetail): Promise<void> {
 }
 
 /** Nothing, unless the organisation has a chat application. */
-export function ChatMenuItems({ detail }: { detail: InstanceDetail }): ReactNode {
+export default function ChatMenuItems({ detail }: { detail: InstanceDetail }): ReactNode {
   const chat = useLoginOptions().data?.chat;
   if (!chat) return null;
   return (

@@ -4,6 +4,7 @@ import type { ReactNode } from "react";
 import { Link } from "react-router";
 import { Button } from "@/components/ui/button";
 import { DropdownMenuItem } from "@/components/ui/dropdown-menu";
+import { onDemand } from "@/components/ui/lazy";
 import { MoreMenu } from "@/components/ui/more-menu";
 import { RefreshButton } from "@/components/ui/refresh-button";
 import { worksheetPath } from "@/lib/navigation/paths";
@@ -12,10 +13,11 @@ import { initiatorOf, pathOfCard, titleOfCard } from "@/lib/workflow/process-car
 import { ButtonArea, TaskAction } from "@/lib/workflow/run-codes";
 import type { InstanceDetail } from "@/lib/workflow/wire/task";
 import { ActionButtons, ActionMenuItems } from "../actions/action-buttons";
-import { ChatMenuItems } from "../actions/chat-menu-items";
 import { refetchRunning } from "../actions/flow-refusals";
 import type { TaskActions } from "../actions/use-task-actions";
 import { CardBadge } from "../status-badges";
+
+const ChatMenuItems = onDemand(() => import("../actions/chat-menu-items"));
 
 const { Approve, Submit, Reject, Return, Urge, Withdraw, Restart } = TaskAction;
 const { Stage, Transfer, HandOver, AddSigner, Stop } = TaskAction;

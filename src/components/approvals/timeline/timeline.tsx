@@ -4,7 +4,7 @@ import { UserAvatar } from "@/components/pickers/user-avatar";
 import { Button } from "@/components/ui/button";
 import { cn } from "@/lib/class-names";
 import { cutTo, DatePrecision } from "@/lib/time/wall-clock";
-import { NodeType } from "@/lib/workflow/codes";
+import type { NodeType } from "@/lib/workflow/codes";
 import { LogType } from "@/lib/workflow/run-codes";
 import type { Forecast, TimelineLog, TimelineNode } from "@/lib/workflow/wire/task";
 import { isOpenTask, LogBadge } from "../status-badges";
@@ -23,12 +23,15 @@ const CURRENT = { icon: null, tone: "border-4 border-warning-soft bg-warning" };
 const CLOSED = { icon: <Minus />, tone: "bg-accent text-muted-foreground" };
 const AHEAD = { icon: null, tone: "border-2 border-dashed border-input" };
 
+/** By its type alone, which spares a phone the codes of the whole workflow designer. */
+const NOTICE: typeof NodeType.Notice = 8;
+
 function markOf({ isCurrentNode, flowNodeType, logs }: TimelineNode): {
   icon: ReactNode;
   tone: string;
 } {
   if (isCurrentNode) return CURRENT;
-  if (flowNodeType === NodeType.Notice) return DONE;
+  if (flowNodeType === NOTICE) return DONE;
   const marks = logs
     .toSorted((a, b) => (a.operateTime ?? "").localeCompare(b.operateTime ?? ""))
     .map(({ operateType }) => (operateType === null ? undefined : MARKS[operateType]));

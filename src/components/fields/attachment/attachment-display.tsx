@@ -1,12 +1,15 @@
 import type { ReactNode } from "react";
 import { FileThumbnail } from "@/components/files/file-thumbnail";
-import { FileTiles, TILE_GRID } from "@/components/files/file-tile";
 import { openPreview } from "@/components/files/preview/open-preview";
+import { onDemand } from "@/components/ui/lazy";
+import { Skeleton } from "@/components/ui/skeleton";
 import { type AttachmentField, FileOrder } from "@/lib/fields/types/input/attachment";
 import type { FileValue } from "@/lib/fields/values";
 import type { CellProps, InputProps } from "../control";
 import { ReadOnlyBox } from "../read-only-box";
 import { useFileProof } from "./use-file-proof";
+
+const AttachmentTiles = onDemand(() => import("./attachment-tiles"), <Skeleton className="h-12" />);
 
 const FILES_IN_CELL = 4;
 
@@ -48,11 +51,6 @@ export function AttachmentView({
   value,
   attributes,
 }: InputProps<AttachmentField, FileValue[]>): ReactNode {
-  const proof = useFileProof(field);
   if (!value) return <ReadOnlyBox attributes={attributes}>{null}</ReadOnlyBox>;
-  return (
-    <ul aria-label={field.name} className={TILE_GRID}>
-      <FileTiles files={inOrder(field, value)} proof={proof} />
-    </ul>
-  );
+  return <AttachmentTiles field={field} files={inOrder(field, value)} />;
 }

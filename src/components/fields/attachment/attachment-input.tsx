@@ -13,7 +13,7 @@ import { UploadPanel } from "./upload-panel";
 import { useAttachmentUploads } from "./use-attachment-uploads";
 import { useFileProof } from "./use-file-proof";
 
-export function AttachmentInput({
+export default function AttachmentInput({
   field,
   value,
   onChange,

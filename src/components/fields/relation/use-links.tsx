@@ -4,7 +4,7 @@ import { onDemand } from "@/components/ui/lazy";
 import { refetchAbout } from "@/hooks/api/query-client";
 import { showError, toastError } from "@/hooks/api/show-error";
 import { useOrg } from "@/hooks/org/use-org";
-import { readLatest } from "@/hooks/records/save-edits";
+import { readLatest } from "@/hooks/records/read-latest";
 import { FieldType } from "@/lib/fields/codes";
 import { titleFieldOf } from "@/lib/fields/find-field";
 import { MASKED, RecordAuth } from "@/lib/fields/values";

@@ -5,13 +5,12 @@ import { refetchAbout } from "@/hooks/api/query-client";
 import { useApiMutation } from "@/hooks/api/use-api-mutation";
 import { VIEW_LISTS } from "@/hooks/views/use-view-update";
 import type { Field } from "@/lib/fields/field";
-import { copyFields } from "@/lib/forms/design/field-edits";
 import { useOpenView } from "../open-view";
 
 const FieldSheet = onDemand(() => import("@/components/form-designer/field-sheet"));
 
 export interface ColumnDesign {
-  add: (model: Field) => void;
+  add: (field: Field) => void;
   edit: (field: Field) => void;
   remove: (field: Field) => Promise<void>;
   sheet: ReactNode;
@@ -41,7 +40,7 @@ export function useColumnDesign(onAdded: () => void): ColumnDesign {
   };
 
   return {
-    add: (model) => setOpen({ field: copyFields([model], definition.fields)[0], isNew: true }),
+    add: (field) => setOpen({ field, isNew: true }),
     edit: (field) => setOpen({ field }),
     async remove(field) {
       if (await confirmFieldRemoval(field, definition))

@@ -4,7 +4,7 @@ import { fieldSchema } from "@/lib/fields/field";
 import { worksheetConfigSchema } from "@/lib/worksheets/config-schema";
 import { withPastedRows } from "../cascade-paste";
 import { pathsOf, pathText } from "../cascade-paths";
-import { copyFields } from "../design/field-edits";
+import { copyFields } from "../design/copy-fields";
 import { mergeDesigns } from "../design/merge";
 import { fitsBeside, placeFields } from "../design/placement";
 import { designProblem } from "../design/problems";

@@ -1,37 +1,13 @@
 import { takeWhile } from "es-toolkit";
 import { FieldType } from "@/lib/fields/codes";
 import { defaultInputs } from "@/lib/fields/defaults";
-import { designOf } from "@/lib/fields/definition";
 import type { Field } from "@/lib/fields/field";
 import { inputsOf, isInput } from "@/lib/fields/registry";
-import { fieldMark, fillTemplate } from "@/lib/fields/template";
 import { SegmentStyle } from "@/lib/fields/types/layout/segment";
 import { fieldIdsIn } from "@/lib/filters/operand";
 import type { Rule } from "@/lib/rules/rule";
 import type { FieldUsage } from "@/lib/worksheets/definition";
-import { freshId, unusedName } from "../fresh-id";
 import type { Design } from "./design";
-
-/** Copies for a duplicate or a preset. What they say of each other then points at the copies. */
-export function copyFields(originals: Field[], among: Field[]): Field[] {
-  const newIds = new Map(originals.map(({ fieldId }) => [fieldId, freshId("f")]));
-  const own = (fieldId: string) => newIds.get(fieldId) ?? fieldId;
-  const names = among.map(({ name }) => name);
-
-  return originals.map((original) => {
-    const marked = fillTemplate(JSON.stringify(original), (fieldId) => fieldMark(own(fieldId)));
-    const copy = JSON.parse(marked) as Field;
-    copy.fieldId = own(copy.fieldId);
-    copy.name = unusedName(copy.name, names);
-    copy.worksheetConfigTitle = false;
-    names.push(copy.name);
-    for (const source of copy.defSourceList) {
-      if (source.relationFieldId) source.relationFieldId = own(source.relationFieldId);
-      else source.colId = own(source.colId);
-    }
-    return { ...copy, ...designOf(copy).copied?.(copy, own) } as Field;
-  });
-}
 
 /** A segment or tab page with the fields that it owns, or any other field by itself. */
 export function groupFrom(fields: Field[], field: Field): Field[] {

@@ -23,7 +23,7 @@ const isPickable = (field: Field): field is Relation =>
   mayPick(field as Relation);
 
 /** Where each line names a product or the like, ticking several of them adds a line for each. */
-export function AddByPicking({
+export default function AddByPicking({
   columns,
   onAdd,
 }: {

@@ -9,9 +9,8 @@ import {
 import { flushSync } from "react-dom";
 import { isFromLayerAbove } from "@/components/ui/dismissal";
 import { ErrorState } from "@/components/ui/error-state";
-import { loadCode } from "@/components/ui/lazy";
+import { loadCode, onDemand } from "@/components/ui/lazy";
 import { AddButton } from "@/components/ui/list-buttons";
-import { Pager } from "@/components/ui/pager";
 import { SkeletonRows } from "@/components/ui/skeleton";
 import { showError, toastError } from "@/hooks/api/show-error";
 import { cn } from "@/lib/class-names";
@@ -22,11 +21,13 @@ import { isNumeric } from "@/lib/views/view-fields";
 import { useFormHost } from "../../form-host";
 import { RowFormDialog } from "../lazy-row-form-dialog";
 import type { RelationProps } from "../use-links";
-import { AddByPicking } from "./add-by-picking";
 import { columnTracks, lineColumns } from "./line-columns";
 import { cellOf, focusCell, moveFor } from "./line-keys";
 import { LineRow } from "./line-row";
 import { MAX_EDITED_LINES, TOO_MANY_LINES, useLines, type Lines } from "./use-lines";
+
+const AddByPicking = onDemand(() => import("./add-by-picking"));
+const Pager = onDemand(async () => ({ default: (await import("@/components/ui/pager")).Pager }));
 
 const PAGE_SIZE = 50;
 
