@@ -138,8 +138,9 @@ test("an app is renamed, starred, deleted and restored", async ({ site, open }) 
   await expect(page.getByText("还没有应用")).toBeVisible();
 
   await press(page, "应用回收站");
-  await press(page, "恢复");
-  await press(page, "关闭");
+  await page.getByRole("button", { name: "恢复" }).press("Enter");
+  await expect(page.getByRole("button", { name: "关闭", exact: true })).toBeFocused();
+  await page.keyboard.press("Enter");
   await press(page, "收藏车辆调度");
   await expect(page.getByRole("region", { name: "我的收藏" })).toContainText("车辆调度");
 });

@@ -5,7 +5,7 @@ import { FieldIcon } from "@/components/fields/field-icon";
 import { Button } from "@/components/ui/button";
 import { OptionMenu } from "@/components/ui/option-menu";
 import { Segmented } from "@/components/ui/segmented";
-import { controlsIn, keepFocusWithin } from "@/hooks/interaction/keep-focus";
+import { controlsIn } from "@/lib/browser/controls-in";
 import { cn } from "@/lib/class-names";
 import { Splice, type Condition } from "@/lib/filters/condition";
 import { startCondition } from "@/lib/filters/drafting";
@@ -76,11 +76,7 @@ export function FilterEditor({
   };
 
   return (
-    <div
-      ref={editor}
-      className={cn("@container grid w-full grid-cols-1 gap-2", className)}
-      onClickCapture={keepFocusWithin}
-    >
+    <div ref={editor} className={cn("@container grid w-full grid-cols-1 gap-2", className)}>
       {value.length > 1 && !andOnly && (
         <div className="flex items-center gap-2 text-muted-foreground">
           满足以下

@@ -10,7 +10,6 @@ import { ACTIVE_SEGMENT, SEGMENT, SEGMENT_GROUP } from "@/components/ui/segment-
 import { SkeletonRows } from "@/components/ui/skeleton";
 import { BackfillNotice } from "@/components/views/backfill-notice";
 import { usePageTitle } from "@/hooks/interaction/use-page-title";
-import { keepFocus } from "@/lib/browser/keep-focus";
 import { reveal } from "@/lib/browser/reveal";
 import { cn } from "@/lib/class-names";
 import type { DesignProblem } from "@/lib/forms/design/problems";
@@ -84,7 +83,7 @@ export function FormDesigner({
   return (
     <DesignerProvider value={designer}>
       <FormHostProvider value={host}>
-        <div ref={keepFocus} className="flex h-dvh flex-col">
+        <div className="flex h-dvh flex-col">
           <EditorHeader
             backTo={worksheetPath(definition)}
             title={definition.name}

@@ -21,11 +21,13 @@ export async function openInstalled(
   if (installed.notes.length === 0) return;
   await showAlert({
     title: "还有几处需要你处理",
-    description: installed.notes.map((note) => (
-      <p key={note} className="py-0.5 text-foreground">
-        {note}
-      </p>
-    )),
+    description: (
+      <ul className="grid list-disc gap-2 pl-5 text-foreground">
+        {installed.notes.map((note) => (
+          <li key={note}>{note}</li>
+        ))}
+      </ul>
+    ),
   });
 }
 

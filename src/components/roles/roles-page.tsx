@@ -101,7 +101,7 @@ function RoleList({ appId, roles, selected, onSelect, onCreated }: RoleListProps
   };
 
   return (
-    <div className="flex shrink-0 flex-col gap-2 p-2 max-md:flex-row max-md:flex-wrap max-md:border-b max-md:px-3 md:w-60 md:border-r">
+    <div className="flex shrink-0 flex-col gap-2 p-2 max-md:flex-row max-md:flex-wrap max-md:border-b max-md:px-3 md:w-49 md:border-r min-[85rem]:w-60">
       <div className="flex w-full items-center justify-between py-1.5 pr-1 pl-2">
         <h1 className="text-base font-semibold">角色权限</h1>
         <Button variant="create" size="sm" onClick={create}>

@@ -69,7 +69,11 @@ export function confirmAction({
         onClose={() => answer(false)}
       >
         {description && (
-          <DialogBody className="-mt-3 wrap-anywhere text-muted-foreground">
+          <DialogBody
+            // An alert may list more than fits, and the keyboard must be able to scroll it.
+            tabIndex={cancelText ? undefined : 0}
+            className="-mt-3 wrap-anywhere text-muted-foreground"
+          >
             {description}
           </DialogBody>
         )}
@@ -79,7 +83,11 @@ export function confirmAction({
               {cancelText}
             </Button>
           )}
-          <Button variant={destructive ? "destructive" : "default"} onClick={() => answer(true)}>
+          <Button
+            autoFocus={!cancelText}
+            variant={destructive ? "destructive" : "default"}
+            onClick={() => answer(true)}
+          >
             {confirmText}
           </Button>
         </DialogFooter>

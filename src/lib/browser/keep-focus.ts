@@ -1,59 +1,98 @@
-import { compact } from "es-toolkit";
+import { controlsIn } from "./controls-in";
 
-const CONTROL = "button:enabled:not([inert] *), a[href]:not([inert] *)";
+const LAYER = "[role=dialog], [role=alertdialog], .floating, body";
 
-/** What lies around an element, nearest first. */
-function surroundings(element: Element, root: Element): Element[] {
-  const { parentElement: parent, nextElementSibling, previousElementSibling } = element;
-  if (element === root || !parent) return [];
-  return [
-    ...compact([nextElementSibling, previousElementSibling, parent]),
-    ...surroundings(parent, root),
-  ];
+/** Where the keyboard last was in one layer: the page, or a dialog or menu over it. */
+interface Spot {
+  control: HTMLElement;
+  layer: Element;
+  /** Nearest first. Noted beforehand, since a removed control has no neighbours. */
+  around: Element[];
+  screen: string;
 }
 
-const controlIn = (place: Element) =>
-  place.matches(CONTROL) ? (place as HTMLElement) : place.querySelector<HTMLElement>(CONTROL);
+const currentScreen = () => location.hash.split("?")[0];
+
+function surroundings(element: Element, layer: Element): Element[] {
+  const { parentElement: parent, nextElementSibling: next, previousElementSibling: last } = element;
+  if (element === layer || !parent) return [];
+  return [...[next, last].filter((side) => side !== null), parent, ...surroundings(parent, layer)];
+}
+
+const isUsable = (control: Element) => control.isConnected && !control.matches(":disabled");
+
+function nearestControl({ around }: Spot): HTMLElement | undefined {
+  const place = around.find((element) => controlsIn(element).length > 0);
+  return place && controlsIn(place)[0];
+}
 
 /**
- * As the `ref` of an editor. When a key removes or disables the control that has the focus, the
- * nearest one takes it, so that the keyboard does not start again from the top of the page.
+ * While someone works by keyboard, a control that is removed or disabled hands the focus to the
+ * nearest one in its layer. If it comes back before the next key, so does the focus.
+ * Returns the function that ends this.
  */
-export function keepFocus(root: HTMLElement | null): (() => void) | undefined {
-  if (!root) return;
-  let pressed: { control: Element; places: Element[] } | null = null;
+export function keepFocus(): () => void {
+  let spots: Spot[] = [];
+  let standIn: HTMLElement | undefined;
+  let frame = 0;
+
+  function note(control: EventTarget | null) {
+    if (!(control instanceof HTMLElement)) return;
+    const layer = control.closest(LAYER);
+    // A dialog takes the focus itself when a control in it goes.
+    if (!layer || layer === control) return;
+    standIn = undefined;
+    spots = [
+      { control, layer, around: surroundings(control, layer), screen: currentScreen() },
+      ...spots.filter((spot) => spot.layer !== layer && spot.layer.isConnected),
+    ];
+  }
+
+  function mend() {
+    const spot = spots.find(({ layer }) => layer.isConnected);
+    if (spot?.screen !== currentScreen()) return;
+    const { control, layer } = spot;
+    if (isUsable(control) && !standIn) return;
+    const focused = document.activeElement;
+    if (![document.body, layer, control, standIn].some((place) => place === focused)) return;
+    standIn = isUsable(control) ? undefined : nearestControl(spot);
+    (standIn ?? control).focus({ preventScroll: true });
+  }
+
+  // A frame later, so that a screen which places the focus itself comes first.
+  const observer = new MutationObserver(() => {
+    frame ||= requestAnimationFrame(() => {
+      frame = 0;
+      mend();
+    });
+  });
+
+  function watch({ target }: KeyboardEvent) {
+    note(target);
+    observer.observe(document.body, {
+      subtree: true,
+      childList: true,
+      attributeFilter: ["disabled"],
+    });
+  }
+
+  function follow({ target }: FocusEvent) {
+    if (spots.length > 0 && target !== standIn) note(target);
+  }
+
+  function forget() {
+    spots = [];
+    observer.disconnect();
+  }
+
   const listening = new AbortController();
   const options = { capture: true, passive: true, signal: listening.signal };
-  const note = ({ target }: KeyboardEvent) => {
-    pressed = { control: target as Element, places: surroundings(target as Element, root) };
-  };
-  root.addEventListener("keydown", note, options);
-  const forget = () => (pressed = null);
-  root.addEventListener("pointerdown", forget, options);
-  root.addEventListener("wheel", forget, options);
-  root.addEventListener(
-    "focusin",
-    ({ target }) => target !== pressed?.control && forget(),
-    options,
-  );
-
-  const observer = new MutationObserver(() => {
-    if (!pressed) return;
-    const { control, places } = pressed;
-    if (control.isConnected && !control.matches(":disabled")) return;
-    if (document.activeElement !== document.body && document.activeElement !== control) return;
-    pressed = null;
-    const standing = places.find((place) => place.isConnected && controlIn(place));
-    if (standing) controlIn(standing)?.focus({ preventScroll: true });
-  });
-  // The control may go while a dialog that asks about it still holds the focus.
-  observer.observe(document.body, {
-    subtree: true,
-    childList: true,
-    attributeFilter: ["disabled"],
-  });
+  addEventListener("keydown", watch, options);
+  addEventListener("focusin", follow, options);
+  addEventListener("pointerdown", forget, options);
+  addEventListener("wheel", forget, options);
   return () => {
     listening.abort();
-    observer.disconnect();
+    forget();
   };
 }

@@ -9,7 +9,6 @@ import { FlowHistory } from "@/components/workflow/history/flow-history";
 import { useCatalog } from "@/components/workflow/settings/use-catalog";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { usePageTitle } from "@/hooks/interaction/use-page-title";
-import { keepFocus } from "@/lib/browser/keep-focus";
 import { ALL_FLOWS_PATH, FlowPage } from "@/lib/workflow/paths";
 
 function Flow({ flowId, page }: { flowId: string; page?: string }): ReactNode {
@@ -38,7 +37,7 @@ function Flow({ flowId, page }: { flowId: string; page?: string }): ReactNode {
 export default function FlowScreen(): ReactNode {
   const { flowId = "", pageType } = useParams();
   return (
-    <div ref={keepFocus} className="flex h-dvh flex-col">
+    <div className="flex h-dvh flex-col">
       <Flow key={flowId} flowId={flowId} page={pageType} />
     </div>
   );

@@ -10,7 +10,6 @@ import { IconButton } from "@/components/ui/icon-button";
 import { Hint } from "@/components/ui/tooltip";
 import { useApiMutation } from "@/hooks/api/use-api-mutation";
 import { useApiQuery } from "@/hooks/api/use-api-query";
-import { keepFocusWithin } from "@/hooks/interaction/keep-focus";
 import type { RecordButton } from "@/lib/buttons/button";
 import { toast } from "@/stores/toast";
 import { ButtonFace } from "../button-face";
@@ -140,8 +139,7 @@ export default function RecordButtons({
         </Hint>
       ))}
       {pages.length > 1 && (
-        <span className="flex" onClickCapture={keepFocusWithin}>
-          {" "}
+        <span className="flex">
           <IconButton
             label="前几个按钮"
             size="icon-xs"

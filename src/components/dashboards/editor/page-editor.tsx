@@ -6,7 +6,6 @@ import { EditorHeader, SaveActions } from "@/components/ui/editor-header";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Segmented } from "@/components/ui/segmented";
 import { useCommands } from "@/hooks/interaction/use-commands";
-import { keepFocus } from "@/lib/browser/keep-focus";
 import type { AppInfo } from "@/lib/apps/app";
 import type { Block, Dashboard, Screen } from "@/lib/dashboards/block";
 import { screenFor } from "@/lib/dashboards/layout";
@@ -60,7 +59,7 @@ export function PageEditor({ app, page, worksheetId }: PageEditorProps): ReactNo
   ]);
 
   return (
-    <div ref={keepFocus} className="flex h-dvh flex-col">
+    <div className="flex h-dvh flex-col">
       {draft.isDirty && <LeaveGuard />}
       <EditorHeader
         backTo={pagePath(page)}

@@ -14,7 +14,6 @@ import { useAddressParams } from "@/hooks/interaction/use-address-params";
 import { useInterruptedWork } from "@/hooks/interaction/use-interrupted-work";
 import { useUndoHistory } from "@/hooks/interaction/use-undo-history";
 import { useViewOptions } from "@/hooks/views/use-view-options";
-import { keepFocus } from "@/lib/browser/keep-focus";
 import { NEWEST_FIRST } from "@/lib/fields/system-fields";
 import { catalogOf } from "@/lib/print/catalog";
 import { defaultLayout } from "@/lib/print/default-layout";
@@ -124,7 +123,7 @@ export function TemplateEditor({ definition, saved, isWord }: TemplateEditorProp
   };
 
   return (
-    <div ref={keepFocus} className="flex h-dvh flex-col">
+    <div className="flex h-dvh flex-col">
       <EditorHeader
         backTo={designerPath(definition, "print")}
         title={draft.templateName || "未命名"}

@@ -2,7 +2,6 @@ import { memo, useEffect, useId, useRef, type ReactNode } from "react";
 import { useStore } from "zustand";
 import { FieldInput } from "@/components/fields/field-input";
 import { useWatched } from "@/components/fields/field-source";
-import { keepFocusWithin } from "@/hooks/interaction/keep-focus";
 import type { Field } from "@/lib/fields/field";
 import { MASKED } from "@/lib/fields/values";
 import { FieldFrame, spanOf } from "./field-frame";
@@ -61,7 +60,6 @@ export const FormField = memo(function FormField({
       className={spanOf(field)}
       data-field={name}
       onBlur={() => session.leave?.(name)}
-      onClickCapture={keepFocusWithin}
       {...frame}
     >
       <FieldInput

@@ -30,43 +30,46 @@ interface RightsTableProps {
 
 export function RightsTable({ app, rights, onChange }: RightsTableProps): ReactNode {
   return (
-    <Table stacks className="whitespace-nowrap">
-      <TableHeader>
-        <TableRow>
-          <TableHead>工作表</TableHead>
-          {LEVELLED_RIGHTS.map(({ label }) => (
-            <TableHead key={label} className="w-34 px-1.5">
-              {label}
-            </TableHead>
+    // Ten columns need more room than most tables, so the frame narrows until it stacks.
+    <div className="@container *:@max-[52rem]:max-w-167">
+      <Table stacks className="whitespace-nowrap">
+        <TableHeader>
+          <TableRow>
+            <TableHead>工作表</TableHead>
+            {LEVELLED_RIGHTS.map(({ label }) => (
+              <TableHead key={label} className="w-33 px-1">
+                {label}
+              </TableHead>
+            ))}
+            {TICKED_RIGHTS.map(({ label }) => (
+              <TableHead key={label} className="w-11 px-1 text-center">
+                {label}
+              </TableHead>
+            ))}
+            <TableHead className="w-0">详细权限</TableHead>
+          </TableRow>
+        </TableHeader>
+        <TableBody>
+          <TableRow className="bg-muted/50">
+            <TableCell leads className="stacked:min-w-full!">
+              <p className="font-medium">默认权限</p>
+              <p className="text-xs font-normal text-muted-foreground">含以后新建的工作表</p>
+            </TableCell>
+            <RightCells
+              name="默认"
+              right={rights.otherSheets ?? NO_RIGHT}
+              onChange={(right) =>
+                onChange({ ...rights, otherSheets: opensSheet(right) ? right : null })
+              }
+            />
+            <TableCell />
+          </TableRow>
+          {app.worksheets.map((worksheet) => (
+            <WorksheetRow key={worksheet.worksheetId} {...{ worksheet, rights, onChange }} />
           ))}
-          {TICKED_RIGHTS.map(({ label }) => (
-            <TableHead key={label} className="w-11 px-1.5 text-center">
-              {label}
-            </TableHead>
-          ))}
-          <TableHead className="w-0">详细权限</TableHead>
-        </TableRow>
-      </TableHeader>
-      <TableBody>
-        <TableRow className="bg-muted/50">
-          <TableCell leads>
-            <p className="font-medium">默认权限</p>
-            <p className="text-xs font-normal text-muted-foreground">含以后新建的工作表</p>
-          </TableCell>
-          <RightCells
-            name="默认"
-            right={rights.otherSheets ?? NO_RIGHT}
-            onChange={(right) =>
-              onChange({ ...rights, otherSheets: opensSheet(right) ? right : null })
-            }
-          />
-          <TableCell />
-        </TableRow>
-        {app.worksheets.map((worksheet) => (
-          <WorksheetRow key={worksheet.worksheetId} {...{ worksheet, rights, onChange }} />
-        ))}
-      </TableBody>
-    </Table>
+        </TableBody>
+      </Table>
+    </div>
   );
 }
 
@@ -90,10 +93,10 @@ function WorksheetRow({
 
   return (
     <TableRow>
-      <TableCell leads>
+      <TableCell leads className="max-w-0 stacked:min-w-2/3!">
         <span className="flex items-center gap-2">
           <NamedIcon name={icon} fallback={Table2} className="text-muted-foreground" />
-          <span className="max-w-28 truncate 2xl:max-w-64 stacked:max-w-none" title={name}>
+          <span className="truncate" title={name}>
             {name}
           </span>
           {others.length < rights.sheets.length && (
@@ -138,14 +141,18 @@ function RightCells<Right extends BaseRight>({ name, right, onChange }: RightCel
   return (
     <>
       {LEVELLED_RIGHTS.map(({ level, label }) => (
-        <TableCell key={level} head={label} className="px-1.5">
+        <TableCell
+          key={level}
+          head={label}
+          className="px-1 stacked:@xl:w-0! stacked:@xl:grow stacked:@xl:basis-[30%] stacked:@xl:before:w-10!"
+        >
           <LevelSelect aria-label={`${name}：${label}`} {...{ right, level, onChange }} />
         </TableCell>
       ))}
       {TICKED_RIGHTS.map(({ key, label }) => {
         const isMoot = key !== "canAdd" && !opensSheet(right);
         return (
-          <TableCell key={key} className="px-1.5 stacked:order-2">
+          <TableCell key={key} className="px-1 stacked:order-2">
             <label className="flex items-center justify-center gap-1.5 stacked:py-1">
               <Checkbox
                 aria-label={`${name}：${label}`}

@@ -9,7 +9,6 @@ import { keepOpen } from "@/components/ui/dismissal";
 import { FormRow } from "@/components/ui/form-row";
 import { RemoveButton } from "@/components/ui/list-buttons";
 import { TitledDialog } from "@/components/ui/titled-dialog";
-import { keepFocusWithin } from "@/hooks/interaction/keep-focus";
 import type { Field } from "@/lib/fields/field";
 import { problemFrom } from "@/lib/fields/field-refusal";
 import { fieldsByIds } from "@/lib/fields/find-field";
@@ -68,7 +67,7 @@ export default function BatchEditDialog({
       onInteractOutside={keepOpen}
       onClose={onClose}
     >
-      <DialogBody className="grid grid-cols-1 gap-4" onClickCapture={keepFocusWithin}>
+      <DialogBody className="grid grid-cols-1 gap-4">
         {chosen.map((field) => (
           <div key={field.fieldId} className="flex items-start gap-1">
             <FormRow

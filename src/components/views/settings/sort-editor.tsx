@@ -3,7 +3,6 @@ import { FieldPicker } from "@/components/pickers/field-picker";
 import { RemoveButton } from "@/components/ui/list-buttons";
 import { Segmented } from "@/components/ui/segmented";
 import { SortableList } from "@/components/ui/sortable-list";
-import { keepFocusWithin } from "@/hooks/interaction/keep-focus";
 import type { Field } from "@/lib/fields/field";
 import { MAX_SORTS, type Sort } from "@/lib/records/query";
 import { orderableFields } from "@/lib/views/view-fields";
@@ -25,7 +24,7 @@ export function SortEditor({ fields, value, onChange }: SortEditorProps): ReactN
       ({ fieldId }) => !value.some((sort) => sort !== own && sort.fieldId === fieldId),
     );
   return (
-    <div className="grid grid-cols-1 gap-1.5" onClickCapture={keepFocusWithin}>
+    <div className="grid grid-cols-1 gap-1.5">
       {value.length > 0 && (
         <SortableList
           className="gap-1.5"

@@ -17,7 +17,6 @@ import {
 } from "@/components/ui/sheet";
 import { SwitchRow } from "@/components/ui/switch-row";
 import { Tabs, TabsContent, TabsList, TabsTrigger } from "@/components/ui/tabs";
-import { keepFocusWithin } from "@/hooks/interaction/keep-focus";
 import { useInterruptedWork } from "@/hooks/interaction/use-interrupted-work";
 import { useViewUpdate } from "@/hooks/views/use-view-update";
 import { isComplete } from "@/lib/filters/offered";
@@ -202,7 +201,7 @@ export default function ViewSettingsSheet({ onClose }: { onClose: () => void }):
               </TabsTrigger>
             ))}
           </TabsList>
-          <SheetBody onClickCapture={keepFocusWithin}>
+          <SheetBody>
             {sections.map(({ name, Content }) => (
               <TabsContent key={name} value={name} tabIndex={-1} className="grid grid-cols-1 gap-5">
                 <Content

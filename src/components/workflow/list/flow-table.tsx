@@ -17,7 +17,6 @@ import {
 } from "@/components/ui/table";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { useAddressParams } from "@/hooks/interaction/use-address-params";
-import { keepFocus } from "@/lib/browser/keep-focus";
 import { cn } from "@/lib/class-names";
 import { matchesSearch } from "@/lib/matches-search";
 import { NodeType } from "@/lib/workflow/codes";
@@ -125,7 +124,7 @@ export function FlowTable({ appId }: { appId?: string }): ReactNode {
     return hasTrigger && matchesSearch(names.join(" "), q);
   });
   return (
-    <div ref={keepFocus} className="grid grid-cols-1 gap-3">
+    <div className="grid grid-cols-1 gap-3">
       <div className="flex gap-2">
         <SearchInput
           placeholder="搜索工作流"
