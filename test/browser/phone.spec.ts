@@ -207,6 +207,20 @@ test("a desktop link opens the cards, where a record gets a photo and a signatur
   await button(page, "打开日历").tap();
   await expect(page.getByRole("grid")).toBeVisible();
   await expectFitForPhone(page);
+
+  const foreman = await site.addPerson("班长", { position: "设备主管" });
+  await publishFlow(site.admin, sheet, onAdd(sheet), approval("check", [foreman]));
+  await sheet.add({ title: "三号泵", Member: [foreman.userId] });
+  const { workflowInstanceId } = await taskOf(foreman);
+  await actingOn(foreman, workflowInstanceId, "check").reject({ msg: "缺少现场照片" });
+  const link = `/h5/approval/detail?nodeId=check&workflowInstanceId=${workflowInstanceId}`;
+  const task = await open(foreman, link, phone(360));
+  await expect(task.getByText("被班长否决：缺少现场照片")).toBeInViewport();
+  await task.getByRole("button", { name: "班长" }).tap();
+  await expect(task.getByRole("dialog", { name: "成员信息" })).toContainText("设备主管");
+  await task.goBack();
+  await expect(task.getByRole("dialog")).toBeHidden();
+  await expect(task).toHaveURL(link);
 });
 
 test("a phone stays on the mobile form, is kept from designers, and hears of a bad code", async ({

@@ -13,14 +13,18 @@ export function Chip({ icon, name, onRemove, className, ...props }: ChipProps): 
   return (
     <span
       className={cn(
-        "inline-flex h-6 max-w-full min-w-0 flex-nowrap! items-center gap-1 rounded-full bg-accent/70 pl-0.5 align-middle",
-        onRemove ? "pr-0.5 phone:my-0.5 phone:h-8 phone:pr-0 phone:pl-1.5 phone:text-sm" : "pr-2",
+        "inline-flex min-h-6 max-w-full min-w-0 flex-nowrap! items-center gap-1 rounded-[1rem] bg-accent/70 pl-0.5 align-middle",
+        onRemove
+          ? "pr-0.5 phone:my-0.5 phone:min-h-8 phone:pr-0 phone:pl-1.5 phone:text-sm"
+          : "pr-2",
         className,
       )}
       {...props}
     >
       {icon}
-      <span className="truncate">{name}</span>
+      <span className="truncate phone:in-[output,.control]:wrap-anywhere phone:in-[output,.control]:whitespace-normal">
+        {name}
+      </span>
       {onRemove && (
         <button
           type="button"

@@ -43,7 +43,10 @@ export function MemberChip({ member, onRemove, standsAlone }: MemberChipProps): 
 function TappedCard({ member, children }: { member: MemberValue; children: ReactNode }) {
   return (
     <Popover>
-      <PopoverTrigger data-openable className="flex max-w-full min-w-0 items-center phone:h-10">
+      <PopoverTrigger
+        data-openable
+        className="flex max-w-full min-w-0 items-center text-left phone:min-h-10"
+      >
         {children}
       </PopoverTrigger>
       <PopoverContent aria-label="成员信息" className="flex items-center gap-3 pb-6">

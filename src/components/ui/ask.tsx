@@ -77,7 +77,7 @@ export function confirmAction({
             {description}
           </DialogBody>
         )}
-        <DialogFooter>
+        <DialogFooter className="*:max-w-full *:whitespace-normal">
           {cancelText && (
             <Button variant="outline" onClick={() => answer(false)}>
               {cancelText}

@@ -1,6 +1,6 @@
 import { clamp } from "es-toolkit";
 import { ChevronDown, ChevronLeft, ChevronRight } from "lucide-react";
-import type { ReactNode } from "react";
+import { useRef, type ReactNode } from "react";
 import { isEnter } from "@/lib/browser/keys";
 import { cn } from "@/lib/class-names";
 import { formatCount } from "@/lib/decimal/format-count";
@@ -39,14 +39,23 @@ export function Pager({
 }: PagerProps): ReactNode {
   const pages = Math.max(1, Math.ceil(total / pageSize));
 
+  const nav = useRef<HTMLElement>(null);
+  const turnTo = (page: number) => {
+    // Below a long list, the new page would otherwise open at its last rows.
+    const list = nav.current?.parentElement;
+    if (list && list.getBoundingClientRect().top < 0) list.scrollIntoView();
+    onPageChange(page);
+  };
+
   const jump = (box: HTMLInputElement) => {
     const wanted = clamp(Number.parseInt(box.value, 10) || pageIndex, 1, pages);
     box.value = String(wanted);
-    if (wanted !== pageIndex) onPageChange(wanted);
+    if (wanted !== pageIndex) turnTo(wanted);
   };
 
   return (
     <nav
+      ref={nav}
       aria-label="分页"
       className={cn(
         "flex flex-wrap items-center justify-end gap-x-3 gap-y-1 whitespace-nowrap tabular-nums",
@@ -82,7 +91,7 @@ export function Pager({
           label="上一页"
           size="icon-sm"
           disabled={pageIndex <= 1}
-          onClick={() => onPageChange(Math.min(pageIndex - 1, pages))}
+          onClick={() => turnTo(Math.min(pageIndex - 1, pages))}
         >
           <ChevronLeft />
         </IconButton>
@@ -105,7 +114,7 @@ export function Pager({
           label="下一页"
           size="icon-sm"
           disabled={pageIndex >= pages}
-          onClick={() => onPageChange(pageIndex + 1)}
+          onClick={() => turnTo(pageIndex + 1)}
         >
           <ChevronRight />
         </IconButton>

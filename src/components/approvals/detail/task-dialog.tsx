@@ -40,10 +40,13 @@ export function TaskDialog({ queue, onClose, ...task }: TaskDialogProps): ReactN
   return (
     <Dialog open onOpenChange={() => leave(onClose)}>
       <DialogContent
-        className="h-full max-w-none gap-0 overflow-hidden p-0 xl:w-[80vw] [&>button]:top-4.5 [&>button]:bg-card"
+        className="@container h-full max-w-none gap-0 overflow-hidden p-0 xl:w-[80vw] [&>button]:top-8 [&>button]:-translate-y-1/2 @max-3xl:[&>button]:top-6"
         onKeyDown={onKeyDown}
       >
-        <DialogTitle className="sr-only">流程详情</DialogTitle>
+        {/* Where the task's own heading scrolls away, the close button needs a bar that stays. */}
+        <DialogTitle className="flex h-12 shrink-0 items-center border-b px-4 @3xl:sr-only">
+          流程详情
+        </DialogTitle>
         <TaskView ref={page} controls={controls} {...task} />
       </DialogContent>
     </Dialog>

@@ -33,7 +33,7 @@ function mainActionsOf({ showBtnAreaType, operateList }: InstanceDetail): TaskAc
 export function TaskHeading({ detail }: { detail: InstanceDetail }): ReactNode {
   const { appId, worksheetId, viewId, worksheetName } = detail;
   return (
-    <div className="grid min-h-16 shrink-0 grid-cols-1 content-center gap-0.5 border-b px-4 py-3 @max-3xl:in-[[role=dialog]]:pr-12 @3xl:py-2 @3xl:pr-2 @3xl:pl-6">
+    <div className="grid min-h-16 shrink-0 grid-cols-1 content-center gap-0.5 border-b px-4 py-3 @3xl:py-2 @3xl:pr-2 @3xl:pl-6">
       <p className="truncate text-xs text-muted-foreground phone:-my-3 phone:py-3">
         {detail.appName}
         {worksheetName && " / "}

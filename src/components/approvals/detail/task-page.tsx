@@ -15,7 +15,7 @@ import {
   TaskAction,
   MAX_OPINION_LENGTH,
 } from "@/lib/workflow/run-codes";
-import type { InstanceDetail } from "@/lib/workflow/wire/task";
+import type { InstanceDetail, TimelineLog } from "@/lib/workflow/wire/task";
 import {
   useTaskActions,
   type OpinionState,
@@ -61,14 +61,32 @@ function takeFocus(element: HTMLElement | null): void {
   element?.focus({ preventScroll: true });
 }
 
-/** On a narrow screen the timeline comes after the form, too late to say what must be changed. */
-function ReturnNote({ detail: { nodeInfoList } }: { detail: InstanceDetail }): ReactNode {
+/** The rejection that ended the process, or the return that brought it to where it waits. */
+function refusalOf({ endReason, nodeInfoList }: InstanceDetail): TimelineLog | undefined {
+  if (endReason === "rejected") {
+    const logs = nodeInfoList.flatMap((node) => node.logs);
+    return logs.findLast(({ operateType }) => operateType === LogType.Rejected);
+  }
   const before = nodeInfoList[nodeInfoList.findIndex((node) => node.isCurrentNode) - 1];
-  const returned = before?.logs.findLast(({ operateType }) => operateType === LogType.Returned);
-  if (!returned) return null;
+  return before?.logs.findLast(({ operateType }) => operateType === LogType.Returned);
+}
+
+/** On a narrow screen the timeline comes after the form, too late to say what was wrong with it. */
+function RefusalNote({ detail }: { detail: InstanceDetail }): ReactNode {
+  const refusal = refusalOf(detail);
+  if (!refusal) return null;
+  const isReturn = refusal.operateType === LogType.Returned;
+  const why = refusal.remark || refusal.subTitle;
   return (
-    <p className="rounded-lg bg-warning-soft px-4 py-3 wrap-anywhere whitespace-pre-wrap text-warning @3xl:hidden">
-      被{returned.operateUserName}退回{returned.remark ? `：${returned.remark}` : "。"}
+    <p
+      className={cn(
+        "rounded-lg px-4 py-3 wrap-anywhere whitespace-pre-wrap @3xl:hidden",
+        isReturn ? "bg-warning-soft text-warning" : "bg-destructive-soft text-destructive",
+      )}
+    >
+      被{refusal.operateUserName}
+      {isReturn ? "退回" : "否决"}
+      {why ? `：${why}` : "。"}
     </p>
   );
 }
@@ -87,7 +105,7 @@ function Body({ detail, children }: { detail: InstanceDetail; children: ReactNod
             {detail.reason}
           </p>
         )}
-        <ReturnNote detail={detail} />
+        <RefusalNote detail={detail} />
         {children}
       </div>
     </div>

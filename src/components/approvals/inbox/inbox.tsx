@@ -126,8 +126,8 @@ export function Inbox(props: InboxProps): ReactNode {
   const list = TO_DO_LISTS.find(({ count }) => count === params.list) ?? TO_DO_LISTS[0];
   return (
     <div className="flex min-h-0 flex-1 max-md:flex-col">
-      <div className="flex shrink-0 p-1 max-md:border-b max-md:bg-card md:w-52 md:flex-col md:gap-1 md:border-r md:p-2">
-        <h1 className="px-2.5 py-3 text-lg font-semibold max-md:sr-only">我的流程</h1>
+      <div className="flex shrink-0 p-1 max-md:border-b max-md:bg-card md:w-52 md:flex-col md:gap-1 md:overflow-y-auto md:border-r md:p-2 md:*:shrink-0">
+        <h1 className="px-2.5 py-3 text-lg font-semibold max-md:sr-only phone:sr-only">我的流程</h1>
         <InboxNav appId={props.appId} current={list} />
         <DeputyButton />
       </div>

@@ -60,7 +60,7 @@ export function ProcessList({ type, cards, onOpen }: ProcessListProps): ReactNod
           {ticked.length > 0 ? (
             <BatchActions cards={ticked} areNotices={areNotices} onDone={() => setTickedIds([])} />
           ) : (
-            <p className="text-xs text-muted-foreground max-md:hidden">
+            <p className="text-xs text-muted-foreground max-md:hidden phone:hidden">
               J / K 切换，回车打开，Ctrl + 回车通过
             </p>
           )}

@@ -27,7 +27,7 @@ export function ProcessRow({ card, tick, onOpen }: ProcessRowProps): ReactNode {
       />
       <div className="grid min-w-0 flex-1 grid-cols-1 items-center gap-x-4 gap-y-1 sm:grid-cols-[minmax(0,1fr)_auto]">
         <div className="grid grid-cols-1 gap-1">
-          <div className="flex items-start gap-2 *:not-first:mt-0.5 sm:items-center sm:*:not-first:mt-0">
+          <div className="flex items-center gap-x-2 gap-y-1 max-lg:flex-wrap">
             <button
               type="button"
               data-opens-task
@@ -60,7 +60,7 @@ export function ProcessRow({ card, tick, onOpen }: ProcessRowProps): ReactNode {
           </p>
         </div>
         <div className="flex flex-wrap items-center justify-end gap-1.5">
-          <span className="mr-auto text-xs text-muted-foreground tabular-nums sm:hidden">
+          <span className="grow basis-18 text-xs text-muted-foreground tabular-nums sm:hidden">
             {time}
           </span>
           <QuickActions card={card} />

@@ -125,7 +125,7 @@ export default function RecordButtons({
             .filter(Boolean)
             .join("\n")}
         >
-          <span className="flex phone:grow phone:*:max-w-none phone:*:grow">
+          <span className="flex phone:grow phone:*:max-w-[50vw] phone:*:min-w-full">
             <ButtonFace
               button={button}
               className="max-w-40"

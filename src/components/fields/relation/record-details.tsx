@@ -29,7 +29,9 @@ export function RecordDetails({
     >
       {known.map((field) => (
         <div key={field.fieldId} className="flex min-h-6 min-w-0 items-center gap-2">
-          <dt className="max-w-24 shrink-0 truncate text-xs text-muted-foreground">{field.name}</dt>
+          <dt className="max-w-24 shrink-0 truncate text-xs text-muted-foreground phone:max-w-1/2 phone:py-0.5 phone:wrap-anywhere phone:whitespace-normal">
+            {field.name}
+          </dt>
           <dd className="flex min-w-0">
             {isEmptyValue(values[field.fieldId]) ? (
               <span className="text-muted-foreground">—</span>

@@ -66,7 +66,7 @@ export function RecordHeader({
             {!mayEdit(record) && (
               <Badge variant="secondary">
                 <Lock />
-                只读
+                <span className="max-sm:sr-only">只读</span>
               </Badge>
             )}
           </div>

@@ -1,3 +1,4 @@
+import { isPhone } from "@/lib/browser/is-phone";
 import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { isInput, kindOf } from "@/lib/fields/registry";
@@ -49,9 +50,10 @@ export function lineColumns({ relation, overrides }: LineScene): Field[] {
 /** The grid's tracks: the line's number, its fields, and its buttons. */
 export function columnTracks(columns: Field[], readOnly: boolean): string {
   const widths = columns.map(leastWidthOf);
+  const buttonWidth = isPhone() ? 40 : 24;
   return [
     "45px",
     ...widths.map((width) => `minmax(${width}rem,${width}fr)`),
-    readOnly ? "36px" : "60px",
+    `${(readOnly ? 1 : 2) * buttonWidth + 12}px`,
   ].join(" ");
 }

@@ -32,7 +32,7 @@ interface LineRowProps extends Pick<Lines, "enter"> {
 // In a wide form a line is a row of cells whose controls have no box of their own; in a narrow
 // one it is a card of labelled controls.
 const CELL = cn(
-  "col-span-2 grid min-w-0 grid-cols-[4.25rem_minmax(0,1fr)] items-center gap-2",
+  "col-span-2 grid min-w-0 grid-cols-[5rem_minmax(0,1fr)] items-center gap-2",
   "@lg/lines:col-span-1 @lg/lines:grid-cols-1 @lg/lines:border-l",
   "@lg/lines:[&_.control]:rounded-none @lg/lines:[&_.control:not(:focus-within)]:border-transparent! @lg/lines:[&_.control:not(:focus-within)]:bg-transparent",
   "[&_textarea]:min-h-8 phone:[&_textarea]:min-h-10",
@@ -108,7 +108,7 @@ function Line({
           hidden && "@max-lg/lines:hidden",
         )}
       >
-        <span aria-hidden className="truncate text-muted-foreground @lg/lines:hidden">
+        <span aria-hidden className="wrap-anywhere text-muted-foreground @lg/lines:hidden">
           {name}
           {required && !readOnly && <span className="ml-0.5 text-destructive">*</span>}
         </span>
