@@ -13,7 +13,7 @@ import type { Commit } from "@/server/db/database";
 import { newId } from "@/server/db/ids";
 import { apps } from "@/server/db/schema/apps";
 import { conditionGuard, ownerIdOf } from "@/server/editing/design/condition-guard";
-import { secrecyGuard } from "@/server/editing/design/inherited-secrecy";
+import { mirrorGuard, secrecyGuard } from "@/server/editing/design/inherited-secrecy";
 import { pickerGuard } from "@/server/editing/design/picker-guard";
 import { findFiles } from "@/server/files/describe";
 import { requireFlow } from "@/server/workflow/design/flows";
@@ -139,9 +139,14 @@ export function upgradeApp(
     ctx,
     worksheets.map(({ id }) => id),
   );
-  const secrecyGuards = intersectionBy(worksheets, plan.installed.worksheets, ({ id }) => id).map(
-    ({ id, fields }) => secrecyGuard({ ctx, userId }, id, fields),
-  );
+  const secrecyGuards = intersectionBy(
+    worksheets,
+    plan.installed.worksheets,
+    ({ id }) => id,
+  ).flatMap(({ id, fields }) => [
+    secrecyGuard({ ctx, userId }, id, fields),
+    mirrorGuard({ ctx, userId }, loadWorksheet(ctx, id)),
+  ]);
   // A form that the package brings has had its fields chosen there.
   const requireSamePickers = pickerGuard(
     ctx,

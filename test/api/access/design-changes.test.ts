@@ -194,6 +194,29 @@ describe("a change of design uncovers nothing", () => {
     expect((await slips.read(unlinked.row_id)).twice).toBe(7);
   });
 
+  test.each(["field", "input", "worksheet"])(
+    "nor unlocks a record, when the %s that a lock rule tests is deleted",
+    async (deleted) => {
+      const deals = await createSheet(admin, [number("sum", "金额")]);
+      const notes = await createSheet(
+        admin,
+        [relation("deal", "合同", deals), lookup("sum", "金额", "deal", "sum")],
+        deals,
+      );
+      const { row_id } = await notes.add({ deal: link(await deals.add({ sum: 50 })) });
+      const isLarge = [{ fieldId: "sum", filterType: FilterType.Greater, value: 10 }];
+      const rule = await addRule(admin, notes, isLarge, RuleAction.Lock);
+      await grant(admin, [clerk], notes);
+      if (deleted === "worksheet") await removeSheet(deals);
+      else await removeField(deleted === "field" ? notes : deals, "sum");
+
+      const edit = () => notes.as(clerk).update(row_id, { title: "改" });
+      expect((await refusalOf(edit())).message).toContain("锁定");
+      await admin.post("/devops/worksheetRule/save", { ...rule, enable: false });
+      await edit();
+    },
+  );
+
   test("while a long conversion has yet to reach the value that a role or a rule tests", async () => {
     const sheet = await createSheet(admin, [number("sum", "金额"), text("party", "对方")]);
     await importInto(admin, sheet, `金额\n${"1\n".repeat(1100)}`);

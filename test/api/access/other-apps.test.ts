@@ -1,9 +1,10 @@
 import { afterAll, beforeAll, describe, expect, test } from "vitest";
 import { ClickType, WriteFieldType, WriteObject } from "@/lib/buttons/button";
+import { FieldState } from "@/lib/workflow/codes";
 import { refusalOf, type Person } from "@test/support/clients";
 import { formula, lookup, number, relation, summary } from "@test/support/fields";
 import { publishFlow } from "@test/support/flows";
-import { approval, onAdd } from "@test/support/graphs";
+import { addRow, approval, fillIn, from, onAdd, updateRow } from "@test/support/graphs";
 import { grant } from "@test/support/orders";
 import { exported, upload } from "@test/support/packages";
 import { openServer, type TestServer } from "@test/support/server";
@@ -59,6 +60,30 @@ describe("the builder of an app that links to another", () => {
     const list = { ...task, nodeId: "ask", worksheetId, rowId, relationFieldId: "who" };
     const [person] = (await other.post("/apprun/relationData/queryRelatedRows", list)).records;
     expect([person.title, person.pay]).toEqual(["总经理", undefined]);
+  });
+
+  test("cannot have a workflow read or choose its records", async () => {
+    const { visits } = await asBuilder();
+    const log = await createSheet(admin, [], visits);
+    const properties = [{ fieldId: "who", state: FieldState.Editable }];
+    for (const step of [
+      addRow(log, { title: { template: "$start.who$" } }),
+      addRow(log, { title: from("start", "who") }),
+      updateRow({ who: { template: "总经理" } }),
+      fillIn("fill", [other], { properties }),
+    ]) {
+      await expectRefused(publishFlow(other, visits, onAdd(visits), step));
+      await publishFlow(admin, visits, onAdd(visits), step);
+    }
+    await publishFlow(other, visits, onAdd(visits), updateRow({ title: from("start", "pay") }));
+  });
+
+  test("sees no values in the runs of a workflow that names its records", async () => {
+    const { visits } = await asBuilder();
+    const naming = updateRow({ title: from("start", "who") });
+    const { flowId } = await publishFlow(admin, visits, onAdd(visits), naming);
+    const [{ row_id: rowId }] = (await visits.query()).records;
+    await refusalOf(other.post("/apprun/workflow/run/trigger", { flowId, rowId }));
   });
 
   test.each(["pay", "who"])("cannot bring back a field that reads it: %s", async (fieldId) => {

@@ -279,6 +279,19 @@ describe("a record under approval", () => {
     expect((await order.as(b, "ask").detail()).stagingFields).toEqual([]);
   });
 
+  it("gives staged values back once a signer added in front has approved", async () => {
+    const { a, b } = office;
+    const settings = { properties: editable, allowAddSigner: true };
+    const order = await office.submit([approval("ask", [a], settings)]);
+    const stagingFields = [{ fieldId: "note", value: "写了一半" }];
+    const { instanceId } = order;
+    await a.post("/apprun/workflow/run/staging", { instanceId, nodeId: "ask", stagingFields });
+    await order.as(a, "ask").addSigner(b, 1);
+    expect((await order.as(b, "ask").detail()).stagingFields).toEqual([]);
+    await order.as(b, "ask").approve();
+    expect((await order.as(a, "ask").detail()).stagingFields).toEqual(stagingFields);
+  });
+
   it("stops the instance when it is deleted, and once restored it can only be started again", async () => {
     const { server, a } = office;
     const order = await office.submit([approval("ask", [a])]);

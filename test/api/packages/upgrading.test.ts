@@ -290,3 +290,19 @@ test("an upgrade may retype what the package's conditions test, but not what the
   );
   await upgrade(live, content, { removeAbsent: true });
 });
+
+test("an upgrade does not delete the side of a relation that keeps the other from a local role", async () => {
+  const projects = await createSheet(admin, [], { name: "项目" });
+  const settings = { multipleRelationData: true, mutualField: true, mutualFieldId: "team" };
+  const staff = await createSheet(admin, [relation("on", "参与", projects, settings)], projects);
+  const trial = await copyOf(admin, projects);
+  await trial.sheets.工作表.saveFields([{ fieldId: "on", fieldType: FieldType.Text }]);
+  const hidden = { fields: [{ fieldId: "on", canRead: false }] };
+  const member = await server.addPerson("组员");
+  await grant(admin, [member], projects, [staff, hidden]);
+  await staff.add({ title: "王芳", on: [{ row_id: (await projects.add({})).row_id }] });
+
+  const refusal = await upgrade(projects, await exported(admin, trial)).catch(String);
+  expect(JSON.stringify(await projects.as(member).query())).not.toContain("王芳");
+  expect(refusal).toContain("不再跟随");
+});

@@ -243,6 +243,28 @@ describe("foreign money", () => {
     expect(await said()).toEqual(["100.00 USD"]);
   });
 
+  it("is not dropped by a parameter or a field that changes after the flow was published", async () => {
+    const { sheet, publish, say, said } = await withRate([money("price", "USD")]);
+    const child = (fieldType: FieldType) => [
+      node(NodeType.SubProcessTrigger, { parameters: [{ name: "due", fieldType }] }),
+      say(`$${PARAMETERS_NODE_ID}.due$`),
+    ];
+    const flow = await publish(...child(FieldType.Money));
+    const inputs = [{ name: "due", ...from("start", "price") }];
+    const parent = await publish(
+      onAdd(sheet),
+      node(NodeType.SubProcess, { childFlowId: flow.flowId, inputs }),
+    );
+    const refusal = await refusalOf(flow.publish(...child(FieldType.Number)));
+    expect(refusal.message).toContain("改为“金额”");
+
+    await parent.enable(false);
+    await flow.publish(...child(FieldType.Number));
+    await parent.enable(true);
+    await sheet.add({ price: 100 });
+    expect(await said()).toEqual([]);
+  });
+
   it("is what a builder works out from RMB at a rate of their own", async () => {
     const { sheet, publish, server } = await withRate([money("rmb", "RMB"), money("usd", "USD")]);
     await publish(

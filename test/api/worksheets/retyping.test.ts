@@ -174,3 +174,50 @@ test("a restored record keeps a text that has become a choice, and only then add
   await sheet.restore(row_id);
   expect((await sheet.read(row_id)).kind).toMatchObject([{ value: "甲" }, { value: "乙" }]);
 });
+
+test("a restored record keeps the first of its members in a field made single, and logs the others", async () => {
+  const sheet = await createSheet(admin, [
+    { fieldId: "who", name: "成员", fieldType: FieldType.Member, singleChoice: false },
+  ]);
+  const people = [await server.addPerson("张三"), await server.addPerson("李四")];
+  const { row_id } = await sheet.add({ who: people.map(({ userId }) => ({ id: userId })) });
+  await sheet.remove(row_id);
+  await sheet.saveFields([{ fieldId: "who", singleChoice: true }]);
+  await sheet.restore(row_id);
+  expect((await sheet.read(row_id)).who).toMatchObject([{ name: "张三" }]);
+  const { records } = await admin.post("/common/logs/getDataLogs", { ...sheet, entityId: row_id });
+  expect(records[0]).toMatchObject({
+    op: "restore",
+    changes: [{ oldText: "张三、李四", newText: "张三" }],
+  });
+});
+
+test("a deleted field comes back without the uniqueness that its values have since lost", async () => {
+  const sheet = await createSheet(admin, [
+    text("no", "单号", { unique: true }),
+    text("kind", "类别"),
+    text("place", "仓库"),
+  ]);
+  const { worksheetId } = sheet;
+  const uniqueTogether = [
+    ["no", "kind"],
+    ["no", "place"],
+  ];
+  await admin.post("/devops/worksheetField/saveFieldsRet", {
+    worksheetId,
+    fields: [],
+    worksheetConfig: { uniqueTogether },
+  });
+  const { row_id } = await sheet.add({ no: "1", kind: "甲", place: "东" });
+  await sheet.remove(row_id);
+  await sheet.add({ no: "1", kind: "甲", place: "西" });
+  await admin.post("/devops/worksheetField/removeFields", { worksheetId, fieldIds: ["no"] });
+  await sheet.restore(row_id);
+
+  const [{ trashId }] = await admin.post("/devops/worksheetField/queryDeleted", { worksheetId });
+  const restored = await admin.post("/devops/worksheetField/restore", { worksheetId, trashId });
+  expect(restored.noLongerUnique).toEqual(["单号", "单号 + 类别"]);
+  expect((await sheet.query()).records).toMatchObject([{ no: "1" }, { no: "1" }]);
+  await refusalOf(sheet.add({ no: "1", place: "东" }));
+  await sheet.add({ no: "1", kind: "甲" });
+});

@@ -158,7 +158,8 @@ export function useTaskActions(options: Options): TaskActions {
 
   const stopAsking = () => setAsking(null);
   const dropsEdits: TaskActions["dropsEdits"] = (action, choices) =>
-    Boolean(form?.isDirty) &&
+    // What was staged comes back with the task after a signer in front.
+    Boolean(form?.isDirty || (card.stagingFields?.length && action !== TaskAction.AddSigner)) &&
     !KEEPS_THE_TASK.includes(action) &&
     !savesEdits(card, action, choices);
   return {

@@ -63,12 +63,16 @@ export function TaskForm({ detail, form }: TaskFormProps): ReactNode {
           <RecordForm form={form} host={{ appId, worksheetId, task }} />
         </>
       )}
-      {isDealer && form.isDirty && (
+      {isDealer && (form.isDirty || detail.stagingFields.length > 0) && (
         <div className="sticky bottom-3 z-10 flex items-center gap-2 justify-self-center rounded-lg border bg-card py-1.5 pr-1.5 pl-4 shadow-md">
-          <span className="mr-2">正在修改表单数据</span>
-          <Button variant="outline" onClick={cancel}>
-            取消
-          </Button>
+          <span className="mr-2">
+            {form.isDirty ? "正在修改表单数据" : "暂存的内容尚未写入记录"}
+          </span>
+          {form.isDirty && (
+            <Button variant="outline" onClick={cancel}>
+              取消
+            </Button>
+          )}
           <Button variant="soft" loading={saving.isPending} onClick={save}>
             保存
           </Button>

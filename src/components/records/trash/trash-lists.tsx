@@ -10,6 +10,7 @@ import { useApiQuery } from "@/hooks/api/use-api-query";
 import type { FieldType } from "@/lib/fields/codes";
 import { typeLabel } from "@/lib/fields/registry";
 import { UNTITLED } from "@/lib/fields/values";
+import { toast } from "@/stores/toast";
 import { showCheckFailure } from "../write-failure";
 import { TrashTable } from "./trash-table";
 
@@ -93,7 +94,17 @@ export function DeletedFields({ worksheetId }: Pick<TrashListProps, "worksheetId
     { worksheetId },
     { quiet: true },
   );
-  const restore = useApiMutation("/devops/worksheetField/restore", RESTORING);
+  const restore = useApiMutation("/devops/worksheetField/restore", {
+    ...RESTORING,
+    onSuccess({ noLongerUnique }) {
+      for (const name of noLongerUnique)
+        toast.warning(`“${name}”已有重复的值，因此不再限制重复。整理好这些记录后，可以重新开启`, {
+          duration: Infinity,
+          closeButton: true,
+        });
+      return onSuccess();
+    },
+  });
   const purge = useApiMutation("/devops/worksheetField/purge", PURGING);
   return (
     <TrashTable

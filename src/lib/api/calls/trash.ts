@@ -55,7 +55,11 @@ export const trashCalls = {
     access: appAdmin("worksheetId"),
     effect: "write",
     input: oneField,
-    output: z.object({ fieldId: id }),
+    output: z.object({
+      fieldId: id,
+      /** The names of fields and groups whose values came to repeat while it was deleted. */
+      noLongerUnique: z.array(z.string()),
+    }),
   }),
   "/devops/worksheetField/purge": call({
     summary: "彻底删除回收站里的字段",

@@ -52,9 +52,8 @@ export const trashHandlers: Handlers<typeof trashCalls> = {
         ...describeDeletion(ctx, row),
       })),
 
-  "/devops/worksheetField/restore": ({ ctx, caller, input }) => ({
-    fieldId: restoreField(ctx, caller.userId, input.worksheetId, input.trashId),
-  }),
+  "/devops/worksheetField/restore": ({ ctx, caller, input }) =>
+    restoreField(ctx, caller.userId, input.worksheetId, input.trashId),
 
   "/devops/worksheetField/purge": ({ ctx, input: { worksheetId, trashId } }) => {
     const row = binnedField(ctx, worksheetId, trashId);

@@ -1,4 +1,4 @@
-import { differenceBy, differenceWith, isEqual, uniq } from "es-toolkit";
+import { differenceBy, differenceWith, isEqual, uniq, xor } from "es-toolkit";
 import type { FieldChange } from "@/lib/api/calls/fields";
 import { Refusal } from "@/lib/api/refusal";
 import { quoted } from "@/lib/fields/field-refusal";
@@ -19,7 +19,7 @@ import { binnedField, unbinField } from "@/server/worksheets/fields/bin";
 import { checkWorksheet } from "@/server/worksheets/fields/check-design";
 import { DesignChange } from "@/server/worksheets/fields/design-change";
 import { saveFields } from "@/server/worksheets/fields/save-fields";
-import { settle } from "@/server/worksheets/fields/settle";
+import { redefine, settle } from "@/server/worksheets/fields/settle";
 import { findWorksheet, loadWorksheet } from "@/server/worksheets/load";
 import { copyRuleMasks, saveRuleList } from "@/server/worksheets/rules";
 import {
@@ -154,12 +154,31 @@ export function saveDesign(ctx: Context, userId: string, save: DesignSave): void
   });
 }
 
+/** Values cannot be mended in the bin, so keys that they break are given up. Returns their names. */
+function dropBrokenKeys(ctx: Context, worksheetId: string, fieldId: string): string[] {
+  const worksheet = loadWorksheet(ctx, worksheetId);
+  const broken = uniqueKeysOf(worksheet)
+    .filter(({ fields }) => fields.some(({ field }) => field.fieldId === fieldId))
+    .filter((key) => findDuplicates(ctx, key, 1).length > 0)
+    .map(({ fields }) => fields);
+  for (const fields of broken) {
+    const [stored] = fields;
+    if (fields.length === 1)
+      redefine(ctx, { worksheet, stored }, { ...stored.field, unique: false });
+    const ids = fields.map(({ field }) => field.fieldId);
+    const groups = loadWorksheet(ctx, worksheetId).config.uniqueTogether;
+    const uniqueTogether = groups.filter((group) => xor(group, ids).length > 0);
+    changeConfig(ctx, worksheetId, { uniqueTogether });
+  }
+  return broken.map((fields) => fields.map(({ field }) => field.name).join(" + "));
+}
+
 export function restoreField(
   ctx: Context,
   userId: string,
   worksheetId: string,
   trashId: string,
-): string {
+): { fieldId: string; noLongerUnique: string[] } {
   return changeDesign(ctx, userId, worksheetId, (change) => {
     const [worksheet, row] = [
       loadWorksheet(ctx, worksheetId),
@@ -171,6 +190,6 @@ export function restoreField(
       copyRuleMasks(ctx, worksheet, row.fieldId, fieldId);
     }
     settle(change);
-    return fieldId;
+    return { fieldId, noLongerUnique: dropBrokenKeys(ctx, worksheetId, fieldId) };
   });
 }

@@ -97,9 +97,12 @@ export function secrecyGuard(
 
 /**
  * Each side of a two-way relation is as secret as the other, until the other is deleted. Call this
- * before the worksheet's fields are saved, and its result afterwards.
+ * before the worksheet's fields are saved, and its result afterwards, with the roles that need no check.
  */
-export function mirrorGuard(change: Builder, worksheet: Worksheet): () => void {
+export function mirrorGuard(
+  change: Builder,
+  worksheet: Worksheet,
+): (vettedRoleIds?: string[]) => void {
   const watched = worksheet.fields
     .filter(isRelation)
     .flatMap((stored) => {
@@ -115,14 +118,17 @@ export function mirrorGuard(change: Builder, worksheet: Worksheet): () => void {
       ...side,
       roles: rolesKeptFrom(change, side.home.id, side.stored.field.fieldId),
     }));
-  return () => {
+  return (vettedRoleIds = []) => {
     for (const { home, stored, roles } of watched) {
-      const after = loadWorksheet(change.ctx, home.id);
-      const left = fieldByNo(after, stored.no);
-      if (!left || endOf(after, left).farField) continue;
+      const after = findWorksheet(change.ctx, home.id);
+      const left = after && fieldByNo(after, stored.no);
+      if (!left) continue;
+      const { farWorksheet, farField } = endOf(after, left);
+      if (farField || !farWorksheet) continue;
       const { fieldId, name } = left.field;
       const still = rolesKeptFrom(change, home.id, fieldId);
-      const [exposedTo] = differenceBy(roles, still, ({ roleId }) => roleId);
+      const exposed = differenceBy(roles, still, ({ roleId }) => roleId);
+      const exposedTo = exposed.find(({ roleId }) => !vettedRoleIds.includes(roleId));
       if (!exposedTo) continue;
       throw new Refusal(
         `“${home.name}”的“${name}”随它的反向字段对角色“${exposedTo.roleName}”保密，反向字段删除后就不再跟随。请先把它本身设为不可查看或加密`,

@@ -5,6 +5,7 @@ import { designOf } from "@/lib/fields/definition";
 import type { Field } from "@/lib/fields/field";
 import { fieldMark } from "@/lib/fields/template";
 import { LEVELLED_RIGHTS } from "@/lib/roles/wording";
+import { locksRecords } from "@/lib/rules/rule";
 import type { FieldUsage } from "@/lib/worksheets/definition";
 import { rolesOfApp } from "@/server/access/membership";
 import { buttonsOf } from "@/server/buttons/definitions";
@@ -88,7 +89,11 @@ const FINDERS: Record<string, UsageFinder> = {
   业务规则: (_, { rules }, fieldId) =>
     rules
       .filter(({ conditions, actions }) => mentions([conditions, actions], fieldId))
-      .map((rule) => rule.ruleName),
+      .map((rule) =>
+        rule.enable && locksRecords(rule) && mentions(rule.conditions, fieldId)
+          ? `${rule.ruleName}（删除字段后会锁定全部记录）`
+          : rule.ruleName,
+      ),
   视图: (ctx, { id }, fieldId) =>
     viewsOf(ctx, id)
       .filter((view) => mentions(view, fieldId))

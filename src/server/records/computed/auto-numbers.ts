@@ -5,7 +5,12 @@ import { unlessUnrated } from "@/lib/fields/currency";
 import type { FieldOf } from "@/lib/fields/field";
 import { inputsOf, toPlainText, toText } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
-import { counterFor, counterIn, formatAutoNumber } from "@/lib/fields/types/computed/auto-number";
+import {
+  counterFor,
+  counterIn,
+  formatAutoNumber,
+  isOneSeries,
+} from "@/lib/fields/types/computed/auto-number";
 import type { StoredValues } from "@/lib/fields/values";
 import { cutTo, DatePrecision } from "@/lib/time/wall-clock";
 import type { Context } from "@/server/context";
@@ -48,11 +53,12 @@ function openCounters(ctx: Context, { worksheet, stored }: FieldAt, field: AutoN
     return counter;
   };
   return {
-    /** For a number that the record has, but that the counter may never have given. */
-    pass(row: StoredValues, text: string): void {
+    /** For a number that the record has, but that the counter may never have given. False if it fits no count. */
+    pass(row: StoredValues, text: string): boolean {
       const numbering = numberingOf(row);
       const taken = counterIn(field, text, numbering);
       if (taken !== null) advance(numbering.createdAt, (last) => Math.max(last, taken));
+      return taken !== null;
     },
     next(row: StoredValues): string {
       const numbering = numberingOf(row);
@@ -93,21 +99,32 @@ export function assignNumbers(
 export function passConvertedNumbers(ctx: Context, at: FieldAt): void {
   const { worksheet, stored } = at;
   const { field } = stored;
-  const old = convertedFrom(ctx, worksheet.id, stored)?.field;
-  if (field.fieldType !== FieldType.AutoNumber || !old) return;
-  const passAll = (rows: Rows): void => {
+  const source = convertedFrom(ctx, worksheet.id, stored);
+  if (field.fieldType !== FieldType.AutoNumber || !source) return;
+  const old = source.field;
+  /** Whether any of them held a number that the field could give. */
+  const passAll = (rows: Rows): boolean => {
     const counters = openCounters(ctx, at, field, rows);
     const nameOf = namesIn(ctx, [...rows.values()]);
-    for (const row of rows.values()) counters.pass(row, toPlainText(old, row[old.fieldId], nameOf));
+    const fits = [...rows.values()].map((row) =>
+      counters.pass(row, toPlainText(old, row[old.fieldId], nameOf)),
+    );
     counters.save();
+    return fits.includes(true);
   };
   const slicesOf = (rows: SQL) =>
     chunk(ctx.db.column<string>(sql`select cast(row_id as text) from ${rows}`), ROWS_PER_READ);
 
   const whole = withDeletedFields(ctx, worksheet.id);
   const fieldIds = [SystemField.CreatedAt, ...[old, ...inputsOf(field)].map((one) => one.fieldId)];
-  for (const rowIds of slicesOf(sql.raw(worksheet.table)))
-    passAll(readStored(ctx, whole, rowIds, fieldIds));
+  // Everyone waits for this, so in one series it reads only as far as the highest number that fits.
+  const column = source.kind === "text" && source.storage.in === "column" && source.storage.column;
+  const isSorted = column && isOneSeries(field);
+  const order = isSorted
+    ? `where ${column} is not null order by length(${column}) desc, ${column} desc`
+    : "";
+  for (const rowIds of slicesOf(sql.raw(`${worksheet.table} ${order}`)))
+    if (passAll(readStored(ctx, whole, rowIds, fieldIds)) && isSorted) break;
   for (const rowIds of slicesOf(sql`${deletedRecords} where worksheet_id = ${worksheet.id}`))
     passAll(readDeleted(ctx, worksheet, rowIds));
 }

@@ -27,7 +27,7 @@ export interface LinkChange extends Change {
   added: Set<string>;
 }
 
-/** A record's net change over the batch. A new, restored or deleted one lists no fields. */
+/** A record's net change over the batch. A new or deleted one lists no fields, and a restored one only what no longer fits. */
 export interface TouchedRecord {
   worksheet: Worksheet;
   rowId: string;

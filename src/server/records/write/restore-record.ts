@@ -1,7 +1,7 @@
 import { Refusal } from "@/lib/api/refusal";
-import { isMultiple } from "@/lib/fields/registry";
+import { isInput, isMultiple } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
-import { listedIds } from "@/lib/fields/values";
+import { listedIds, type StoredValues } from "@/lib/fields/values";
 import { existingRowRights } from "@/server/access/row-rights";
 import { reversed } from "@/server/db/field-storage";
 import type { Worksheet } from "@/server/query/worksheet";
@@ -10,6 +10,7 @@ import { findWorksheet, withDeletedFields } from "@/server/worksheets/load";
 import {
   allEndsOf,
   holdsOne,
+  isRelation,
   isSameEnd,
   ownsRows,
   type LinkEnd,
@@ -20,7 +21,7 @@ import {
   linesDeletedWith,
   type DeletedRecord,
 } from "../trash/deleted-records";
-import type { Batch } from "./batch";
+import type { Batch, ValueChange } from "./batch";
 import { requireLinkersUnlocked } from "./checks/links";
 import { requireUnlocked } from "./checks/locks";
 import { checkParentsLater } from "./checks/parent-rules";
@@ -77,10 +78,23 @@ function restoreLinks(batch: Batch, end: LinkEnd, rowId: string): void {
   }
 }
 
+/** A field made single since the deletion keeps its first item, and the log keeps them all. */
+function surplusIn(worksheet: Worksheet, values: StoredValues): ValueChange[] {
+  return worksheet.fields.flatMap((stored) => {
+    const from = values[stored.field.fieldId];
+    const isSingle = isInput(stored.field) && !isMultiple(stored.field) && !isRelation(stored);
+    return isSingle && Array.isArray(from) && from.length > 1
+      ? { stored, isWritten: true, from, to: from.slice(0, 1) }
+      : [];
+  });
+}
+
 function restoreRecord(batch: Batch, worksheet: Worksheet, deleted: DeletedRecord): void {
   const { ctx } = batch;
   addOptionsFor(ctx, deleted);
   const values = fromSnapshot(ctx, worksheet, deleted.snapshot);
+  const surplus = surplusIn(worksheet, values);
+  for (const { stored, to } of surplus) values[stored.field.fieldId] = to;
   const rowId = batch.inserts.add(withDeletedFields(ctx, worksheet.id), values, deleted.rowId);
   batch.inserts.flush();
   ctx.db
@@ -94,7 +108,9 @@ function restoreRecord(batch: Batch, worksheet: Worksheet, deleted: DeletedRecor
       rowId,
     );
   ctx.db.prepare("delete from deleted_records where row_id = ?").run(rowId);
-  batch.touch(worksheet, rowId, "restore");
+  batch.touch(worksheet, rowId, "restore").changes = new Map(
+    surplus.map((change) => [change.stored.no, change]),
+  );
   batch.stale.recordAdded(worksheet, rowId);
   checkUniqueLater(batch, worksheet, rowId);
   for (const end of allEndsOf(ctx, worksheet.id)) restoreLinks(batch, end, rowId);

@@ -1,16 +1,21 @@
 import { sql, type SQL } from "drizzle-orm";
 import { uniq } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
-import { kindOf } from "@/lib/fields/registry";
+import { FieldType } from "@/lib/fields/codes";
+import type { Field } from "@/lib/fields/field";
+import { behavesAs, kindOf } from "@/lib/fields/registry";
 import { SYSTEM_FIELDS } from "@/lib/fields/system-fields";
 import { NodeType } from "@/lib/workflow/codes";
+import { fieldsUsedBy } from "@/lib/workflow/fields-used";
 import type {
   CatalogFlow,
   CatalogScreen,
   CatalogWorksheet,
   FlowCatalog,
+  FlowScope,
 } from "@/lib/workflow/node-definition";
-import { scopeOf } from "@/lib/workflow/scope";
+import type { FlowNode } from "@/lib/workflow/registry";
+import { fieldAt, scopeOf } from "@/lib/workflow/scope";
 import { findRole, isAppAdmin } from "@/server/access/membership";
 import type { Context } from "@/server/context";
 import { cached } from "@/server/db/cached";
@@ -87,12 +92,29 @@ export const scopeOfVersion = cached([...FLOW_TABLES, ...DESIGN_TABLES], (ctx, v
   ),
 );
 
+/** A node that uses a relation reads the titles of its records, or links any that it likes. */
+export function linksUsedBy(
+  ctx: Context,
+  scope: FlowScope,
+): { node: FlowNode; field: Field; appId: string }[] {
+  return Object.values(scope.graph.flowNode).flatMap((node) =>
+    fieldsUsedBy(scope, node).flatMap(({ nodeId, fieldId = "" }) => {
+      const used = fieldAt(scope, { nodeId, fieldId });
+      const field = used && behavesAs(used);
+      if (field?.fieldType !== FieldType.Relation) return [];
+      const target = findWorksheetRow(ctx, field.sourceWorksheetId);
+      return target ? { node, field, appId: target.appId } : [];
+    }),
+  );
+}
+
 const appIdsOfVersion = cached([...FLOW_TABLES, ...DESIGN_TABLES], (ctx, versionId: string) => {
   const scope = scopeOfVersion(ctx, versionId);
   const read = Object.keys(scope.graph.flowNode).flatMap(
     (nodeId) => findWorksheetRow(ctx, scope.outputOf(nodeId).worksheetId ?? "")?.appId ?? [],
   );
-  return uniq([flowOf(ctx, loadVersion(ctx, versionId)).appId, ...read]);
+  const linked = linksUsedBy(ctx, scope).map(({ appId }) => appId);
+  return uniq([flowOf(ctx, loadVersion(ctx, versionId)).appId, ...read, ...linked]);
 });
 
 /** A run's values and errors are only for those who administer every app that it or its children read. */

@@ -1,12 +1,14 @@
 import { and, desc, eq } from "drizzle-orm";
 import { Refusal, Ret } from "@/lib/api/refusal";
 import { NodeType } from "@/lib/workflow/codes";
+import { checkCurrencyKept } from "@/lib/workflow/foreign-money";
 import { nodesFrom, triggerOf, type FlowGraph } from "@/lib/workflow/graph";
 import type { FlowScope } from "@/lib/workflow/node-definition";
 import { nameOfNode } from "@/lib/workflow/registry";
 import { scopeOf } from "@/lib/workflow/scope";
 import { warningsOf } from "@/lib/workflow/validation";
 import type { FlowVersion } from "@/lib/workflow/wire/flow";
+import { isAppAdmin } from "@/server/access/membership";
 import type { Context } from "@/server/context";
 import { newId } from "@/server/db/ids";
 import { worksheetButtons } from "@/server/db/schema/buttons";
@@ -16,17 +18,17 @@ import { announceDesign } from "@/server/org/refresh";
 import { orgTime } from "@/server/org/settings";
 import { armTrigger } from "../triggers/arming";
 import { withAccountsDescribed } from "./accounts";
-import { builderCatalog, requireWorksheet } from "./catalog";
+import { builderCatalog, linksUsedBy, requireWorksheet, scopeOfVersion } from "./catalog";
 import { changeFlow, requireFlow, type FlowRow } from "./flows";
 import { freeze } from "./freezing";
-import { loadVersion, worksheetIdOf } from "./versions";
+import { flowOf, liveVersions, loadVersion, worksheetIdOf } from "./versions";
 
 /** A graph as this builder sees it today. */
 export function builderScope(ctx: Context, userId: string, graph: FlowGraph): FlowScope {
   return scopeOf(withAccountsDescribed(ctx, graph), builderCatalog(ctx, userId));
 }
 
-export function requireNoWarnings(scope: FlowScope): void {
+function requireNoWarnings(scope: FlowScope): void {
   const warnings = warningsOf(scope);
   const faulty = nodesFrom(scope.graph, scope.graph.firstNodes).filter(
     ({ nodeId }) => warnings[nodeId],
@@ -36,6 +38,30 @@ export function requireNoWarnings(scope: FlowScope): void {
   const others = faulty.length > 1 ? `（共 ${faulty.length} 个节点有问题）` : "";
   const message = `节点“${nameOfNode(first)}”：${warnings[first.nodeId].message}${others}`;
   throw new Refusal(message, Ret.Refused, { warnings });
+}
+
+/** The draft's scope, if this builder may have it run. */
+export function runnableScope(ctx: Context, userId: string, draft: FlowGraph): FlowScope {
+  const scope = builderScope(ctx, userId, draft);
+  requireNoWarnings(scope);
+  const closed = linksUsedBy(ctx, scope).find(({ appId }) => !isAppAdmin(ctx, userId, appId));
+  if (closed)
+    throw new Refusal(
+      `节点“${nameOfNode(closed.node)}”：“${closed.field.name}”关联着其他应用的记录，只有该应用的管理员才能在工作流中使用它`,
+    );
+  return scope;
+}
+
+/** A caller was checked against the parameters that the sub-process had then. */
+function requireCallersKeepCurrency(ctx: Context, flowId: string): void {
+  for (const caller of liveVersions(ctx)) {
+    for (const node of Object.values(caller.graph.flowNode)) {
+      const callsIt = "childFlowId" in node && node.childFlowId === flowId;
+      const warning = callsIt && checkCurrencyKept(scopeOfVersion(ctx, caller.id), node);
+      if (warning)
+        throw new Refusal(`工作流“${flowOf(ctx, caller).name}”调用此流程时，${warning.message}`);
+    }
+  }
 }
 
 function takeEffect(
@@ -92,8 +118,7 @@ export function findVersion(
 /** Returns the new version's number. Runs that have begun finish on their own version. */
 export function publish(ctx: Context, userId: string, flowId: string): number {
   const flow = requireFlow(ctx, flowId);
-  const scope = builderScope(ctx, userId, flow.draft);
-  requireNoWarnings(scope);
+  const scope = runnableScope(ctx, userId, flow.draft);
   claimButton(ctx, flow);
 
   const number = (flow.versionId ? loadVersion(ctx, flow.versionId).number : 0) + 1;
@@ -108,6 +133,7 @@ export function publish(ctx: Context, userId: string, flowId: string): number {
     enabled: true,
     publishedRevision: flow.revision,
   });
+  requireCallersKeepCurrency(ctx, flowId);
   return number;
 }
 

@@ -17,7 +17,7 @@ import { meetsTrigger } from "../triggers/record-change";
 import { requireRecord } from "../values/records";
 import { requireFlow } from "./flows";
 import { freeze } from "./freezing";
-import { builderScope, requireNoWarnings } from "./publishing";
+import { runnableScope } from "./publishing";
 import { toVersion } from "./versions";
 
 interface Trial {
@@ -58,8 +58,7 @@ function rehearsalOf(trial: Trial, ask: Ask): Rehearsal {
 /** Runs the draft for real, in a transaction that is then taken back with all that it would send. */
 export function tryDraft(ctx: Context, userId: string, trial: Trial): Promise<RunPath> {
   const { flowId, parameters: given } = trial;
-  const draft = builderScope(ctx, userId, requireFlow(ctx, flowId).draft);
-  requireNoWarnings(draft);
+  const draft = runnableScope(ctx, userId, requireFlow(ctx, flowId).draft);
   const version = toVersion({ id: "draft", flowId, number: 0, graph: freeze(draft) });
   const scope = scopeOf(version.graph, draft.catalog);
   const { trigger } = version;

@@ -10,7 +10,7 @@ import { runStretch, saveRun } from "../engine/stretch";
 import { cancelWork } from "../engine/work";
 import { verdictOf } from "../nodes/people/approval";
 import { openOrDelegate, PLAN_KEYS } from "./opening";
-import { closeOpenTasks, closeTask, isPending, tasksOf, type Task } from "./task-rows";
+import { closeOpenTasks, closeTask, isPending, tasksOf, updateTask, type Task } from "./task-rows";
 
 /** What an action writes into the task that it closes. */
 type Entry = Partial<Pick<Task, "remark" | "note" | "seen">>;
@@ -34,7 +34,7 @@ export function seatHolders({ ctx }: Run, { instanceId, visit }: Task): string[]
 export function vacate(run: Run, task: Task, operateType: LogType, how: Partial<Task>): void {
   const note = [task.note, how.note].filter(Boolean).join("；") || null;
   const remark = how.remark || null;
-  closeTask(run.ctx, task, { seen: null, ...how, operateType, remark, note, staging: null });
+  closeTask(run.ctx, task, { seen: null, staging: null, ...how, operateType, remark, note });
   const isRival = ({ visit, seat }: Task): boolean => visit === task.visit && seat === task.seat;
   closeOpenTasks(run.ctx, task.instanceId, "notNeeded", isRival);
 }
@@ -89,6 +89,18 @@ function finishNode(run: Run, { instanceId, nodeId }: Task, answer: unknown): vo
   runStretch(run, { kind: "resume", nodeId, answer });
 }
 
+/** What someone had staged waits in the task that they closed to add a signer before themselves. */
+function giveBackStaging({ ctx }: Run, { instanceId, visit }: Task, userId: string): void {
+  const own = tasksOf(ctx, instanceId).filter(
+    (task) => task.visit === visit && task.userId === userId,
+  );
+  const [open, staged] = [own.findLast(isPending), own.find(({ staging }) => staging)];
+  if (!open || !staged) return;
+  const { staging } = staged;
+  updateTask(ctx, staged, { staging: null });
+  updateTask(ctx, open, { staging });
+}
+
 export function castVote(run: Run, task: Task, vote: Verdict, entry: Entry): void {
   const approves = vote === "approved";
   vacate(run, task, approves ? LogType.Approved : LogType.Rejected, entry);
@@ -97,7 +109,8 @@ export function castVote(run: Run, task: Task, vote: Verdict, entry: Entry): voi
   if (approves && waitingId) {
     const holders = isActive(run.ctx, waitingId) ? [waitingId] : successorsFor(run, task, []);
     const waitingSigners = task.waitingSigners.slice(0, -1);
-    return passSeat(run, task, holders, { waitingSigners, signerDepth: task.signerDepth - 1 });
+    passSeat(run, task, holders, { waitingSigners, signerDepth: task.signerDepth - 1 });
+    return giveBackStaging(run, task, waitingId);
   }
 
   const { parked } = run.instance.state;

@@ -3,6 +3,9 @@ import { BASE_CURRENCY, inBaseCurrency, NO_RATE } from "@/lib/fields/currency";
 import type { Field } from "@/lib/fields/field";
 import { currenciesTaken } from "@/lib/fields/foreign-money";
 import type { Money } from "@/lib/fields/values";
+import { checkCurrencyKept } from "@/lib/workflow/foreign-money";
+import type { FlowScope } from "@/lib/workflow/node-definition";
+import type { FlowNode } from "@/lib/workflow/registry";
 import type { Context } from "@/server/context";
 import { orgSettings } from "@/server/org/settings";
 
@@ -23,4 +26,10 @@ export function exchangedFor(ctx: Context, money: Money, field: Field): Money {
 /** Money as a bare number. Where the field takes several currencies, that is its worth in RMB. */
 export function amountOf(ctx: Context, field: Field, money: Money): number {
   return (currenciesTaken(field).length > 1 ? exchanged(ctx, money, BASE_CURRENCY) : money).amount;
+}
+
+/** Since the flow was published, a field may have begun to take foreign money, or a parameter ceased to. */
+export function requireCurrencyKept(scope: FlowScope, node: FlowNode): void {
+  const warning = checkCurrencyKept(scope, node);
+  if (warning) throw new Refusal(warning.message);
 }

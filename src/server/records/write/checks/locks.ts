@@ -1,11 +1,13 @@
 import { uniq } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import type { StoredValues } from "@/lib/fields/values";
+import { fieldIdsIn } from "@/lib/filters/operand";
 import { locksRecords } from "@/lib/rules/rule";
 import { grantsOn } from "@/server/access/holdings";
 import { listStorageOf } from "@/server/db/field-storage";
 import { rowNumbers } from "@/server/query/sql/where";
 import type { Worksheet } from "@/server/query/worksheet";
+import { isComputable } from "@/server/worksheets/fields/check-design";
 import { perWorksheet } from "@/server/worksheets/load";
 import { readTerms } from "../../read/stored";
 import type { Batch } from "../batch";
@@ -13,6 +15,20 @@ import { linksTo } from "../storage/link-table";
 import { effectsOn, enabledRules, fieldIdsReadBy } from "./rule-effects";
 
 const lockRulesOf = perWorksheet((worksheet) => enabledRules(worksheet).filter(locksRecords));
+
+/** A rule that can no longer tell which records it locked holds them all. */
+const blanketLockOf = perWorksheet((worksheet) => {
+  const isReadable = (fieldId: string): boolean => {
+    const stored = worksheet.fieldsById.get(fieldId);
+    return stored !== undefined && isComputable({ worksheet, stored });
+  };
+  const rule = lockRulesOf(worksheet).find(
+    ({ conditions }) => !fieldIdsIn(conditions).every(isReadable),
+  );
+  return rule
+    ? `业务规则“${rule.ruleName}”依据的字段已删除，记录暂时全部锁定。请联系应用管理员修改或关闭这条规则`
+    : null;
+});
 
 const verdicts = (): Map<string, string | null> => new Map();
 
@@ -29,7 +45,7 @@ function ownLocks(
   if (rules.length > 0 && write.cause.kind !== "task") {
     const records = saved ?? readTerms(ctx, worksheet, rowIds, fieldIdsReadBy(worksheet, rules));
     for (const [rowId, values] of records)
-      locks.set(rowId, effectsOn(batch, worksheet, values, rules).lock);
+      locks.set(rowId, blanketLockOf(worksheet) ?? effectsOn(batch, worksheet, values, rules).lock);
   }
   const heldByOthers = ctx.db
     .prepare(

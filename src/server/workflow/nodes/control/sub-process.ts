@@ -23,6 +23,7 @@ import { countAgainstCaps } from "../../engine/caps";
 import { findInstance, saveInstance, type Instance } from "../../engine/instances";
 import { isAtRest } from "../../engine/progress";
 import { gives, untriedNote, type NodeRunner, type Outcome, type Run } from "../../engine/run";
+import { requireCurrencyKept } from "../../values/money";
 import { evaluate } from "../../values/operands";
 import { itemsAt, liveRecords, liveRowIds, worksheetAt, type Item } from "../../values/records";
 
@@ -115,6 +116,7 @@ export const subProcess: NodeRunner<SubProcess> = {
   start(run, node, engine) {
     const { ctx, instance, rehearsal, stretch } = run;
     const version = childVersion(run, node);
+    requireCurrencyKept(run.scope, node);
     const seeds = seedsOf(run, node, version);
     const { chain, clientId } = instance.state;
     const [afterInstanceId] = ctx.db.column<number>(sql`select max(id) from ${workflowInstances}`);

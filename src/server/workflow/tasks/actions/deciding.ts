@@ -153,7 +153,8 @@ export function addSigner(
 
   const signerDepth = task.signerDepth + 1;
   if (input.place === SignerPlace.Before) {
-    vacate(run, task, LogType.SignerAdded, { remark, toUserId, note: "前加签" });
+    const { staging } = task;
+    vacate(run, task, LogType.SignerAdded, { remark, toUserId, note: "前加签", staging });
     const waitingSigners = [...task.waitingSigners, userId];
     return passSeat(run, task, [toUserId], { signerDepth, waitingSigners });
   }
