@@ -151,10 +151,11 @@ test("the formula editor completes names, places errors and tries a real record"
   const record = await sheet.add({ title: "标签纸", qty: 3, price: 33.335 });
   const page = await open(site.admin, `/#${designerPath(sheet)}`);
   await page.locator('[data-card="sum"]').click();
-  const editor = page.getByRole("textbox", { name: "公式" });
+  const editor = page.getByRole("combobox", { name: "公式", exact: true });
   await editor.fill("");
   // At once, because the list takes no click while it catches up with a further letter.
   await page.keyboard.insertText("rou");
+  await expect(editor).toHaveAttribute("aria-expanded", "true");
   await page.getByRole("option", { name: /^ROUND四舍五入/ }).click();
   await expect(page.getByText("例如 ROUND(1.575,2) 得到 1.58")).toBeVisible();
   await page.keyboard.type("数量*单");

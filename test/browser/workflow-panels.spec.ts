@@ -99,7 +99,7 @@ test("a worksheet trigger and data nodes are set from their panels", async ({ si
     await canvas.pick("到期日");
   };
   const calculations = {
-    数值运算: [() => canvas.fill("公式", "1 + 2")],
+    数值运算: [() => canvas.sheet.getByRole("combobox", { name: "公式" }).fill("1 + 2")],
     日期加减: [takeDueDate, () => canvas.fill("加减", "+1M")],
     日期相差: [takeDueDate, takeDueDate],
     统计条数: [() => canvas.choose("数据对象", "获取多条数据")],
@@ -241,7 +241,7 @@ test("a webhook flow's trigger, control and outside nodes are set from their pan
     }
   });
   await append("更新流程参数", async () => {
-    await canvas.take("添加字段", "备注");
+    await canvas.take("添加参数", "备注");
     await canvas.fill("备注", "已同步");
   });
   await append("子流程", async () => {

@@ -48,6 +48,10 @@ const ONE_LINE = [
   EditorView.clipboardInputFilter.of((text) => text.replace(/[\r\n]+/g, " ")),
 ];
 
+/** Given as a string, it would also set `aria-placeholder`, which a combobox may not have. */
+const hintOf = (textContent: string) =>
+  placeholderText(() => Object.assign(document.createElement("span"), { textContent }));
+
 const fromProps = new Compartment();
 
 /** A text box in which `$fieldId$` shows as a chip. */
@@ -120,7 +124,7 @@ export function ChipEditor({
     editor.current?.dispatch({
       effects: fromProps.reconfigure([
         knownFields.of(fields),
-        placeholderText(placeholder),
+        placeholder ? hintOf(placeholder) : [],
         EditorView.contentAttributes.of(pickBy(attributes, Boolean) as Record<string, string>),
         singleLine ? ONE_LINE : [],
         extensions ?? [],

@@ -4,6 +4,7 @@ import {
   closeBrackets,
   closeBracketsKeymap,
   closeCompletion,
+  currentCompletions,
   snippetCompletion,
   type CompletionContext,
   type CompletionResult,
@@ -92,6 +93,12 @@ const escapeClosesListFirst = ViewPlugin.define((view) => {
 export const formulaAssistance: Extension = [
   autocompletion({ override: [complete], icons: false }),
   EditorState.phrases.of({ Completions: "字段和函数" }),
+  // CodeMirror says textbox, which cannot tell a screen reader that a list has opened.
+  EditorView.contentAttributes.of(({ state }) => ({
+    role: "combobox",
+    "aria-multiline": "false",
+    "aria-expanded": String(currentCompletions(state).length > 0),
+  })),
   closeBrackets(),
   keymap.of([{ key: "Tab", run: acceptCompletion }, ...closeBracketsKeymap]),
   escapeClosesListFirst,

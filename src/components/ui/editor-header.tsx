@@ -7,12 +7,16 @@ import { Button } from "./button";
 import { IconButton } from "./icon-button";
 import { UndoButtons, type Undoable } from "./undo-buttons";
 
+const ACTIONS = "flex items-center gap-1.5 max-sm:ml-auto";
+
 interface EditorHeaderProps {
   backTo: string;
   title: ReactNode;
   subtitle?: string;
-  /** In the middle; on a narrow window, on a line of its own. */
+  /** In the middle; on a narrow window, on a second line. */
   tabs?: ReactNode;
+  /** Lesser actions, before the others; on a phone, beside the tabs. */
+  tools?: ReactNode;
   /** The actions. */
   children?: ReactNode;
 }
@@ -23,10 +27,11 @@ export function EditorHeader({
   title,
   subtitle,
   tabs,
+  tools,
   children,
 }: EditorHeaderProps): ReactNode {
   return (
-    <header className="flex min-h-13 shrink-0 flex-wrap items-center gap-x-3 gap-y-1.5 border-b px-3 py-1.5 print:hidden">
+    <header className="flex min-h-13 shrink-0 flex-wrap items-center gap-x-3 gap-y-0.75 border-b px-3 py-1.5 print:hidden">
       <div className="flex min-w-24 flex-1 basis-0 items-center gap-2">
         <IconButton asChild label="返回">
           <Link to={backTo}>
@@ -41,17 +46,21 @@ export function EditorHeader({
         )}
       </div>
       {tabs && (
-        <div data-editor-tabs className="flex min-w-0 max-lg:order-last max-lg:w-full">
-          {tabs}
-        </div>
+        <>
+          <div className="order-1 w-full lg:hidden" />
+          <div data-editor-tabs className="flex min-w-0 max-lg:order-1">
+            {tabs}
+          </div>
+        </>
       )}
       <div
         className={cn(
-          "ml-auto flex items-center justify-end gap-1.5",
+          "ml-auto flex items-center justify-end gap-1.5 max-sm:contents",
           tabs && "lg:flex-1 lg:basis-0",
         )}
       >
-        {children}
+        {tools && <div className={cn(ACTIONS, "max-sm:order-1 max-sm:gap-0.5")}>{tools}</div>}
+        {children && <div className={ACTIONS}>{children}</div>}
       </div>
     </header>
   );

@@ -43,7 +43,8 @@ export async function set(scope: Locator, settings: Settings) {
 
 async function enter(control: Locator, text: string) {
   const role = await control.getAttribute("role");
-  if (role === "combobox") return pick(control, text);
+  const isFormula = (await control.getAttribute("contenteditable")) === "true";
+  if (role === "combobox" && !isFormula) return pick(control, text);
   if (role === "radiogroup") return control.getByRole("radio", { name: text }).first().click();
   await control.fill(text);
   await control.blur();

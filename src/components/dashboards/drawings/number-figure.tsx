@@ -45,9 +45,15 @@ export function NumberFigure({ data, onPick }: DrawingProps): ReactNode {
   const { comparison } = data;
   const lines = figureText(format, current).split(CURRENCY_SEPARATOR);
   const longest = Math.max(...lines.map(({ length }) => length));
-  const fontSize = `max(15px, min(${56 / lines.length}cqh, ${FILLING_SIZE / longest}cqw, 96px))`;
+  const fontSize = `max(15px, min(var(--room) / ${lines.length}, ${FILLING_SIZE / longest}cqw, 96px))`;
   return (
-    <div className="relative flex size-full flex-col justify-center gap-1">
+    <div
+      className={cn(
+        "relative flex size-full flex-col justify-center-safe gap-1 [--room:56cqh]",
+        // The two comparisons then take a line each.
+        comparison && "@max-[8rem]:[--room:36cqh]",
+      )}
+    >
       <button
         type="button"
         className="max-w-full shrink-0 self-start overflow-hidden rounded-sm text-left font-display leading-[1.1] font-semibold text-ellipsis whitespace-pre tabular-nums hover:text-primary phone:after:absolute phone:after:inset-0"

@@ -65,6 +65,7 @@ export function PageEditor({ app, page, worksheetId }: PageEditorProps): ReactNo
         backTo={pagePath(page)}
         title={page.name}
         subtitle="页面设计"
+        tools={blocks.length > 0 && <ProposeMenu {...{ appId, draft }} variant="outline" />}
         tabs={
           <Segmented
             variant="tabs"
@@ -80,9 +81,7 @@ export function PageEditor({ app, page, worksheetId }: PageEditorProps): ReactNo
           isDirty={draft.isDirty}
           isSaving={draft.isSaving}
           onSave={draft.save}
-        >
-          {blocks.length > 0 && <ProposeMenu {...{ appId, draft }} variant="outline" />}
-        </SaveActions>
+        />
       </EditorHeader>
       <div className="flex min-h-0 flex-1 max-md:flex-col">
         <BlockPalette draft={draft} worksheetId={likelyWorksheetId(app, blocks, worksheetId)} />

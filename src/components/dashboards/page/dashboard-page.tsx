@@ -120,7 +120,11 @@ function OpenedPage({ page, canEdit, isUntitled }: PageOptions & { page: Dashboa
           {editLink}
         </EmptyState>
       ) : (
-        <div className="relative min-h-0 flex-1 overflow-x-hidden overflow-y-auto px-4 pb-4 phone:px-3">
+        <div
+          // A page of pictures and text holds nothing else from which the keys could scroll it.
+          tabIndex={0}
+          className="relative min-h-0 flex-1 overflow-x-hidden overflow-y-auto px-4 pb-4 -outline-offset-2 phone:px-3"
+        >
           <OpenPageContext value={open}>
             <PageGrid blocks={blocks} fills={fullScreen.isOn} />
           </OpenPageContext>

@@ -54,8 +54,8 @@ export function SampleResult({
   return (
     <div className="flex items-start gap-2 rounded-md border py-2 pr-1.5 pl-2.5">
       <div className="grid flex-1 gap-0.5">
-        <span className="truncate text-xs text-muted-foreground">
-          用“{recordTitle(fields, record)}”试算
+        <span className="flex min-w-0 text-xs whitespace-nowrap text-muted-foreground">
+          用“<span className="truncate">{recordTitle(fields, record)}</span>”试算
         </span>
         <output
           aria-label="试算结果"

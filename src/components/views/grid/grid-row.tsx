@@ -84,7 +84,7 @@ export const GridRow = memo(function GridRow({
       )}
       style={{ top, height, backgroundColor: tint }}
     >
-      <InTurn>
+      <InTurn fallback={<div role="gridcell" />}>
         <RowLead {...{ record, row, number, ticked, hovered, onAction }} />
         <SkippedColumns columns={columns} />
         {columns.map((column) => (

@@ -45,24 +45,29 @@ export function FlowEditor({ flow, lists, reachInto }: FlowEditorProps): ReactNo
     setOpenId(null);
   };
 
+  const tools = (
+    <>
+      <DraftControls draft={draft} />
+      <IconButton label="历史版本" onClick={() => setLayer("versions")}>
+        <FileClock />
+      </IconButton>
+      <IconButton label="流程设置" onClick={() => setOpenId(FLOW_SETTINGS_ID)}>
+        <Settings2 />
+      </IconButton>
+      <Button
+        variant="outline"
+        className="ml-1 sm:mr-1"
+        onClick={() => whenSound(() => setLayer("trial"))}
+      >
+        <FlaskConical className="max-sm:hidden" />
+        试运行
+      </Button>
+    </>
+  );
+
   return (
     <>
-      <FlowHeader flow={flow} page={FlowPage.Editor}>
-        <DraftControls draft={draft} />
-        <IconButton label="历史版本" onClick={() => setLayer("versions")}>
-          <FileClock />
-        </IconButton>
-        <IconButton label="流程设置" onClick={() => setOpenId(FLOW_SETTINGS_ID)}>
-          <Settings2 />
-        </IconButton>
-        <Button
-          variant="outline"
-          className="mx-1"
-          onClick={() => whenSound(() => setLayer("trial"))}
-        >
-          <FlaskConical className="max-sm:hidden" />
-          试运行
-        </Button>
+      <FlowHeader flow={flow} page={FlowPage.Editor} tools={tools}>
         <Button loading={isPublishing} onClick={() => whenSound(publish)}>
           <Rocket className="max-sm:hidden" />
           发布

@@ -18,10 +18,12 @@ interface FlowHeaderProps {
   flow: FlowSummary;
   page: string;
   /** The page's own buttons. */
+  tools: ReactNode;
+  /** Its main action. */
   children?: ReactNode;
 }
 
-export function FlowHeader({ flow, page: current, children }: FlowHeaderProps): ReactNode {
+export function FlowHeader({ flow, page: current, tools, children }: FlowHeaderProps): ReactNode {
   const title = (
     <span className="flex items-center gap-1.5">
       <button
@@ -44,14 +46,14 @@ export function FlowHeader({ flow, page: current, children }: FlowHeaderProps): 
           aria-current={page === current ? "page" : undefined}
           className={cn(SEGMENT, page === current && ACTIVE_SEGMENT)}
         >
-          <Icon />
+          <Icon className="max-sm:hidden" />
           {label}
         </Link>
       ))}
     </nav>
   );
   return (
-    <EditorHeader backTo={flowListPath(flow.appId)} title={title} tabs={tabs}>
+    <EditorHeader backTo={flowListPath(flow.appId)} title={title} tabs={tabs} tools={tools}>
       {children}
     </EditorHeader>
   );

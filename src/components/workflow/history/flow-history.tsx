@@ -55,26 +55,29 @@ export function FlowHistory({ flow }: { flow: FlowSummary }): ReactNode {
   const { parentInstanceId, childNodeId } = useParams();
   const [starting, setStarting] = useState(false);
   const retry = useRetry();
+  const tools = (
+    <>
+      {flow.failedCount > 0 && (
+        <Button
+          variant="outline"
+          loading={retry.isPending}
+          onClick={() => retry.mutate({ flowId })}
+        >
+          <RotateCw className="max-sm:hidden" />
+          重试全部失败
+        </Button>
+      )}
+      {flow.enabled && !STARTED_BY_OTHERS.includes(flow.triggerNodeType) && (
+        <Button variant="outline" className="ml-1" onClick={() => setStarting(true)}>
+          <Play className="max-sm:hidden" />
+          手动运行
+        </Button>
+      )}
+    </>
+  );
   return (
     <>
-      <FlowHeader flow={flow} page={FlowPage.History}>
-        {flow.failedCount > 0 && (
-          <Button
-            variant="outline"
-            loading={retry.isPending}
-            onClick={() => retry.mutate({ flowId })}
-          >
-            <RotateCw className="max-sm:hidden" />
-            重试全部失败
-          </Button>
-        )}
-        {flow.enabled && !STARTED_BY_OTHERS.includes(flow.triggerNodeType) && (
-          <Button variant="outline" className="ml-1" onClick={() => setStarting(true)}>
-            <Play className="max-sm:hidden" />
-            手动运行
-          </Button>
-        )}
-      </FlowHeader>
+      <FlowHeader flow={flow} page={FlowPage.History} tools={tools} />
       <main className="min-h-0 flex-1 overflow-y-auto">
         <div className="mx-auto grid max-w-300 grid-cols-1 gap-5 p-3 sm:p-6">
           {parentInstanceId && (

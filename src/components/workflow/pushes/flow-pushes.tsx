@@ -19,6 +19,7 @@ function openLink(url: string): void {
     toast.info("工作流请求打开一个链接", {
       id: url,
       description: url,
+      descriptionClassName: "line-clamp-3 break-all",
       duration: Infinity,
       closeButton: true,
       action,
@@ -41,6 +42,7 @@ export function FlowPushes(): ReactNode {
   usePush("NOTICE_POPUP", ({ content }) =>
     toast.info(content, {
       id: content,
+      classNames: { title: "line-clamp-30 whitespace-pre-line" },
       closeButton: true,
       duration: isApprovalPage ? Infinity : NOTICE_MS,
     }),

@@ -19,6 +19,7 @@ function Panel({ node, update }: PanelProps<Node>): ReactNode {
       <FieldWrites
         withOps
         title="更新参数"
+        noun="参数"
         fields={values}
         value={node.fields}
         onChange={(fields) => update({ fields })}

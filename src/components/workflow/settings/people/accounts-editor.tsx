@@ -74,12 +74,12 @@ function AccountChip({ account, onRemove }: { account: Account; onRemove: () => 
   return (
     <li
       className={cn(
-        "flex h-7 max-w-full items-center gap-1.5 rounded-full bg-muted pl-1",
+        "flex min-h-7 max-w-full items-center gap-1.5 rounded-[0.875rem] bg-muted pl-1",
         account.delType && "bg-destructive-soft text-destructive",
       )}
     >
       <AccountIcon account={account} />
-      <span className="truncate">{text}</span>
+      <span className="py-1 wrap-anywhere">{text}</span>
       {isGroup && account.count !== undefined && (
         <span className="shrink-0 text-xs text-muted-foreground">{account.count} 人</span>
       )}

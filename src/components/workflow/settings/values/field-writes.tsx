@@ -21,6 +21,8 @@ interface FieldWritesProps {
   onChange: (writes: FieldWrite[]) => void;
   /** The target already has values, so they can also be cleared, added to and so on. */
   withOps?: boolean;
+  /** What the targets are called. */
+  noun?: string;
 }
 
 export function FieldWrites({
@@ -29,6 +31,7 @@ export function FieldWrites({
   value,
   onChange,
   withOps,
+  noun = "字段",
 }: FieldWritesProps): ReactNode {
   const unused = fields.filter(
     (field) => isWritable(field) && !value.some(({ fieldId }) => fieldId === field.fieldId),
@@ -44,7 +47,7 @@ export function FieldWrites({
         key={fieldId}
         role="group"
         aria-label={name}
-        className="flex items-start gap-1.5 max-sm:flex-wrap"
+        className="flex items-start gap-1.5 max-sm:mb-2 max-sm:flex-wrap"
       >
         <span
           title={name}
@@ -87,13 +90,13 @@ export function FieldWrites({
     <FormGroup title={title}>
       {value.map(rowOf)}
       <OptionMenu
-        label="选择字段"
-        searchPlaceholder="搜索字段"
+        label={`选择${noun}`}
+        searchPlaceholder={`搜索${noun}`}
         className="w-60"
         options={() => unused.map(fieldOption)}
         onPick={(fieldId) => onChange([...value, { fieldId, op: "set" }])}
       >
-        <AddButton disabled={unused.length === 0}>添加字段</AddButton>
+        <AddButton disabled={unused.length === 0}>添加{noun}</AddButton>
       </OptionMenu>
     </FormGroup>
   );
