@@ -107,7 +107,7 @@ export function VersionsDialog({
     <ChartDialog title="历史版本" aside={restoreButton} onClose={onClose}>
       <ul
         aria-label="版本"
-        className="shrink-0 overflow-y-auto p-2 max-md:max-h-36 max-md:border-b md:w-60 md:border-r"
+        className="shrink-0 overflow-y-auto p-2 empty:hidden max-md:max-h-36 max-md:border-b md:w-60 md:border-r"
       >
         {versions.data?.map((one) => (
           <li key={one.versionId}>
