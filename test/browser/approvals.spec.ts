@@ -245,7 +245,9 @@ test("a fill-in task is staged and handed over, and an admin reassigns and stops
   await page.goBack();
   await expect(page.getByLabel("批注")).toHaveValue("写了一半");
   await expect(button(page, "提交")).toBeInViewport({ ratio: 1 });
+  await expect(button(page, "保存")).toBeInViewport({ ratio: 1 });
   await more(page, "转交");
+  await expect(page.getByRole("note")).toContainText("不会随转交保存");
   await choosePerson(page, "转交给", "副总");
   await button(page, "确定").click();
   await expect(timeline(page)).toContainText("副总待填写");
