@@ -92,6 +92,8 @@ test("rows that move or leave hand neither the range nor the cursor to other rec
   await page.getByRole("columnheader", { name: "数量" }).getByRole("button").first().click();
   await page.getByRole("menuitem", { name: "升序" }).click();
   await expect(page.getByRole("menu")).toBeHidden();
+  await expect(page.locator("[aria-sort=ascending]")).toBeVisible();
+  await expect(page.locator("[aria-busy=true]")).toHaveCount(0);
   await cellAt(page, 0, 1).click();
   await paste(page.getByLabel("当前单元格"), "0\n9");
   await expect(cellAt(page, 3, 0)).toHaveText("垫圈");
