@@ -18,6 +18,8 @@ test("a file is mapped, imported, exported again and undone", async ({ site, ope
   await chooseFile(page, "十月.csv", Buffer.from("十月盘点\n品名,数量\n螺栓,5\n垫圈,很多\n"));
   await page.getByRole("combobox", { name: "品名导入到" }).click();
   await page.getByRole("option", { name: "标题" }).click();
+  await button(page.getByRole("dialog"), "关闭").click();
+  await button(page, "继续编辑").click();
   await page.getByRole("button", { name: "开始导入" }).click();
   await expect(page.getByText("B4：请正确输入数量，“很多”不是数字")).toBeVisible();
   await page.getByRole("button", { name: "完成" }).click();

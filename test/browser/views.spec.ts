@@ -133,6 +133,9 @@ test("a batch says what it skipped, and what it deleted comes back from the bin"
   await page.getByRole("combobox", { name: "选择要修改的字段" }).click();
   await page.getByRole("option", { name: "编码" }).click();
   await page.getByLabel("编码改为").fill("A1");
+  await page.keyboard.press("Escape");
+  await button(page, "继续编辑").click();
+  await expect(page.getByLabel("编码改为")).toHaveValue("A1");
   await button(page, "修改").click();
   await expect(page.getByRole("alertdialog", { name: "已修改 1 条，跳过 1 条" })).toContainText(
     "编码",
@@ -238,4 +241,27 @@ test("a week and its open record survive a reload, with the way to the next reco
   await page.reload();
   await button(page, "下一条（J）").click();
   await expect(page.getByRole("dialog", { name: "南方电机" })).toBeVisible();
+});
+
+test("a failed read is told once: in the view's place, or by a toast over what stays", async ({
+  site,
+  open,
+}) => {
+  const sheet = await filledSheet(site.admin, FIELDS, DEALS);
+  const page = await open(site.admin, sheet.address);
+  await expect(cellAt(page, 0, 0)).toBeVisible();
+  const msg = "暂时不能读取";
+  await page.route("**/worksheetData/queryInfo", (route) =>
+    route.fulfill({ json: { ret: 0, msg } }),
+  );
+  const toast = page.getByRole("listitem").filter({ hasText: msg });
+
+  await button(page, "刷新").click();
+  await toast.hover();
+  await expect(cellAt(page, 0, 0)).toBeVisible();
+
+  // Under the pointer a toast stays, so only the panel can have taken it away.
+  await page.getByRole("searchbox").fill("甲");
+  await expect(page.getByRole("alert").filter({ hasText: msg })).toBeVisible();
+  await expect(toast).toBeHidden();
 });

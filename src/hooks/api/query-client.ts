@@ -3,7 +3,7 @@ import { Refusal } from "@/lib/api/refusal";
 import type { CallPath } from "@/lib/api/registry";
 import type { WorksheetDefinition } from "@/lib/worksheets/definition";
 import { onUserChange } from "@/stores/session";
-import { showError } from "./show-error";
+import { showReadError } from "./show-error";
 
 export const DEFINITION = "/devops/worksheet/queryInfo";
 
@@ -30,7 +30,7 @@ export const queryClient: QueryClient = new QueryClient({
       if (error instanceof Refusal && error.awaitsBackfill)
         return void refetchCalls("/devops/worksheetField/queryBackfills");
       if (query.meta?.quiet) return;
-      showError(error, () => void queryClient.refetchQueries({ queryKey: query.queryKey }));
+      showReadError(error, () => void queryClient.refetchQueries({ queryKey: query.queryKey }));
     },
   }),
   defaultOptions: {

@@ -12,6 +12,12 @@ function retire({ id }: { id: string | number }): void {
   if (id === errorId) errorId = nanoid();
 }
 
+/** The message of the failed read that the error toast last told of. */
+let toastedRead: string | undefined;
+
+/** The errors that panels on the screen are showing. */
+const inPanels = new Set<{ message: string }>();
+
 export function dismissError(): void {
   toast.dismiss(errorId);
   retire({ id: errorId });
@@ -19,6 +25,7 @@ export function dismissError(): void {
 
 export function toastError(message: string, retry?: () => void): void {
   const id = errorId;
+  toastedRead = undefined;
   const onClick = () => {
     retire({ id });
     retry?.();
@@ -38,4 +45,22 @@ export function showError(error: unknown, retry?: () => void): void {
   if (error instanceof DOMException && error.name === "AbortError") return;
   if (error instanceof Refusal && error.endsSession) return;
   toastError(error instanceof Error ? error.message : String(error), retry);
+}
+
+/** Shows a failed read, unless a panel in the place of its data says the same. */
+export function showReadError(error: Error, retry: () => void): void {
+  // The screen hears of the failure in a task of its own, and is drawn before this one runs.
+  setTimeout(() => {
+    if ([...inPanels].some(({ message }) => message === error.message)) return;
+    showError(error, retry);
+    toastedRead = error.message;
+  });
+}
+
+/** For a panel's effect: until the clean-up, no toast repeats its message for a read. */
+export function claimReadError(message: string): () => void {
+  const claim = { message };
+  inPanels.add(claim);
+  if (toastedRead === message) dismissError();
+  return () => inPanels.delete(claim);
 }

@@ -258,3 +258,26 @@ test("a related list and ticked rows export with their count", async () => {
   });
   expect(await ticked.text()).toBe("金额\r\n12.00\r\n");
 });
+
+test.each([
+  { near: true, far: true },
+  { near: false, far: true },
+  { near: true, far: false },
+])("a related list offers its export only where it works: %o", async ({ near, far }) => {
+  const parts = await createSheet(admin, []);
+  const { appId } = parts;
+  const kits = await createSheet(admin, [relation("parts", "零件", parts)], { appId });
+  const { worksheetId } = kits;
+  const { row_id: rowId } = await kits.add({ parts: [await parts.add({ title: "螺栓" })] });
+  const person = await server.addPerson(`导出${near}${far}`);
+  await grant(admin, [person], [kits, { canExport: near }], [parts, { canExport: far }]);
+
+  const { fields } = await person.post("/devops/worksheet/queryInfo", { id: worksheetId });
+  expect(fields.find(({ fieldId }) => fieldId === "parts")).toMatchObject({
+    relationWorksheetInfo: { canExport: near && far },
+  });
+  const input = { worksheetId, rowId, relationFieldId: "parts", format: "csv" as const };
+  const exported = person.post("/apprun/dataExport/relateDataExport", input);
+  if (near && far) expect(String(await bytesOf(exported))).toContain("螺栓");
+  else expect((await refusalOf(exported)).message).toContain("没有相关权限");
+});

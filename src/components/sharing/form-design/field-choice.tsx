@@ -23,7 +23,7 @@ function noteOn(field: Field, isChosen: boolean, isShown: boolean): string | nul
   if (!isChosen) return null;
   if (!isShown) return "用到了未公开的内容，不会显示";
   if (field.hide || field.insertHide) return "不显示，可以通过链接预填";
-  const listsTitles = field.fieldType === FieldType.Relation && !field.ownsRows;
+  const listsTitles = field.fieldType === FieldType.Relation && !isLineItems(field);
   return listsTitles ? "访客能看到可选记录的标题" : null;
 }
 

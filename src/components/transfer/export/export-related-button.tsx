@@ -21,11 +21,11 @@ interface ExportRelatedProps {
 
 /** Not in a task or behind a link, which grant reading but not exporting. */
 export function ExportRelatedButton({
-  relation: { worksheetId, fieldId, name },
+  relation: { worksheetId, fieldId, name, relationWorksheetInfo },
   order,
 }: ExportRelatedProps): ReactNode {
   const { rowId, task, link, preview } = useFormHost();
-  if (!rowId || task || link || preview) return null;
+  if (!rowId || task || link || preview || relationWorksheetInfo.canExport === false) return null;
   const start = (format: ExportFormat) => {
     const input = { ...order, worksheetId, rowId, relationFieldId: fieldId, format };
     void runExport(`${name}.${format}`, api.post("/apprun/dataExport/relateDataExport", input));

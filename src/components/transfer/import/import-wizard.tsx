@@ -1,7 +1,8 @@
-import { sumBy } from "es-toolkit";
+import { isEqual, sumBy } from "es-toolkit";
 import { Check } from "lucide-react";
 import { nanoid } from "nanoid";
 import { useState, type ReactNode } from "react";
+import { leaveForm } from "@/components/ui/ask";
 import { Dialog, DialogContent, DialogHeader, DialogTitle } from "@/components/ui/dialog";
 import { keepOpen } from "@/components/ui/dismissal";
 import { Refusal } from "@/lib/api/refusal";
@@ -135,8 +136,13 @@ export default function ImportWizard({
     );
   }
 
+  const isEdited =
+    step === 1 && chosen !== null && !isEqual(chosen.setup, firstSetup(target, chosen.file));
   return (
-    <Dialog open onOpenChange={() => (run.isPending ? setShown(false) : close())}>
+    <Dialog
+      open
+      onOpenChange={() => (run.isPending ? setShown(false) : void leaveForm(isEdited, close))}
+    >
       <DialogContent
         className={step === 1 ? "h-180 max-w-260" : "max-w-180"}
         onInteractOutside={keepOpen}

@@ -3,6 +3,7 @@ import { type ReactNode, useMemo, useState } from "react";
 import { isCellEditable } from "@/components/fields/field-cell-editor";
 import { FieldInput } from "@/components/fields/field-input";
 import { FieldPicker } from "@/components/pickers/field-picker";
+import { leaveForm } from "@/components/ui/ask";
 import { Button } from "@/components/ui/button";
 import { DialogBody, DialogCancel, DialogFooter } from "@/components/ui/dialog";
 import { keepOpen } from "@/components/ui/dismissal";
@@ -65,7 +66,7 @@ export default function BatchEditDialog({
       title={`批量修改 ${countText} 条记录`}
       description="没有权限或已锁定的记录会被跳过。每处修改都会记入记录的日志。"
       onInteractOutside={keepOpen}
-      onClose={onClose}
+      onClose={() => leaveForm(chosen.length > 0, onClose)}
     >
       <DialogBody className="grid grid-cols-1 gap-4">
         {chosen.map((field) => (

@@ -3,7 +3,6 @@ import { CalendarDays } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import { EmptyState } from "@/components/ui/empty-state";
 import { ErrorState } from "@/components/ui/error-state";
-import { UndoButtons } from "@/components/ui/undo-buttons";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { useElementSize } from "@/hooks/interaction/use-element-size";
 import { useOrg } from "@/hooks/org/use-org";
@@ -19,6 +18,7 @@ import {
   type SpanFields,
 } from "@/lib/views/calendar-layout";
 import { RecordDrag } from "../editing/record-drag";
+import { UndoEdits } from "../editing/undo-edits";
 import { useRecordEdits } from "../editing/use-record-edits";
 import { InTurn } from "../in-turn";
 import { useOpenView } from "../open-view";
@@ -113,7 +113,7 @@ function Calendar({ span }: { span: SpanFields }) {
           {total === undefined ? "正在加载…" : `共 ${formatCount(total)} 条`}
           {isCrowded && "，按开始日期计数"}
         </span>
-        <UndoButtons history={edits} size="icon-sm" />
+        <UndoEdits edits={edits} />
       </CalendarBar>
       <div className="grid shrink-0 grid-cols-7 bg-card pb-1 text-xs text-muted-foreground *:pl-2.5">
         {WEEKDAYS.map((name) => (

@@ -3,7 +3,6 @@ import { SquareKanban } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import { EmptyState } from "@/components/ui/empty-state";
 import { NotLoaded } from "@/components/ui/loaded";
-import { UndoButtons } from "@/components/ui/undo-buttons";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { cn } from "@/lib/class-names";
 import { fieldById } from "@/lib/fields/find-field";
@@ -11,6 +10,7 @@ import type { WireRecord } from "@/lib/fields/values";
 import type { RecordGroup } from "@/lib/records/query";
 import { valueAfterMove } from "@/lib/views/board-moves";
 import { RecordDrag } from "../editing/record-drag";
+import { UndoEdits } from "../editing/undo-edits";
 import { useRecordEdits } from "../editing/use-record-edits";
 import { NoRecords } from "../no-records";
 import { useOpenView } from "../open-view";
@@ -86,7 +86,7 @@ export default function BoardView(): ReactNode {
         </div>
       </div>
       <div className="flex h-10 shrink-0 items-center gap-1 border-t px-2 text-muted-foreground">
-        <UndoButtons history={edits} size="icon-sm" />
+        <UndoEdits edits={edits} />
         <span className="ml-auto truncate px-2">
           按“{field.name}”分为 {groups.length} 列
         </span>

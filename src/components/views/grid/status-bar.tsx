@@ -9,11 +9,11 @@ import {
 } from "@/components/ui/dropdown-menu";
 import { IconButton } from "@/components/ui/icon-button";
 import { Pager } from "@/components/ui/pager";
-import { UndoButtons } from "@/components/ui/undo-buttons";
 import type { TableStyleChoice } from "@/hooks/views/use-table-style";
 import { useViewUpdate } from "@/hooks/views/use-view-update";
 import { formatCount } from "@/lib/decimal/format-count";
 import { describeRange } from "@/lib/grid/range-summary";
+import { UndoEdits } from "../editing/undo-edits";
 import type { RecordEdits } from "../editing/use-record-edits";
 import { useOpenView } from "../open-view";
 import type { CellCursor } from "./cursor/use-cell-cursor";
@@ -38,7 +38,7 @@ export function StatusBar({
   const status = draft ? "这一行还没有保存，填完请按回车" : range && describeRange(table, range);
   return (
     <div className="flex min-h-10 shrink-0 flex-wrap items-center gap-x-1 border-t px-2 py-1">
-      <UndoButtons history={edits} size="icon-sm" />
+      <UndoEdits edits={edits} />
       <DropdownMenu>
         <DropdownMenuTrigger asChild>
           <IconButton label="行高" size="icon-sm">

@@ -65,6 +65,12 @@ function readLevelOf({ isAdmin, reading, worksheet }: Rights): Level {
   return Math.max(Level.None, ...levels) as Level;
 }
 
+/** It takes the right to export on both sides of the relation. */
+function mayExportList(rights: Rights, relation: StoredField): boolean {
+  const parent = rights.limitedTo("export");
+  return parent.canRead && parent.through(relation)?.limitedTo("export").canRead === true;
+}
+
 function relatedInfo(
   rights: Rights,
   relation: StoredField,
@@ -90,6 +96,7 @@ function relatedInfo(
     })),
     readLevel: readLevelOf(direct),
     canAdd,
+    canExport: mayExportList(rights, relation),
     isPartial: rights.lists(relation, sourceOf(rights.ctx, shown)) !== true,
     worksheetRuleList: isOpen ? worksheet.rules : [],
   };

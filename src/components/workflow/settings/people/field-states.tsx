@@ -4,10 +4,10 @@ import { Button } from "@/components/ui/button";
 import { FormGroup } from "@/components/ui/form-group";
 import { Segmented } from "@/components/ui/segmented";
 import { cn } from "@/lib/class-names";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { kindOf } from "@/lib/fields/registry";
 import { isSystemField } from "@/lib/fields/system-fields";
+import { isLineItems } from "@/lib/relations/line-items";
 import { FieldState } from "@/lib/workflow/codes";
 import {
   defaultColumnState,
@@ -35,7 +35,7 @@ const allows = (field: Field, state: FieldState): boolean =>
     : state !== FieldState.Masked || kindOf(field) !== "none";
 
 function lineFieldsOf(design: Design, field: Field): Field[] {
-  if (field.fieldType !== FieldType.Relation || !field.ownsRows) return [];
+  if (!isLineItems(field)) return [];
   return (design.catalog.worksheet(field.sourceWorksheetId)?.fields ?? []).filter(
     ({ fieldId }) => fieldId !== field.mutualFieldId,
   );

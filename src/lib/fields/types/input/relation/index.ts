@@ -17,6 +17,8 @@ export interface RelatedWorksheetInfo {
   viewList: { viewId: string; canRead: boolean }[];
   readLevel: number;
   canAdd: boolean;
+  /** Whether the viewer may export a list of these records. Left out, it is not known. */
+  canExport?: boolean;
   /** A record may link more than this viewer is shown, so a form cannot total the list. */
   isPartial?: boolean;
   worksheetRuleList: Rule[];
