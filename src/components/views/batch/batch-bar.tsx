@@ -1,6 +1,6 @@
 import { Pencil, Trash2, X } from "lucide-react";
 import { ExportButton } from "@/components/transfer/view-buttons";
-import { useState, type ReactNode } from "react";
+import { useState, type ReactNode, type Ref } from "react";
 import { BatchPrintButton } from "@/components/print/batch-print-button";
 import { confirmDeletion } from "@/components/ui/ask";
 import { Button } from "@/components/ui/button";
@@ -17,7 +17,7 @@ const BatchEditDialog = onDemand(() => import("./batch-edit-dialog"));
 const BatchButtons = onDemand(() => import("@/components/buttons/run/batch-buttons"));
 
 /** Floats over the grid while records are ticked, with what can be done to all of them. */
-export function BatchBar({ total }: { total: number }): ReactNode {
+export function BatchBar({ total, ref }: { total: number; ref: Ref<HTMLDivElement> }): ReactNode {
   const { view, query, ticks, allows } = useOpenView();
   const [editing, setEditing] = useState(false);
   const count = ticks.all ? total - ticks.rowIds.size : ticks.rowIds.size;
@@ -44,6 +44,7 @@ export function BatchBar({ total }: { total: number }): ReactNode {
 
   return (
     <div
+      ref={ref}
       role="toolbar"
       aria-label="批量操作"
       className="absolute inset-x-2 bottom-14 z-10 mx-auto flex w-fit animate-in flex-wrap items-center justify-center gap-1 rounded-lg border border-input bg-popover py-1.5 pr-1.5 pl-4 shadow-lg fade-in-0 slide-in-from-bottom-2"

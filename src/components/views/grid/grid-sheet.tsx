@@ -16,10 +16,9 @@ import type { ColumnStatistics } from "./use-column-statistics";
 import type { GridColumn } from "./use-grid-columns";
 import { useGridWindow } from "./use-grid-window";
 
-/** Lets the last rows scroll clear of the bar that floats over them while records are ticked. */
-const roomBelow = (ticks: { any: boolean }) => (ticks.any ? 76 : 0);
-
 interface GridSheetProps {
+  /** Lets the last rows scroll clear of a bar that floats over them. */
+  roomBelow: number;
   scroller: HTMLElement | null;
   cursor: CellCursor;
   columns: GridColumn[];
@@ -68,6 +67,7 @@ export function GridSheet({
   edits,
   statistics,
   openMenu,
+  roomBelow,
 }: GridSheetProps): ReactNode {
   const openView = useOpenView();
   const gridId = useId();
@@ -87,7 +87,7 @@ export function GridSheet({
       className="relative min-h-full min-w-full"
       style={{
         width: viewport.width + (openView.addsFields ? ADDER_WIDTH : 0),
-        height: viewport.height - (hasFooter ? 0 : BAR_HEIGHT) + roomBelow(openView.ticks),
+        height: viewport.height - (hasFooter ? 0 : BAR_HEIGHT) + roomBelow,
       }}
     >
       <div

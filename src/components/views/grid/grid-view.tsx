@@ -27,10 +27,14 @@ const NewColumnItems = onDemand(
   <div className="h-123.5 w-64" />,
 );
 
+const BATCH_BAR_MARGINS = 32;
+
 export function GridView(): ReactNode {
   const { definition, view, shown, query, address } = useOpenView();
   const [scroller, setScroller] = useState<HTMLDivElement | null>(null);
   const { width } = useElementSize(scroller, "table");
+  const [batchBar, setBatchBar] = useState<HTMLDivElement | null>(null);
+  const batchBarHeight = useElementSize(batchBar).height;
   const styleChoice = useTableStyle(view.viewId, view.advancedSetting);
   const { pageSize, rowHeight } = styleChoice.style;
   const columns = useGridColumns(shown, styleChoice, width);
@@ -91,7 +95,10 @@ export function GridView(): ReactNode {
             FADES_WHILE_BUSY,
           )}
         >
-          <GridSheet {...{ scroller, cursor, columns, rowHeight, edits, statistics, openMenu }} />
+          <GridSheet
+            {...{ scroller, cursor, columns, rowHeight, edits, statistics, openMenu }}
+            roomBelow={batchBar ? batchBarHeight + BATCH_BAR_MARGINS : 0}
+          />
         </div>
         {isEmpty && (
           <NoRecords
@@ -99,7 +106,7 @@ export function GridView(): ReactNode {
             className="pointer-events-none absolute inset-0 pt-20 *:pointer-events-auto"
           />
         )}
-        <BatchBar total={data.total} />
+        <BatchBar ref={setBatchBar} total={data.total} />
       </div>
       <StatusBar {...{ cursor, edits, styleChoice }} />
       {menu}

@@ -60,7 +60,7 @@ export function CandidateList({
     >
       <CommandInput autoFocus placeholder={placeholder} {...search.inputProps} />
       {filters}
-      {isLoading && <SkeletonRows className="p-2" />}
+      {isLoading && <SkeletonRows className="px-4 py-3" />}
       {error && <ErrorState error={error} onRetry={retry} className="flex-none py-4" />}
       {!isLoading && !error && rows.length === 0 && (
         <p role="status" className="px-3 py-6 text-center text-muted-foreground">
