@@ -23,8 +23,8 @@ export async function awaitRefresh(
   const tested = fieldIdsTested(narrowing).map((id) => lens.worksheet.fieldsById.get(id));
   const isOutdated = (): boolean =>
     [...used, ...tested].some((stored) => stored && outdatedFields(ctx).has(stored.no));
-  while (isOutdated())
-    await withPermit(helpersTurn(ctx), async () => isOutdated() && backfillJob.run(ctx));
+  const helpOnce = async (): Promise<boolean> => isOutdated() && backfillJob.run(ctx);
+  while (isOutdated() && (await withPermit(helpersTurn(ctx), helpOnce)));
 }
 
 /** The apps in which some values are being refreshed. */

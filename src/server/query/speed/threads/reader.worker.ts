@@ -12,8 +12,8 @@ export interface TimedRows {
   ms: number;
 }
 
-/** Enough for an index or two. A scan would only churn a larger cache, and each write empties it. */
-const CACHE_KB = 6000;
+/** Enough for the upper pages of each tree. A scan would only churn more, and each write empties it. */
+const CACHE_KB = 2000;
 const CACHED_STATEMENTS = 200;
 
 let sqlite: Sqlite.Database | undefined;
