@@ -114,11 +114,12 @@ test("a batch lists what it skips, and notices are marked as read", async ({ tea
     await page.getByRole("checkbox", { name: "全选" }).click();
     await button(page, "批量通过").click();
     await page.getByLabel("审批意见").fill(opinion);
-    await button(page, "确定").click();
   };
   await approveAll("");
+  await button(page, "确定").click();
   await button(page.getByRole("alertdialog", { name: "已通过 0 条，跳过 2 条" }), "确定").click();
   await approveAll("同意");
+  await page.keyboard.press("Control+Enter");
   await page.getByRole("link", { name: "待查看 2" }).click();
   await page.getByRole("checkbox", { name: "全选" }).click();
   await button(page, "标为已读").click();

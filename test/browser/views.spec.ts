@@ -62,6 +62,25 @@ test("a save that takes a record out of its author's sight says so", async ({ si
   await expect(page.getByText("修改已保存")).toBeVisible();
 });
 
+test("someone who can do nothing with ticked records gets no tick boxes and no bin", async ({
+  site,
+  open,
+}) => {
+  const reader = await site.addPerson("只看不改者");
+  const { appId, worksheetId, address } = await filledSheet(site.admin, FIELDS, DEALS);
+  await site.admin.post("/common/rbac/role/create", {
+    appId,
+    roleName: "只看",
+    userIds: [reader.userId],
+    sheets: [{ worksheetId, readLevel: Level.All, canExport: false, canPrint: false }],
+  });
+  const page = await open(reader, address);
+  await cellAt(page, 0, 0).hover();
+  await expect(button(page, "打开记录")).toBeVisible();
+  await expect(page.getByRole("checkbox")).toHaveCount(0);
+  await expect(page.getByRole("link", { name: "回收站" })).toHaveCount(0);
+});
+
 test("filters survive a reload, and groups have subtotals", async ({ site, open }) => {
   const sheet = await filledSheet(site.admin, FIELDS, DEALS);
   const page = await open(site.admin, sheet.address);

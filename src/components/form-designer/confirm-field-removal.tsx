@@ -27,7 +27,12 @@ export async function confirmFieldRemoval(
     ? await api.post("/devops/worksheetField/usages", { worksheetId, fieldId }).catch(showError)
     : [];
   if (!known) return false;
-  const usages = uniqBy([...usagesIn(design, fieldId), ...known], ({ kind, name }) => kind + name);
+  // The server may add a warning in brackets to a name that the design has too.
+  const drafted = usagesIn(design, fieldId).filter(
+    ({ kind, name }) =>
+      !known.some((saved) => saved.kind === kind && saved.name.startsWith(`${name}（`)),
+  );
+  const usages = uniqBy([...drafted, ...known], ({ kind, name }) => kind + name);
   if (!holdsValues && usages.length === 0) return true;
   return confirmDeletion(
     `删除字段“${field.name}”？`,

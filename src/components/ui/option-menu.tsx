@@ -1,4 +1,4 @@
-import { useState, type ComponentProps, type ReactNode } from "react";
+import { useRef, useState, type ComponentProps, type ReactNode } from "react";
 import { cn } from "@/lib/class-names";
 import type { Option } from "./option";
 import { OptionList, type OptionSearch } from "./option-list";
@@ -28,21 +28,27 @@ export function OptionMenu({
   ...list
 }: OptionMenuProps): ReactNode {
   const [open, setOpen] = useState(false);
+  const opener = useRef<HTMLElement>(null);
   const pick = (value: string) => {
     setOpen(false);
     onPick(value);
   };
   return (
     <Popover open={open} onOpenChange={setOpen}>
-      <PopoverTrigger asChild>{children}</PopoverTrigger>
+      <PopoverTrigger asChild onFocus={({ currentTarget }) => (opener.current = currentTarget)}>
+        {children}
+      </PopoverTrigger>
       {open && (
         <PopoverContent
           aria-label={label}
           align={align}
           className={cn("flex flex-col p-0", className)}
-          // A text box that has taken the choice keeps the focus.
+          // A text box that has taken the choice keeps the focus. Otherwise it is given back here,
+          // since the popover is unmounted and has forgotten its trigger.
           onCloseAutoFocus={(event) => {
-            if (document.activeElement !== document.body) event.preventDefault();
+            event.preventDefault();
+            if (document.activeElement === document.body)
+              opener.current?.focus({ preventScroll: true });
           }}
         >
           <OptionList {...list} options={options()} onPick={pick} />

@@ -43,7 +43,12 @@ export function Pager({
   const turnTo = (page: number) => {
     // Below a long list, the new page would otherwise open at its last rows.
     const list = nav.current?.parentElement;
-    if (list && list.getBoundingClientRect().top < 0) list.scrollIntoView();
+    if (list && list.getBoundingClientRect().top < 0) {
+      list.scrollIntoView();
+      // The pager is now out of sight, so the keyboard goes on from the top too.
+      list.tabIndex = -1;
+      list.focus({ preventScroll: true });
+    }
     onPageChange(page);
   };
 

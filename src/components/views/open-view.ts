@@ -41,6 +41,8 @@ export interface OpenView {
   address: ViewAddress;
   /** Goes back to the first page, unless it names one. */
   changeAddress: (changes: Partial<ViewAddress>) => void;
+  /** Without it, the grid has no tick boxes. */
+  offersBatch: boolean;
   ticks: Ticks;
   filterPanelOpen: boolean;
   setFilterPanelOpen: (open: boolean) => void;

@@ -13,6 +13,7 @@ import type { View } from "@/lib/views/view";
 import { BLANK_VIEW_ADDRESS, type ViewAddress } from "@/lib/views/view-address";
 import { listableFields, shownFields } from "@/lib/views/view-fields";
 import type { WorksheetDefinition } from "@/lib/worksheets/definition";
+import { useOffersBatch } from "./batch/use-offers-batch";
 import { OpenViewContext, type OpenView } from "./open-view";
 import { useSiblingRecords } from "./use-sibling-records";
 
@@ -53,6 +54,7 @@ export function ViewProvider({
     fastFilters: completeConditions(address.quick.map(withOpenEnds)),
   };
   const ticks = useTicks(JSON.stringify([viewId, narrowing, view.filters]));
+  const offersBatch = useOffersBatch(view);
   const query = {
     worksheetId,
     viewId,
@@ -78,6 +80,7 @@ export function ViewProvider({
     isNarrowed,
     address,
     changeAddress: (changes) => onAddressChange({ ...address, page: 1, ...changes }),
+    offersBatch,
     ticks,
     filterPanelOpen,
     setFilterPanelOpen,

@@ -75,6 +75,11 @@ export class Rights implements Lens {
     return this.holdings.some(({ adds }) => adds === "records");
   }
 
+  /** Whether there are records that the actor may delete, or could be. */
+  get canRemove(): boolean {
+    return this.holdings.some(({ remove }) => remove.predicate !== false);
+  }
+
   can(action: SheetAction): boolean {
     const allowed = this.limitedTo(action);
     return allowed.canRead || allowed.canAdd;

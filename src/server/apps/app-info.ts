@@ -3,11 +3,13 @@ import type { AppInfo } from "@/lib/apps/app";
 import { opensSheet, sheetRightOf } from "@/lib/roles/role";
 import type { Actor } from "@/server/access/grants";
 import { rolesOfActor } from "@/server/access/membership";
+import { rightsOn } from "@/server/access/rights";
 import type { Context } from "@/server/context";
 import { pagesFor } from "@/server/dashboards/pages";
 import { cached } from "@/server/db/cached";
 import { worksheets } from "@/server/db/schema/worksheets";
 import { groupsOf } from "@/server/worksheets/groups";
+import { findWorksheet } from "@/server/worksheets/load";
 import { toAppSummary } from "./app-list";
 import { requireApp } from "./apps";
 
@@ -33,12 +35,17 @@ export function appInfoFor(ctx: Context, actor: Actor, appId: string): AppInfo {
     icon,
     groupId,
   }));
+  const mayRemoveFrom = ({ worksheetId }: { worksheetId: string }) => {
+    const worksheet = findWorksheet(ctx, worksheetId);
+    return worksheet && rightsOn(ctx, actor, worksheet).canRemove;
+  };
   const listed = [...sheets.filter(({ hidden }) => !hidden), ...pages];
 
   return {
     ...toAppSummary(ctx, requireApp(ctx, appId), actor.id),
     isSuper,
     roleIds: roles.map(({ roleId }) => roleId),
+    hasBin: isSuper || sheets.some(mayRemoveFrom),
     groups: groupsOf(ctx, appId)
       .filter(({ id }) => isSuper || listed.some(({ groupId }) => groupId === id))
       .map(({ id, name }) => ({ groupId: id, name })),

@@ -70,6 +70,19 @@ test("a member is shown only the open worksheets and their groups", async () => 
   );
 });
 
+test("only a member who may delete records is offered the recycle bin", async () => {
+  for (const [removeLevel, hasBin] of [
+    [0, false],
+    [20, true],
+  ]) {
+    const { appId, worksheetId } = await createSheet(builder);
+    await admit(appId, server.admin, [
+      { worksheetId, readLevel: 100, editLevel: 100, removeLevel },
+    ]);
+    expect(await infoFor(server.admin, appId)).toMatchObject({ hasBin });
+  }
+});
+
 test("a deleted app is closed to everyone until its administrator restores it whole", async () => {
   const sheet = await createSheet(builder);
   const { appId, worksheetId } = sheet;

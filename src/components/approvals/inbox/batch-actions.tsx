@@ -6,6 +6,7 @@ import { FormRow } from "@/components/ui/form-row";
 import { Textarea } from "@/components/ui/textarea";
 import { TitledDialog } from "@/components/ui/titled-dialog";
 import { useApiMutation } from "@/hooks/api/use-api-mutation";
+import { keysOf } from "@/hooks/interaction/use-commands";
 import { titleOfCard } from "@/lib/workflow/process-card";
 import { MAX_OPINION_LENGTH } from "@/lib/workflow/run-codes";
 import type { ProcessCard } from "@/lib/workflow/wire/task";
@@ -78,6 +79,9 @@ export function BatchActions({ cards, areNotices, onDone }: BatchActionsProps): 
               maxLength={MAX_OPINION_LENGTH}
               value={msg}
               onChange={(event) => setMsg(event.target.value)}
+              onKeyDown={(event) =>
+                keysOf(event) === "mod+Enter" && !event.repeat && !batch.isPending && send(asking)
+              }
             />
           </FormRow>
           <DialogFooter>

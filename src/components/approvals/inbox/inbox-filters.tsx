@@ -154,7 +154,9 @@ export function InboxFilters({ type, appId }: { type: ToDoList; appId?: string }
         onClick={() => filterBy({ order: params.order ? null : "oldest" })}
       >
         {params.order ? <ArrowUpNarrowWide /> : <ArrowDownWideNarrow />}
-        <span className="max-sm:sr-only">{params.order ? "最早在前" : "最新在前"}</span>
+        <span className="max-lg:sr-only phone:sr-only">
+          {params.order ? "最早在前" : "最新在前"}
+        </span>
       </Button>
     </div>
   );

@@ -1,4 +1,4 @@
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
 import { useDebounce } from "use-debounce";
 import { RichHtml } from "@/components/fields/rich-text/rich-html";
 import { SandboxedFrame } from "@/components/ui/sandboxed-frame";
@@ -23,16 +23,18 @@ export function ImageBlock({
 }: {
   block: BlockOf<"image">;
 }): ReactNode {
+  const [brokenId, setBrokenId] = useState<string>();
   return (
     <BlockCard title={title} bleeds>
-      {fileId ? (
+      {fileId && fileId !== brokenId ? (
         <img
           src={viewAddress(fileId)}
           alt={title}
+          onError={() => setBrokenId(fileId)}
           className={cn("size-full", isCropped ? "object-cover" : "object-contain")}
         />
       ) : (
-        <BlockNote>还没有图片</BlockNote>
+        <BlockNote>{fileId ? "图片无法显示" : "还没有图片"}</BlockNote>
       )}
     </BlockCard>
   );

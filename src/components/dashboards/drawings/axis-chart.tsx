@@ -30,6 +30,7 @@ import {
 import { WithLegend } from "./legend";
 import { SeriesTip } from "./series-tip";
 import { FIGURE, useUncrowdedFigures } from "./use-uncrowded-figures";
+import { ROUND_STEPS, stackEnds, tickCountFor } from "./value-scale";
 
 /** With more points than this, dots and figures would hide the shape. */
 const MAX_MARKED_POINTS = 40;
@@ -175,8 +176,26 @@ function labelsAlong({ chart, data, size, slot }: AxesProps) {
   } as const;
 }
 
-function Axes(props: AxesProps) {
-  const { chart, data, size } = props;
+function valueTickCount({ chart, data }: AxesProps, series: Series[]) {
+  const scaleOf = (measure: number, values: (number | null)[]) => ({
+    values,
+    allowDecimals: data.measures[measure].decimals > 0,
+  });
+  const valuesOf = (some: Series[]) => some.flatMap(({ values }) => values);
+  if (chart.chartType === "combo") {
+    return tickCountFor(
+      scaleOf(0, [...valuesOf(series.slice(0, 1)), chart.target]),
+      scaleOf(1, valuesOf(series.slice(1))),
+    );
+  }
+  const drawn = stackingOf(chart) === "stacked" ? stackEnds(series) : valuesOf(series);
+  return tickCountFor(scaleOf(0, [...drawn, chart.target]));
+}
+
+function Axes(props: AxesProps & { series: Series[] }) {
+  const { chart, data, size, series } = props;
+  const isShare = stackingOf(chart) === "percent";
+  const tickCount = isShare ? undefined : valueTickCount(props, series);
   const { groups } = data.dimensions[0];
   const plain = { tick: TICK_STYLE, tickLine: false };
   const categories = {
@@ -187,11 +206,12 @@ function Axes(props: AxesProps) {
   };
   const scale = (measure: number) => {
     const format = data.measures[measure];
-    const isShare = stackingOf(chart) === "percent";
     return {
       ...plain,
       type: "number" as const,
-      niceTicks: "snap125" as const,
+      niceTicks: ROUND_STEPS,
+      tickCount,
+      interval: "equidistantPreserveStart" as const,
       axisLine: false,
       allowDecimals: isShare || format.decimals > 0,
       tickFormatter: (value: number) =>
@@ -254,7 +274,7 @@ export default function AxisChart({ chart, data, onPick }: DrawingProps): ReactN
         }}
         onClick={({ activeIndex }) => activeIndex != null && onPick([groups[Number(activeIndex)]])}
       >
-        <Axes {...{ chart, data, size, slot }} />
+        <Axes {...{ chart, data, size, slot, series }} />
         <SeriesTip groups={groups} series={series} />
         {series.map((one, index) => (
           <SeriesMarks

@@ -4,6 +4,7 @@ import { figureText, shortFigureText } from "@/lib/dashboards/figures";
 import { pointsOf, seriesOf } from "@/lib/dashboards/marks";
 import { colorOf, FILLING, TICK_STYLE, type DrawingProps } from "./drawing";
 import { FigureTip } from "./figure-tip";
+import { ROUND_STEPS, tickCountFor } from "./value-scale";
 
 const DOT_AREAS: [number, number] = [50, 700];
 
@@ -14,7 +15,11 @@ export default function ScatterPlot({ data, onPick }: DrawingProps): ReactNode {
   const points = useMemo(() => pointsOf(seriesOf(data)), [data]);
   const scale = (measure: number) => ({
     type: "number" as const,
-    niceTicks: "snap125" as const,
+    niceTicks: ROUND_STEPS,
+    tickCount: tickCountFor({
+      values: points.map(({ values }) => values[measure]),
+      allowDecimals: measures[measure].decimals > 0,
+    }),
     dataKey: `values[${measure}]`,
     tick: TICK_STYLE,
     tickLine: false,

@@ -36,7 +36,7 @@ export function CascadePanel(props: CascadePanelProps): ReactNode {
   const tree = useCascadeTree(props.field.cascadeSelectSourceId);
   if (tree.isLoading)
     return (
-      <div className="w-60">
+      <div className="w-60 phone:w-auto">
         <SkeletonRows />
       </div>
     );

@@ -1,6 +1,7 @@
 import { Table } from "lucide-react";
 import { FULL_WIDTH } from "@/lib/fields/settings";
 import { RelationShow } from "@/lib/fields/types/input/relation";
+import { LINE_ITEMS_LABEL } from "@/lib/relations/line-items";
 import type { Design } from "../settings/design";
 import { RelationSettings } from "./settings/relation-settings";
 
@@ -17,7 +18,7 @@ export const relationDesign: Design<"Relation"> = {
       purpose: "一条记录里填多行，如订单里的各种商品",
       icon: Table,
       preset: {
-        name: "明细表",
+        name: LINE_ITEMS_LABEL,
         ownsRows: true,
         multipleRelationData: true,
         mutualField: true,

@@ -15,6 +15,7 @@ import type { Field } from "@/lib/fields/field";
 import { isInput, typeLabel } from "@/lib/fields/registry";
 import { SegmentStyle } from "@/lib/fields/types/layout/segment";
 import type { Placement } from "@/lib/forms/design/placement";
+import { isLineItems, LINE_ITEMS_LABEL } from "@/lib/relations/line-items";
 
 const DROP_LINES: Record<Placement["side"], string> = {
   above: "inset-x-0 -top-0.5 h-0.75",
@@ -135,7 +136,7 @@ export const CanvasField = memo(function CanvasField({
       </div>
       <button
         type="button"
-        aria-label={`${field.name}（${typeLabel(field.fieldType)}）`}
+        aria-label={`${field.name}（${isLineItems(field) ? LINE_ITEMS_LABEL : typeLabel(field.fieldType)}）`}
         aria-describedby={hintId}
         aria-pressed={isSelected}
         data-card={field.fieldId}

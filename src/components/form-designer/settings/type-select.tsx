@@ -1,3 +1,4 @@
+import { Table } from "lucide-react";
 import type { ReactNode } from "react";
 import { DESIGNS } from "@/components/fields/designs";
 import { FieldIcon } from "@/components/fields/field-icon";
@@ -5,12 +6,13 @@ import type { SettingsProps } from "@/components/fields/settings/settings-props"
 import { OptionSelect } from "@/components/ui/option-select";
 import { api } from "@/hooks/api/api";
 import { showError } from "@/hooks/api/show-error";
-import type { FieldType } from "@/lib/fields/codes";
+import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { newOption } from "@/lib/fields/options";
 import { kindOf, typeLabel } from "@/lib/fields/registry";
 import { retyped } from "@/lib/forms/design/retyped";
 import { freshId } from "@/lib/forms/fresh-id";
+import { isLineItems, LINE_ITEMS_LABEL } from "@/lib/relations/line-items";
 import { fieldChangeOf } from "../use-design-draft";
 
 const TARGETS = [...DESIGNS].flatMap(([type, { isRetypeTarget }]) => (isRetypeTarget ? type : []));
@@ -64,11 +66,15 @@ export function TypeSelect({
       value={field.fieldType}
       onChange={choose}
       options={[...new Set([...TARGETS, saved?.fieldType ?? field.fieldType, field.fieldType])].map(
-        (value) => ({
-          value,
-          label: typeLabel(value),
-          icon: <FieldIcon fieldType={value} />,
-        }),
+        (value) => {
+          const isLines =
+            value === FieldType.Relation && isLineItems(value === field.fieldType ? field : saved);
+          return {
+            value,
+            label: isLines ? LINE_ITEMS_LABEL : typeLabel(value),
+            icon: <FieldIcon fieldType={value} icon={isLines ? Table : undefined} />,
+          };
+        },
       )}
     />
   );

@@ -60,7 +60,7 @@ export function SideList({ app, collapsed }: { app: AppInfo; collapsed: boolean 
           </>
         )}
       </div>
-      <div className="grid grid-cols-1 gap-px border-t px-2 pt-2">
+      <div className="grid grid-cols-1 gap-px border-t px-2 pt-2 empty:hidden">
         {toolsOf(app, sheetId).map(({ label, icon: Icon, path }) => (
           <Hint key={label} text={collapsed && label} side="right">
             <NavLink to={path} aria-label={label} className={SIDE_LINK}>

@@ -10,11 +10,13 @@ import { keepOpen } from "@/components/ui/dismissal";
 import { FormRow } from "@/components/ui/form-row";
 import { RemoveButton } from "@/components/ui/list-buttons";
 import { TitledDialog } from "@/components/ui/titled-dialog";
+import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { problemFrom } from "@/lib/fields/field-refusal";
 import { fieldsByIds } from "@/lib/fields/find-field";
 import { checkValue, isEmptyValue, kindOf, toStored } from "@/lib/fields/registry";
 import { liveRows, type FormValues } from "@/lib/forms/form-value";
+import { mayPick, type Relation } from "@/lib/relations/relation";
 import { useOpenView } from "../open-view";
 
 interface BatchEditDialogProps {
@@ -32,6 +34,13 @@ function valueOf(field: Field, values: FormValues) {
 const pickingOnly = (field: Field) =>
   "newRecord" in field ? { ...field, newRecord: false } : field;
 
+/** A relation is not, if the viewer may pick nothing from its worksheet. */
+const isOffered = (field: Field) =>
+  isCellEditable(field) &&
+  (field.fieldType !== FieldType.Relation ||
+    !field.relationWorksheetInfo ||
+    mayPick(field as Relation));
+
 function problemWith(field: Field, value: unknown) {
   return problemFrom(() =>
     field.required && isEmptyValue(value)
@@ -46,7 +55,7 @@ export default function BatchEditDialog({
   onClose,
 }: BatchEditDialogProps): ReactNode {
   const { fields } = useOpenView();
-  const writable = useMemo(() => fields.filter(isCellEditable).map(pickingOnly), [fields]);
+  const writable = useMemo(() => fields.filter(isOffered).map(pickingOnly), [fields]);
   const [values, setValues] = useState<FormValues>({});
   const [stage, setStage] = useState<"fresh" | "checked" | "sending">("fresh");
   const chosen = fieldsByIds(writable, Object.keys(values));

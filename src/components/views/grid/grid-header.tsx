@@ -52,7 +52,7 @@ export const GridHeader = memo(function GridHeader({
   width,
   openMenu,
 }: GridHeaderProps): ReactNode {
-  const { addsFields, query, view, shown } = useOpenView();
+  const { addsFields, offersBatch, query, view, shown } = useOpenView();
   const sorts = query.sorts ?? view.sorts;
   const update = useViewUpdate(view);
   const moveColumn = useStableCallback((fieldId: string, to: number) => {
@@ -67,7 +67,13 @@ export const GridHeader = memo(function GridHeader({
       className="sticky top-0 z-4 flex shrink-0 border-b bg-background"
       style={{ height: BAR_HEIGHT }}
     >
-      <TickAll rows={rows} />
+      {offersBatch ? (
+        <TickAll rows={rows} />
+      ) : (
+        <LeadCell role="columnheader">
+          <span className="sr-only">序号</span>
+        </LeadCell>
+      )}
       <SkippedColumns columns={columns} />
       {columns.map((column) => (
         <HeaderCell

@@ -23,6 +23,7 @@ interface GridRowProps {
   top: number;
   height: number;
   columns: GridColumn[];
+  tickable: boolean;
   ticked: boolean;
   hovered: boolean;
   /** The selected columns of this row, and the active one; -1 for none. */
@@ -63,6 +64,7 @@ export const GridRow = memo(function GridRow({
   top,
   height,
   columns,
+  tickable,
   ticked,
   hovered,
   selectedFrom,
@@ -85,7 +87,7 @@ export const GridRow = memo(function GridRow({
       style={{ top, height, backgroundColor: tint }}
     >
       <InTurn fallback={<div role="gridcell" />}>
-        <RowLead {...{ record, row, number, ticked, hovered, onAction }} />
+        <RowLead {...{ record, row, number, tickable, ticked, hovered, onAction }} />
         <SkippedColumns columns={columns} />
         {columns.map((column) => (
           <RecordCell
@@ -117,10 +119,17 @@ export const GridRow = memo(function GridRow({
 
 type RowLeadProps = Pick<
   GridRowProps,
-  "record" | "row" | "number" | "ticked" | "hovered" | "onAction"
+  "record" | "row" | "number" | "tickable" | "ticked" | "hovered" | "onAction"
 >;
 
-const RowLead = memo(function RowLead({ record, number, ticked, hovered, ...row }: RowLeadProps) {
+const RowLead = memo(function RowLead({
+  record,
+  number,
+  tickable,
+  ticked,
+  hovered,
+  ...row
+}: RowLeadProps) {
   if (!record)
     return (
       <LeadCell className="justify-center">
@@ -129,13 +138,17 @@ const RowLead = memo(function RowLead({ record, number, ticked, hovered, ...row 
         </button>
       </LeadCell>
     );
-  const showsTick = ticked || hovered;
+  const showsTick = tickable && (ticked || hovered);
+  const Face = tickable ? "button" : "span";
+  const asTickBox = tickable && {
+    role: "checkbox",
+    "aria-checked": ticked,
+    ...rowButton(row, "tick", `选择第 ${number} 行`),
+  };
   return (
     <LeadCell>
-      <button
-        role="checkbox"
-        aria-checked={ticked}
-        {...rowButton(row, "tick", `选择第 ${number} 行`)}
+      <Face
+        {...asTickBox}
         title={record.rowLock}
         className={cn(
           "flex h-full min-w-0 flex-1 items-center gap-0.5 text-xs text-muted-foreground tabular-nums",
@@ -145,7 +158,7 @@ const RowLead = memo(function RowLead({ record, number, ticked, hovered, ...row 
       >
         {showsTick ? <TickMark checked={ticked} /> : number}
         {!showsTick && record.rowLock && <Lock className="size-3 text-warning" />}
-      </button>
+      </Face>
       {hovered && (
         <button
           {...rowButton(row, "menu", "更多操作")}

@@ -133,6 +133,7 @@ export function GridSheet({
               draft={line.record ? undefined : cursor.draft}
               number={data.firstRowNumber + row}
               ticked={line.record !== undefined && openView.ticks.has(line.record.row_id)}
+              tickable={openView.offersBatch}
               hovered={row === hoveredRow}
               selectedFrom={selected?.left ?? -1}
               selectedTo={selected?.right ?? -1}

@@ -47,7 +47,7 @@ function viewFor(sheetRights: Rights, design: ViewDesign): View | null {
     switchTypeList: openSwitches(rights, design),
     canRead: true,
     canEdit: rights.holdings.some(({ edit }) => edit.predicate !== false),
-    canRemove: rights.holdings.some(({ remove }) => remove.predicate !== false),
+    canRemove: rights.canRemove,
   };
 }
 

@@ -23,11 +23,12 @@ interface GridKey {
   press?: (context: KeyContext) => void;
 }
 
-function pressSpace({ cursor, selection, openView: { ticks }, shift }: KeyContext) {
+function pressSpace({ cursor, selection, openView, shift }: KeyContext) {
+  const { ticks, offersBatch } = openView;
   const { records, fields } = cursor.table;
   const rowId = records.at(selection.active.row)?.row_id;
   if (!rowId) return;
-  if (shift) {
+  if (shift && offersBatch) {
     const [top, bottom] = [selection.active.row, selection.corner.row].sort(
       (one, other) => one - other,
     );
