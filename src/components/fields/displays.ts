@@ -1,7 +1,7 @@
 import { lazy } from "@/components/ui/lazy";
 import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
-import { behavesAs } from "@/lib/fields/registry";
+import { behavesAs, isInput } from "@/lib/fields/registry";
 import { AttachmentCell, AttachmentView } from "./attachment/attachment-display";
 import { AutoNumberCell, AutoNumberView } from "./auto-number/auto-number-display";
 import { CheckboxCell, CheckboxView } from "./checkbox/checkbox-display";
@@ -55,8 +55,7 @@ const DISPLAYS: Record<FieldType, object> = {
 /** The display that supplies a field's cell or view, with the field as that display knows it. */
 export function displayFor(field: Field, part: keyof Display): [Display, Field] {
   const plain = behavesAs(field);
-  // A number that holds money is a money field in all but its code.
-  const own = field.fieldType === FieldType.Number ? plain : field;
+  const own = isInput(field) ? plain : field;
   const supplier = part in DISPLAYS[own.fieldType] ? own : plain;
   return [DISPLAYS[supplier.fieldType], supplier];
 }

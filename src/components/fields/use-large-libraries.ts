@@ -1,10 +1,9 @@
 import { useMemo } from "react";
 import { lazyModule } from "@/components/ui/lazy";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
-import type { Environment } from "@/lib/fields/field-module";
-import { callsFunction } from "@/lib/fields/types/computed/formula/expression-formula";
-import { Shortcut, spellingBy } from "@/lib/fields/types/computed/shortcut";
+import type { Environment, LargeLibrary } from "@/lib/fields/field-module";
+import { librariesOf } from "@/lib/fields/registry";
+import { spellingBy } from "@/lib/fields/types/computed/shortcut";
 
 const useEngine = lazyModule(() => import("@/lib/fields/types/computed/formula/expression-engine"));
 const useFormatCodes = lazyModule(async () => (await import("numfmt")).format);
@@ -15,19 +14,12 @@ const usePinyin = lazyModule(async () => {
 });
 
 /** Loads each only for fields that need it. */
-export function useLargeLibraries(
-  fields: Field[],
-): Pick<Environment, "expressionEngine" | "formatByCode" | "capitalMoney" | "pinyinOf"> {
-  const formulas = fields.filter((field) => field.fieldType === FieldType.Formula);
-  const has = (shortcut: Shortcut) =>
-    fields.some(
-      (field) =>
-        field.fieldType === FieldType.Shortcut && field.fieldConfig.constructionType === shortcut,
-    );
-  const expressionEngine = useEngine(formulas.length > 0)?.expressionEngine;
-  const formatByCode = useFormatCodes(formulas.some((field) => callsFunction(field, "TEXT")));
-  const capitalMoney = useCapitals(has(Shortcut.CapitalAmount))?.capitalMoney;
-  const pinyinOf = usePinyin(has(Shortcut.Pinyin) || has(Shortcut.Initials));
+export function useLargeLibraries(fields: Field[]): Pick<Environment, LargeLibrary> {
+  const needed = new Set(fields.flatMap(librariesOf));
+  const expressionEngine = useEngine(needed.has("expressionEngine"))?.expressionEngine;
+  const formatByCode = useFormatCodes(needed.has("formatByCode"));
+  const capitalMoney = useCapitals(needed.has("capitalMoney"))?.capitalMoney;
+  const pinyinOf = usePinyin(needed.has("pinyinOf"));
   return useMemo(
     () => ({ expressionEngine, formatByCode, capitalMoney, pinyinOf }),
     [expressionEngine, formatByCode, capitalMoney, pinyinOf],

@@ -1,8 +1,8 @@
 import { confirmAction } from "@/components/ui/ask";
 import { api } from "@/hooks/api/api";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { fieldIn } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import { isComputed, typeLabel } from "@/lib/fields/registry";
 import { UNTITLED } from "@/lib/fields/values";
 import type { RetypePreview } from "@/lib/worksheets/definition";
@@ -49,7 +49,7 @@ function ConversionSummary(conversion: Conversion) {
         )}
       </h3>
       <p className={lost > 0 ? "text-destructive" : "text-success"}>{outcomeOf(conversion)}</p>
-      {lost > 0 && field.fieldType === FieldType.Relation && (
+      {lost > 0 && isRelation(field) && (
         <p className="text-xs text-muted-foreground">
           按对方的标题、与本字段同名的文本字段或编号查找记录。
         </p>

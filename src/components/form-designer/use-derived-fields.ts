@@ -2,8 +2,8 @@ import { useQueries, type UseQueryResult } from "@tanstack/react-query";
 import { uniq } from "es-toolkit";
 import { useMemo } from "react";
 import { api } from "@/hooks/api/api";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { deriveFields } from "@/lib/forms/design/design";
 import { infoOf } from "@/lib/relations/relation";
 import type { WorksheetDefinition } from "@/lib/worksheets/definition";
@@ -12,9 +12,7 @@ const PATH = "/devops/worksheet/queryInfo";
 
 /** A saved relation comes with its worksheet's fields. Those of a newly chosen one are fetched. */
 const unreadSourceOf = (field: Field) =>
-  field.fieldType === FieldType.Relation && !field.relationWorksheetInfo
-    ? field.sourceWorksheetId
-    : "";
+  isRelation(field) && !field.relationWorksheetInfo ? field.sourceWorksheetId : "";
 
 const loaded = (results: UseQueryResult<WorksheetDefinition>[]) =>
   results.flatMap(({ data }) => data ?? []);

@@ -22,6 +22,8 @@ export interface FieldDesign<Schema extends z.ZodType, F = z.output<Schema>> {
   schema: Schema;
   /** What is wrong with the settings, in words for the builder. */
   checkSettings?(field: F, scope: DefinitionScope, tools: DefinitionTools): string | null;
+  /** Likewise, for what the designer asks for, though the server saves the field without it. */
+  checkInDesigner?(field: F): string | null;
   /** Likewise, for what the designer cannot see. */
   checkOnSave?(field: F, scope: DefinitionScope, surroundings: Surroundings): string | null;
   /** The properties that follow from the others, from other fields or from the saved version. */
@@ -32,6 +34,8 @@ export interface FieldDesign<Schema extends z.ZodType, F = z.output<Schema>> {
   formatSettings?: readonly (keyof F)[];
   /** The fields beside it that its settings name, other than its inputs. */
   mentions?(field: F): string[];
+  /** A visitor gets it only together with all of those. */
+  needsMentioned?: boolean;
   /** What differs in a duplicate, apart from `$fieldId$` marks and default values. */
   copied?(field: F, idInCopy: (fieldId: string) => string): Partial<F>;
   /** Blanks the settings that would tell a visitor of people or of fields that they are not shown. */
@@ -40,6 +44,10 @@ export interface FieldDesign<Schema extends z.ZodType, F = z.output<Schema>> {
   readsText?(field: F, scope: DefinitionScope): boolean;
   /** False for an input that it only counts or filters by. */
   carriesAmount?(field: F, input: FieldInput): boolean;
+  /** Whether its value changes with the organisation's holidays. */
+  readsCalendar?(field: F): boolean;
+  /** Its default may be the text of a field of any kind. */
+  takesAnyText?: boolean;
   /** A copy of a record leaves it empty. */
   staysWithRecord?: boolean;
   /** No worksheet holds such a field. */

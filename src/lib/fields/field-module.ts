@@ -1,7 +1,8 @@
 import type { Condition } from "@/lib/filters/condition";
 import type { Scope } from "@/lib/formula/value";
+import type { DatePrecision } from "@/lib/time/wall-clock";
 import type { WorkCalendar } from "@/lib/time/work-calendar";
-import type { ExchangeRates } from "./currency";
+import type { Currency, ExchangeRates } from "./currency";
 import type { Field } from "./field";
 import type { InputField } from "./types/input/designs";
 import type { ExpressionEngine } from "./types/computed/formula/expression-formula";
@@ -43,6 +44,9 @@ export interface Environment {
   /** Hears why a formula was left empty. */
   onFailure?(fieldId: string, cause: string): void;
 }
+
+/** The parts of an `Environment` that a browser fetches only for a form that needs them. */
+export type LargeLibrary = "expressionEngine" | "formatByCode" | "capitalMoney" | "pinyinOf";
 
 /** One record's own values. */
 export interface RecordSource extends Environment {
@@ -92,12 +96,24 @@ export interface NumberCell {
   numberOf(value: FilledValue): number | null;
 }
 
+/** What tells the values of two fields of one kind apart. */
+export interface ValueTraits {
+  precision?: DatePrecision;
+  /** The first is that of a bare number. */
+  currencies?: Currency[];
+  /** The worksheet or option set whose ids it holds. */
+  sourceId?: string;
+}
+
 /** A type that people fill in. Its functions are never handed an empty value. */
 export interface InputModule<F> {
   label: string;
   role: "input";
   kind(field: F): ValueKind;
+  /** For settings under which it is another type in all but its code. */
+  behavesAs?(field: F): InputField | undefined;
   isMultiple?(field: F): boolean;
+  traits?(field: F): ValueTraits;
   toStored(field: F, value: unknown, timeZone?: string): StoredValue;
   /** Left out where the stored shape is the wire shape. */
   toWire?(field: F, value: NonNullable<StoredValue>, describe: Describe): WireValue;
@@ -128,15 +144,19 @@ export interface ComputedModule<F> {
   /** False for a value that is worked out each time it is read. */
   isStored?(field: F): boolean;
   changesDaily?(field: F): boolean;
+  libraries?(field: F): LargeLibrary[];
   /** Text to show in place of the value's own. */
   labelOf?(field: F, value: FilledValue): string | null;
 }
 
 /** A part of the form that holds no value, or a pseudo-type that only conditions use. */
-export interface ValuelessModule {
+export interface ValuelessModule<F = Field> {
   label: string;
   role: "layout" | "pseudo";
+  hidesName?(field: F): boolean;
+  /** What it shows in every record, which is printed as a value is. */
+  fixedHtml?(field: F): string;
 }
 
 export type FieldModule<F> =
-  InputModule<F> | AssignedModule<F> | ComputedModule<F> | ValuelessModule;
+  InputModule<F> | AssignedModule<F> | ComputedModule<F> | ValuelessModule<F>;

@@ -1,7 +1,7 @@
 import { perObject } from "@/lib/per-object";
-import { FieldType } from "./codes";
 import type { Field } from "./field";
 import type { DefinitionScope, FieldInput } from "./field-module";
+import { isRelation } from "./guards";
 import { SYSTEM_FIELDS } from "./system-fields";
 
 export function fieldById<Found extends { fieldId: string }>(
@@ -32,7 +32,7 @@ export function fieldIn(fields: Field[], fieldId: string): Field | undefined {
 const NO_FIELDS: Field[] = [];
 
 export function relatedFields(relation: Field | undefined): Field[] {
-  if (relation?.fieldType !== FieldType.Relation) return NO_FIELDS;
+  if (!isRelation(relation)) return NO_FIELDS;
   return relation.relationWorksheetInfo?.fields ?? NO_FIELDS;
 }
 

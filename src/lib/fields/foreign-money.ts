@@ -1,15 +1,13 @@
-import { FieldType } from "./codes";
 import { BASE_CURRENCY } from "./currency";
 import { designOf } from "./definition";
 import type { Field } from "./field";
 import type { FieldInput } from "./field-module";
-import { behavesAs, inputsOf, kindOf } from "./registry";
-import { currenciesOf } from "./types/input/money";
+import { isRelation } from "./guards";
+import { inputsOf, kindOf, traitsOf } from "./registry";
 
 /** The first is the default. A field that holds no money takes none. */
 export function currenciesTaken(field: Field): string[] {
-  const plain = behavesAs(field);
-  return plain.fieldType === FieldType.Money ? currenciesOf(plain) : [];
+  return traitsOf(field).currencies ?? [];
 }
 
 export const takesForeignMoney = (field: Field): boolean =>
@@ -27,8 +25,7 @@ export function drawsOnForeignMoney(
   seen = new Set<string>(),
 ): boolean {
   const relation = fieldIn(worksheetId, relationFieldId);
-  const holderId =
-    relation?.fieldType === FieldType.Relation ? relation.sourceWorksheetId : worksheetId;
+  const holderId = isRelation(relation) ? relation.sourceWorksheetId : worksheetId;
   const field = fieldIn(holderId, fieldId);
   const key = `${holderId} ${fieldId}`;
   if (!field || seen.has(key)) return false;

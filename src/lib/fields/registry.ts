@@ -1,5 +1,5 @@
 import { perObject } from "@/lib/per-object";
-import { FieldType } from "./codes";
+import type { FieldType } from "./codes";
 import { unlessUnrated } from "./currency";
 import type { Field } from "./field";
 import type {
@@ -9,9 +9,11 @@ import type {
   FieldModule,
   FieldTypes,
   InputModule,
+  LargeLibrary,
   NameOf,
   NumberCell,
   TextReading,
+  ValueTraits,
 } from "./field-module";
 import type { InputField } from "./types/input/designs";
 import { FIELD_MODULES } from "./types/modules";
@@ -31,10 +33,7 @@ function plainFieldOf(field: Field): InputField | null {
   const type = moduleOf(field);
   if (type.role === "computed" || type.role === "assigned")
     return plainFieldOf(type.behavesAs(field));
-  if (field.fieldType === FieldType.Number && field.fieldConfig.isMoney) {
-    return { ...field, fieldType: FieldType.Money };
-  }
-  return type.role === "input" ? (field as InputField) : null;
+  return type.role === "input" ? (type.behavesAs?.(field) ?? (field as InputField)) : null;
 }
 
 const handlerOf = perObject((field: Field): Handler | null => {
@@ -67,6 +66,16 @@ export function isMultiple(field: Field): boolean {
   return handler?.type.isMultiple?.(handler.field) ?? false;
 }
 
+export function traitsOf(field: Field): ValueTraits {
+  const handler = handlerOf(field);
+  return handler?.type.traits?.(handler.field) ?? {};
+}
+
+/** The worksheet whose row ids a field holds: a relation's, or that of a lookup that shows one. */
+export function targetIdOf(field: Field): string | null {
+  return kindOf(field) === "relation" ? (traitsOf(field).sourceId ?? null) : null;
+}
+
 /** Whether people, imports and workflows can write the field. */
 export function isInput(field: Field): field is InputField {
   return moduleOf(field).role === "input";
@@ -92,6 +101,23 @@ export function isStored(field: Field): boolean {
 export function changesDaily(field: Field): boolean {
   const type = moduleOf(field);
   return type.role === "computed" && (type.changesDaily?.(field) ?? false);
+}
+
+export function librariesOf(field: Field): LargeLibrary[] {
+  const type = moduleOf(field);
+  return (type.role === "computed" && type.libraries?.(field)) || [];
+}
+
+/** It has no label to hang a tooltip on, so its help is always printed. */
+export function isNameless(field: Field): boolean {
+  const type = moduleOf(field);
+  return type.role === "layout" && (type.hidesName?.(field) ?? false);
+}
+
+/** Undefined for all but such as a remark. */
+export function fixedHtmlOf(field: Field): string | undefined {
+  const type = moduleOf(field);
+  return type.role === "layout" ? type.fixedHtml?.(field) : undefined;
 }
 
 /** For wire and stored values alike. 0 and false are not empty. */

@@ -1,7 +1,6 @@
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
-import { behavesAs, isComputed, isMultiple, kindOf } from "@/lib/fields/registry";
-import { currenciesOf } from "@/lib/fields/types/input/money";
+import { isLookup } from "@/lib/fields/guards";
+import { isComputed, isMultiple, kindOf, traitsOf } from "@/lib/fields/registry";
 import type { ValueKind } from "@/lib/fields/values";
 import type { DatePrecision } from "@/lib/time/wall-clock";
 
@@ -33,20 +32,19 @@ export function viewerSubject(fieldId: string): Subject | undefined {
 
 /** An other-table field that does not save its value serves no filter, sort or total. */
 export function isDisplayOnly(field: Field): boolean {
-  return field.fieldType === FieldType.Lookup && !field.saveValue;
+  return isLookup(field) && !field.saveValue;
 }
 
 export function subjectOf(field: Field): Subject {
-  const plain = behavesAs(field);
+  const { precision, currencies, sourceId } = traitsOf(field);
   return {
     fieldId: field.fieldId,
     name: field.name,
     kind: isDisplayOnly(field) ? "none" : kindOf(field),
     isMultiple: isMultiple(field),
     isComputed: isComputed(field),
-    ...(plain.fieldType === FieldType.Date && { precision: plain.dateFormat }),
-    ...(plain.fieldType === FieldType.Money && { currency: currenciesOf(plain)[0] }),
-    ...(plain.fieldType === FieldType.Relation && { sourceId: plain.sourceWorksheetId }),
-    ...(plain.fieldType === FieldType.Cascade && { sourceId: plain.cascadeSelectSourceId }),
+    precision,
+    currency: currencies?.[0],
+    sourceId,
   };
 }

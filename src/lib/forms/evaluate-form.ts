@@ -1,9 +1,9 @@
 import { attempt, isEqual, xor } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
 import { UNRATED } from "@/lib/fields/currency";
 import { defaultInputs, defaultValue, hasDefault } from "@/lib/fields/defaults";
 import type { Field } from "@/lib/fields/field";
 import { fieldIn, relatedFields } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import { computeValue, inputsOf, isComputed, toWire } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { MASKED, unratedFieldsOf, type Money, type WireValue } from "@/lib/fields/values";
@@ -89,8 +89,7 @@ function computedValue(
     storedValue: (fieldId) => termsIn(reader.over(fields, values))(fieldId)?.value ?? null,
     relatedValues(relationFieldId, fieldId, conditions) {
       const relation = fieldIn(fields, relationFieldId);
-      const isPartial =
-        relation?.fieldType === FieldType.Relation && relation.relationWorksheetInfo?.isPartial;
+      const isPartial = isRelation(relation) && relation.relationWorksheetInfo?.isPartial;
       const isWhole =
         !(scene.saved && isPartial) &&
         Array.isArray(values[relationFieldId]) &&

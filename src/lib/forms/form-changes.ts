@@ -1,7 +1,7 @@
 import { attempt, isEqual } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { fieldIn, relatedFields } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import {
   hasEdits,
   heldRows,
@@ -50,7 +50,7 @@ export function differsFromSaved(
   saved: FormValue | undefined,
 ): boolean {
   if (value === saved) return false;
-  if (field.fieldType === FieldType.Relation) {
+  if (isRelation(field)) {
     const { add, remove } = linkChanges(field, value, saved);
     return add.length + remove.length > 0;
   }
@@ -65,7 +65,7 @@ function writtenValue(
   value: FormValue | undefined,
   saved: FormValue | undefined,
 ): unknown {
-  if (field?.fieldType !== FieldType.Relation) return value ?? null;
+  if (!isRelation(field)) return value ?? null;
   const { add, remove } = linkChanges(field, value, saved);
   // One link is always loaded, and replacing it outright cannot collide with someone else's change.
   return field.multipleRelationData ? { add, remove } : add;

@@ -1,9 +1,9 @@
 import { pick, pickBy } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
 import { hasDefault } from "@/lib/fields/defaults";
 import type { Field } from "@/lib/fields/field";
 import { problemFrom } from "@/lib/fields/field-refusal";
 import { fieldIn } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import { isEmptyValue, isInput, kindOf } from "@/lib/fields/registry";
 import { MASKED } from "@/lib/fields/values";
 import { NO_EFFECTS, type RuleEffects } from "@/lib/rules/apply-rules";
@@ -119,8 +119,7 @@ export class FormFilling {
     return pickBy(
       this.entered,
       (value, fieldId) =>
-        value !== sent[fieldId] &&
-        fieldIn(this.setup.fields, String(fieldId))?.fieldType !== FieldType.Relation,
+        value !== sent[fieldId] && !isRelation(fieldIn(this.setup.fields, String(fieldId))),
     );
   }
 

@@ -1,6 +1,7 @@
 import { sumBy } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
+import type { FieldType } from "@/lib/fields/codes";
 import type { Field, FieldOf } from "@/lib/fields/field";
+import { isRelation, isSegment } from "@/lib/fields/guards";
 import { FULL_WIDTH } from "@/lib/fields/settings";
 import { RelationShow } from "@/lib/fields/types/input/relation";
 import { SegmentStyle } from "@/lib/fields/types/layout/segment";
@@ -20,11 +21,11 @@ export interface FormTab {
 }
 
 export function isRelatedList(field: Field): boolean {
-  return field.fieldType === FieldType.Relation && field.relationShowType === RelationShow.List;
+  return isRelation(field) && field.relationShowType === RelationShow.List;
 }
 
 export function isAlwaysFullWidth(field: Field): boolean {
-  return field.fieldType === FieldType.Segment || isRelatedList(field);
+  return isSegment(field) || isRelatedList(field);
 }
 
 export function widthOf(field: Field): Field["size"] {
@@ -59,10 +60,10 @@ export function layOutForm(fields: Field[]): FormTab[] {
   const lists: FormTab[] = [];
   for (const field of fields) {
     const { sections } = pages[pages.length - 1];
-    if (field.fieldType === FieldType.Segment) {
+    if (isSegment(field)) {
       if (field.subsectionType !== SegmentStyle.Tab) sections.push({ segment: field, fields: [] });
       else pages.push({ head: field, sections: [{ segment: null, fields: [] }] });
-    } else if (field.fieldType === FieldType.Relation && field.showBottom && isRelatedList(field)) {
+    } else if (isRelation(field) && field.showBottom && isRelatedList(field)) {
       lists.push({ head: field, sections: [{ segment: null, fields: [field] }] });
     } else sections[sections.length - 1].fields.push(field);
   }

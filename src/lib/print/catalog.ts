@@ -1,7 +1,7 @@
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { relatedFields } from "@/lib/fields/find-field";
-import { isMultiple, kindOf } from "@/lib/fields/registry";
+import { isRelation } from "@/lib/fields/guards";
+import { fixedHtmlOf, isMultiple, kindOf } from "@/lib/fields/registry";
 import { unusedName } from "@/lib/forms/fresh-id";
 import { isNumeric, listableFields } from "@/lib/views/view-fields";
 import type { PrintLayout } from "./layout";
@@ -56,7 +56,7 @@ const OTHERS = {
 
 /** The related worksheet's fields, less the way back. */
 export function columnFields(relation: Field): Field[] {
-  const isTwoWay = relation.fieldType === FieldType.Relation && relation.mutualField;
+  const isTwoWay = isRelation(relation) && relation.mutualField;
   const backId = isTwoWay ? relation.mutualFieldId : null;
   return relatedFields(relation).filter(
     (field) => field.canRead && kindOf(field) !== "none" && field.fieldId !== backId,
@@ -87,7 +87,7 @@ function listOf(
   };
 }
 
-const isList = (field: Field) => field.fieldType === FieldType.Relation && isMultiple(field);
+const isList = (field: Field) => isRelation(field) && isMultiple(field);
 
 function entriesThrough(relation: Field) {
   const { fieldId: relationId, name: group } = relation;
@@ -129,7 +129,7 @@ function entriesThrough(relation: Field) {
 /** All that can be printed of a worksheet's records, by a viewer who was given these fields. */
 export function catalogOf(fields: Field[]): Printable[] {
   const listable = listableFields(fields);
-  const remarks = fields.filter((field) => field.fieldType === FieldType.Remark && field.canRead);
+  const remarks = fields.filter((field) => fixedHtmlOf(field) !== undefined && field.canRead);
   return withCodes([
     ...[...listable, ...remarks]
       .filter((field) => !isList(field))

@@ -1,6 +1,6 @@
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
-import { kindOf } from "@/lib/fields/registry";
+import { isRelation, isSummary } from "@/lib/fields/guards";
+import { isMultiple, kindOf } from "@/lib/fields/registry";
 import { SummaryType } from "@/lib/records/statistic";
 import { TextRows } from "@/lib/fields/types/input/text";
 import { isRelatedList, layOutForm } from "@/lib/forms/form-layout";
@@ -20,11 +20,11 @@ export const TRAIL_BLOCK: BlockDraft = {
 
 const isWide = (field: Field) =>
   ["richText", "none"].includes(kindOf(field)) ||
-  field.fieldType === FieldType.Attachment ||
+  (kindOf(field) === "file" && isMultiple(field)) ||
   ("contentRow" in field && field.contentRow === TextRows.Multiple);
 
 const keyOf = (field: Field) =>
-  field.fieldType === FieldType.Relation && field.multipleRelationData
+  isRelation(field) && field.multipleRelationData
     ? throughKey(field.fieldId, PrintKey.Title)
     : field.fieldId;
 
@@ -38,7 +38,7 @@ export function tableBlockFor(list: Field, fields: Field[]): BlockDraft {
   const isSummed = (columnId: string) =>
     fields.some(
       (field) =>
-        field.fieldType === FieldType.Summary &&
+        isSummary(field) &&
         field.summaryType === SummaryType.Sum &&
         field.relationFieldId === list.fieldId &&
         field.summaryFieldId === columnId,

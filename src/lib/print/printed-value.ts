@@ -1,9 +1,15 @@
 import { capitalMoney } from "@/lib/decimal/capital-amount";
-import { FieldType } from "@/lib/fields/codes";
 import { BASE_CURRENCY } from "@/lib/fields/currency";
 import type { Field } from "@/lib/fields/field";
 import { inFull } from "@/lib/fields/number-display";
-import { behavesAs, isEmptyValue, kindOf, toStored, toText } from "@/lib/fields/registry";
+import {
+  behavesAs,
+  isEmptyValue,
+  isMultiple,
+  kindOf,
+  toStored,
+  toText,
+} from "@/lib/fields/registry";
 import type { NumberDisplay } from "@/lib/fields/schemas/common";
 import { MASKED, type FileValue, type WireValue } from "@/lib/fields/values";
 import { sumsByCurrency } from "@/lib/records/summation";
@@ -26,9 +32,9 @@ export function printedValue(field: Field, value: WireValue): PrintedValue {
   const text = toText(field, value);
   if (isEmptyValue(value) || value === MASKED) return { text };
   if (kindOf(field) === "richText") return { text, html: String(value) };
-  if (behavesAs(field).fieldType === FieldType.Signature)
-    return { text, picture: { fileId: (value as FileValue).fileId } };
   if (kindOf(field) !== "file") return { text };
+  // A field of one file, such as a signature, is printed as that picture.
+  if (!isMultiple(field)) return { text, picture: { fileId: (value as FileValue).fileId } };
   return { text, thumbnails: (value as FileValue[]).flatMap((file) => file.thumbnailUrl ?? []) };
 }
 

@@ -1,7 +1,7 @@
 import { Refusal, Ret } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { type FieldError, invalidMessage } from "@/lib/fields/field-refusal";
+import { isSegment } from "@/lib/fields/guards";
 import { checkValue } from "@/lib/fields/registry";
 import { SegmentStyle } from "@/lib/fields/types/layout/segment";
 import type { StoredValue, StoredValues } from "@/lib/fields/values";
@@ -56,7 +56,7 @@ export function fieldStates(
   return fields.map((field) => {
     const override = overrides?.[field.fieldId];
     const state = fieldState(field, effects, { isNew, override, canWrite: canWrite?.(field) });
-    if (field.fieldType === FieldType.Segment) {
+    if (isSegment(field)) {
       // A node or button that lists only some fields does not hide them by omitting their heading.
       const { hidden } = fieldState(field, effects, { isNew });
       if (field.subsectionType === SegmentStyle.Tab) isInHiddenPage = hidden;

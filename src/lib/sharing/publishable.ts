@@ -1,8 +1,8 @@
-import { FieldType } from "@/lib/fields/codes";
 import { defaultInputs } from "@/lib/fields/defaults";
 import type { Field } from "@/lib/fields/field";
 import type { FieldInput } from "@/lib/fields/field-module";
 import { relatedFields } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import { inputsOf, kindOf } from "@/lib/fields/registry";
 import { isSystemField } from "@/lib/fields/system-fields";
 import { groupFrom } from "@/lib/forms/design/field-edits";
@@ -50,7 +50,7 @@ export function usualFieldIds(fields: Field[]): string[] {
 
 /** What the fields beside a picker read of the picked record, for their defaults or their values. */
 export function carriableFields(picker: Field, beside: Field[]): Field[] {
-  if (picker.fieldType !== FieldType.Relation || picker.ownsRows) return [];
+  if (!isRelation(picker) || picker.ownsRows) return [];
   const readIds = beside
     .flatMap((field) => [...inputsOf(field), ...defaultInputs(field)])
     .flatMap((input) => (input.relationFieldId === picker.fieldId ? input.fieldId : []));

@@ -1,5 +1,5 @@
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { isMultiple, kindOf } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { isNumericKind, type ValueKind } from "@/lib/fields/values";
@@ -28,9 +28,8 @@ export const movesLines = (target: Field, source?: Field): boolean =>
 /** Whether the value picker offers `source`, a field of `sourceWorksheetId`, for `target`. */
 export function fits(target: Field, source: Field, sourceWorksheetId: string | null): boolean {
   const [wanted, offered] = [kindOf(target), kindOf(source)];
-  if (target.fieldType === FieldType.Relation) {
-    if (source.fieldType === FieldType.Relation)
-      return source.sourceWorksheetId === target.sourceWorksheetId;
+  if (isRelation(target)) {
+    if (isRelation(source)) return source.sourceWorksheetId === target.sourceWorksheetId;
     // Text finds a record by its title, which is how a parameter names one.
     return source.fieldId === SystemField.RowId
       ? sourceWorksheetId === target.sourceWorksheetId

@@ -1,5 +1,5 @@
 import { sql } from "drizzle-orm";
-import { FieldType } from "@/lib/fields/codes";
+import { isMemberField } from "@/lib/fields/guards";
 import { behavesAs } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { MemberPermission } from "@/lib/fields/types/input/member";
@@ -36,7 +36,7 @@ export function linkingTo(worksheet: Worksheet, relation: StoredField, reach: Re
 export function tyingFieldIds(worksheet: Worksheet, orJoined: boolean): string[] {
   const ties = worksheet.fields.flatMap((stored) => {
     const field = behavesAs(stored.field);
-    if (field.fieldType !== FieldType.Member) return [];
+    if (!isMemberField(field)) return [];
     const joins = orJoined && field.permission === MemberPermission.Joined;
     return joins || field.permission === MemberPermission.Owner ? field.fieldId : [];
   });

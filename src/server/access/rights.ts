@@ -1,6 +1,6 @@
 import { memoize, once } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
+import { isRelation, isSummary } from "@/lib/fields/guards";
 import { behavesAs, inputsOf, isMultiple } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { anyOf, type Predicate } from "@/lib/filters/predicate";
@@ -136,7 +136,7 @@ export class Rights implements Lens {
   through(relation: StoredField): Rights | null {
     const target = targetOf(this.worksheet, relation);
     const field = behavesAs(relation.field);
-    if (!target || field.fieldType !== FieldType.Relation) return null;
+    if (!target || !isRelation(field)) return null;
     if (this.leavesToRoles(relation)) return this.byRoles().through(relation);
     const direct = this.on(target);
     const { rights } = this.actor;
@@ -165,7 +165,7 @@ export class Rights implements Lens {
   /** A single link is the record's own value, so it stays, under a masked title. */
   lists(relation: StoredField, place: Place): Where {
     const { field, kind } = relation;
-    const own = field.fieldType === FieldType.Relation ? field : null;
+    const own = isRelation(field) ? field : null;
     if (kind !== "relation" || !isMultiple(field) || own?.ownsRows) return true;
     if (this.leavesToRoles(relation)) return this.byRoles().lists(relation, place);
     const related = this.through(relation);
@@ -240,7 +240,7 @@ export class Rights implements Lens {
       const isPath = inputs.some((input) => input.relationFieldId === inputId);
       if (!far || isPath) return [{ fieldId: inputId }];
       // A count reads only that the records are there. Anything else reads their titles.
-      const isCount = field?.fieldType === FieldType.Summary;
+      const isCount = isSummary(field);
       const readId = isCount ? SystemField.RowId : far.rights.worksheet.title.field.fieldId;
       return [{ fieldId: inputId }, { far, fieldId: readId }];
     });
@@ -249,7 +249,7 @@ export class Rights implements Lens {
   /** The other side of a two-way many-to-many or one-to-one relation, which tells the same links. */
   private mirrorsOf(fieldId: string): Required<Input>[] {
     const relation = this.worksheet.fieldsById.get(fieldId);
-    if (relation?.field.fieldType !== FieldType.Relation || !relation.field.mutualField) return [];
+    if (!isRelation(relation?.field) || !relation.field.mutualField) return [];
     const target = targetOf(this.worksheet, relation);
     const back = target?.fieldsById.get(relation.field.mutualFieldId)?.field;
     if (!target || !back || isMultiple(back) !== isMultiple(relation.field)) return [];

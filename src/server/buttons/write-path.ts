@@ -6,13 +6,13 @@ import {
   WriteType,
   type ButtonSettings,
 } from "@/lib/buttons/button";
+import { isRelation } from "@/lib/fields/guards";
 import { isMultiple } from "@/lib/fields/registry";
 import { isWritable } from "@/lib/worksheets/field-roles";
 import { isAppAdmin } from "@/server/access/membership";
 import type { Context } from "@/server/context";
 import { targetOf } from "@/server/query/source";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
-import { isRelation } from "@/server/worksheets/relations";
 
 /** The way from the pressed record to what a write button writes. */
 export interface WritePath {
@@ -32,7 +32,9 @@ export function writePathOf(worksheet: Worksheet, settings: ButtonSettings): Wri
   ): [StoredField | null, Worksheet | null] => {
     if (fieldId === null) return [null, from];
     const relation = from.fieldsById.get(fieldId);
-    return relation && isRelation(relation) ? [relation, targetOf(from, relation)] : [null, null];
+    return relation && isRelation(relation.field)
+      ? [relation, targetOf(from, relation)]
+      : [null, null];
   };
   const { writeObject, writeType, relationFieldId, addRelationFieldId } = settings;
   const [toHolder, holder] = step(

@@ -1,5 +1,6 @@
 import { Refusal } from "@/lib/api/refusal";
 import { designOf } from "@/lib/fields/definition";
+import { isRelation } from "@/lib/fields/guards";
 import { isInput } from "@/lib/fields/registry";
 import type { StoredValue } from "@/lib/fields/values";
 import { applyRules, effectKey } from "@/lib/rules/apply-rules";
@@ -15,13 +16,7 @@ import { readStored, readTerms, recordMissing } from "@/server/records/read/stor
 import { referenceOf } from "@/server/records/references/registry";
 import { enabledRules, fieldIdsReadBy } from "@/server/records/write/checks/rule-effects";
 import { liveVersions, worksheetIdOf } from "@/server/workflow/design/versions";
-import {
-  endOf,
-  isRelation,
-  ownsRows,
-  takesFromOthers,
-  type LinkEnd,
-} from "@/server/worksheets/relations";
+import { endOf, ownsRows, takesFromOthers, type LinkEnd } from "@/server/worksheets/relations";
 import { uniqueKeysOf } from "@/server/worksheets/unique-keys";
 
 /** The fields through which workflows tell how a record's approval stands. */
@@ -90,7 +85,7 @@ function copiesOf(
   const readable = rowRights(ctx, actor, worksheet, rowIds);
   const copyOf = (stored: StoredField, value: StoredValue, closes: IsClosed): unknown => {
     if (!Array.isArray(value)) return value;
-    if (!isRelation(stored)) return stillChoosable(ctx, actor, stored, value);
+    if (!isRelation(stored.field)) return stillChoosable(ctx, actor, stored, value);
     const end = endOf(worksheet, stored);
     if (!end.farWorksheet) return null;
     if (!ownsRows(stored)) return [...rowRights(ctx, actor, end.farWorksheet, value).keys()];

@@ -1,6 +1,7 @@
 import { and, eq } from "drizzle-orm";
 import { difference } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
+import { isRelation } from "@/lib/fields/guards";
 import { asList } from "@/lib/fields/id-list";
 import type { LoggedChange } from "@/lib/records/history";
 import { isPlain } from "@/server/access/grants";
@@ -14,7 +15,6 @@ import type { RecordWrite, WrittenValues } from "@/server/records/changes";
 import { findDeleted } from "@/server/records/trash/deleted-records";
 import { withCheckedWrites } from "@/server/workflow/checks/checked-write";
 import { fieldByNo, loadWorksheet } from "@/server/worksheets/load";
-import { isRelation } from "@/server/worksheets/relations";
 
 /** The write that takes logged changes back, as far as their fields still exist. */
 export function undoing(worksheet: Worksheet, changes: LoggedChange[]): WrittenValues {
@@ -22,7 +22,7 @@ export function undoing(worksheet: Worksheet, changes: LoggedChange[]): WrittenV
     changes.flatMap(([no, from, to]) => {
       const stored = fieldByNo(worksheet, no);
       return stored
-        ? [[stored.field.fieldId, isRelation(stored) ? { add: from, remove: to } : from]]
+        ? [[stored.field.fieldId, isRelation(stored.field) ? { add: from, remove: to } : from]]
         : [];
     }),
   );

@@ -2,7 +2,7 @@ import { eq, sql } from "drizzle-orm";
 import { groupBy } from "es-toolkit";
 import type { Field } from "@/lib/fields/field";
 import { invalidValue } from "@/lib/fields/field-refusal";
-import { kindOf } from "@/lib/fields/registry";
+import { fixedHtmlOf, kindOf } from "@/lib/fields/registry";
 import { listedIds, type StoredValue } from "@/lib/fields/values";
 import { fileIdsInHtml } from "@/lib/html/markup";
 import { isPlain, type Actor } from "@/server/access/grants";
@@ -112,10 +112,7 @@ export function attachDesignPictures(ctx: Context, actor: Actor, worksheet: Work
   for (const { field } of worksheet.fields) {
     const defaults = field.defSourceList.map(({ staticValue }) => staticValue).join("");
     const place = { worksheet, rowId: IN_DEFINITION, field };
-    for (const file of findFiles(
-      ctx,
-      fileIdsInHtml("remarkContent" in field ? field.remarkContent : defaults),
-    )) {
+    for (const file of findFiles(ctx, fileIdsInHtml(fixedHtmlOf(field) ?? defaults))) {
       if (mayAttach(ctx, actor, file, place)) noteUse(ctx, file, place);
     }
   }

@@ -1,6 +1,7 @@
 import { sql } from "drizzle-orm";
 import { chunk, isString, pick, pickBy } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
+import { isRelation } from "@/lib/fields/guards";
 import { asList } from "@/lib/fields/id-list";
 import { isAssigned } from "@/lib/fields/registry";
 import type { ValueKind } from "@/lib/fields/values";
@@ -21,7 +22,7 @@ import { Pace } from "@/server/records/pace";
 import { readStored } from "@/server/records/read/stored";
 import { writeRecords } from "@/server/records/write/write-records";
 import { loadWorksheet } from "@/server/worksheets/load";
-import { endOf, isRelation } from "@/server/worksheets/relations";
+import { endOf } from "@/server/worksheets/relations";
 import { ROW_IDS_PER_TABLE, tableName } from "@/server/worksheets/tables";
 import { damaged, type AppPackage, type PackedRecord } from "./app-package";
 import { isOpenTo } from "./open-files";
@@ -110,21 +111,23 @@ class Loader {
     const present = (sheet: Worksheet | null, idsOf: (row: Row) => string[]) =>
       sheet ? readStored(this.ctx, sheet, rows.flatMap(idsOf), []) : new Map();
     const added = present(worksheet, (row) => [this.moveRow(row.row_id)]);
-    return worksheet.fields.filter(isRelation).flatMap((stored) => {
-      const { fieldId } = stored.field;
-      const idsOf = (row: Row) => asList(row[fieldId]).map((id) => this.moveRow(String(id)));
-      const targets = present(endOf(worksheet, stored).farWorksheet, idsOf);
-      return rows.flatMap((row) => {
-        const rowId = this.moveRow(row.row_id);
-        const linked = added.has(rowId) ? idsOf(row).filter((id) => targets.has(id)) : [];
-        return chunk(linked, LINKS_PER_CHANGE).map((add): RecordChange => ({
-          op: "update",
-          rowId,
-          values: { [fieldId]: { add } },
-          kept: this.stampsOf(row),
-        }));
+    return worksheet.fields
+      .filter(({ field }) => isRelation(field))
+      .flatMap((stored) => {
+        const { fieldId } = stored.field;
+        const idsOf = (row: Row) => asList(row[fieldId]).map((id) => this.moveRow(String(id)));
+        const targets = present(endOf(worksheet, stored).farWorksheet, idsOf);
+        return rows.flatMap((row) => {
+          const rowId = this.moveRow(row.row_id);
+          const linked = added.has(rowId) ? idsOf(row).filter((id) => targets.has(id)) : [];
+          return chunk(linked, LINKS_PER_CHANGE).map((add): RecordChange => ({
+            op: "update",
+            rowId,
+            values: { [fieldId]: { add } },
+            kept: this.stampsOf(row),
+          }));
+        });
       });
-    });
   };
 
   private localId = (id: unknown): string => this.source.localIds.get(String(id)) ?? String(id);

@@ -1,6 +1,7 @@
 import { sql } from "drizzle-orm";
 import { pickBy, sumBy } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
+import { isRelation } from "@/lib/fields/guards";
 import { isAssigned, isInput, isMultiple } from "@/lib/fields/registry";
 import { PACKAGE_LIMITS } from "@/lib/packages/package";
 import type { Context } from "@/server/context";
@@ -8,7 +9,7 @@ import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { readStored } from "@/server/records/read/stored";
 import { requireFilled } from "@/server/worksheets/backfill-queue";
 import { loadWorksheet } from "@/server/worksheets/load";
-import { endOf, isRelation, ownsRows } from "@/server/worksheets/relations";
+import { endOf, ownsRows } from "@/server/worksheets/relations";
 import { rowIdsAfter } from "@/server/worksheets/tables";
 import type { AppPackage, PackedRecord, RowRange } from "./app-package";
 import { readDesign } from "./design/read-design";
@@ -25,7 +26,7 @@ function listsLinks(worksheet: Worksheet, stored: StoredField): boolean {
 
 function packedFieldIds(worksheet: Worksheet): string[] {
   const isPacked = (stored: StoredField) =>
-    isRelation(stored)
+    isRelation(stored.field)
       ? listsLinks(worksheet, stored)
       : isInput(stored.field) || isAssigned(stored.field);
   return [...worksheet.fieldsById].flatMap(([fieldId, stored]) =>

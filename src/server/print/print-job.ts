@@ -2,9 +2,9 @@ import { setImmediate as nextTurn } from "node:timers/promises";
 import { mapKeys, mapValues } from "es-toolkit";
 import type { PrintRequest } from "@/lib/api/calls/print";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
-import { isMultiple } from "@/lib/fields/registry";
+import { isRelation } from "@/lib/fields/guards";
+import { fixedHtmlOf, isMultiple } from "@/lib/fields/registry";
 import type { WireRecord } from "@/lib/fields/values";
 import { htmlToText } from "@/lib/html/markup";
 import { recordPath } from "@/lib/navigation/paths";
@@ -88,12 +88,12 @@ function ownValues({ ctx, actor }: Printer, fields: Field[], record: WireRecord)
   const values = valuesOf(listableFields(fields), record);
   for (const field of fields) {
     const { fieldId } = field;
-    if (field.fieldType === FieldType.Remark && field.canRead)
-      values[fieldId] = { text: htmlToText(field.remarkContent), html: field.remarkContent };
+    const html = fixedHtmlOf(field);
+    if (html !== undefined && field.canRead) values[fieldId] = { text: htmlToText(html), html };
     if (!values[fieldId]) continue;
     if (isNumeric(field))
       values[capitalsKey(fieldId)] = { text: printedTotal(field, [record[fieldId]]).capitals };
-    if (field.fieldType === FieldType.Relation)
+    if (isRelation(field))
       values[throughKey(fieldId, PrintKey.Title)] = withCount(values[fieldId], record, fieldId);
   }
   return {

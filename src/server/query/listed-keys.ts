@@ -1,5 +1,5 @@
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isCascade } from "@/lib/fields/guards";
 import { behavesAs } from "@/lib/fields/registry";
 import type { Context } from "@/server/context";
 import { cascadeTree } from "./cascade-tree";
@@ -13,7 +13,7 @@ interface ListedOption {
 export function listedOptions(ctx: Context, stored: { field: Field }): ListedOption[] {
   const field = behavesAs(stored.field);
   if ("selectOptions" in field) return [...field.selectOptions, ...field.deletedOptions];
-  if (field.fieldType !== FieldType.Cascade) return [];
+  if (!isCascade(field)) return [];
   const tree = cascadeTree(ctx, field.cascadeSelectSourceId);
   return tree.options.map(({ id }) => ({ key: id, value: tree.showValue(id, field.showAllPath) }));
 }

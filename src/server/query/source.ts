@@ -1,7 +1,6 @@
 import { sql, type SQL } from "drizzle-orm";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
-import { behavesAs } from "@/lib/fields/registry";
+import { targetIdOf } from "@/lib/fields/registry";
 import { unknownField } from "@/lib/filters/resolve";
 import { isDisplayOnly } from "@/lib/filters/subject";
 import type { Context } from "@/server/context";
@@ -33,8 +32,8 @@ export interface Source extends Place {
 }
 
 export function targetOf(worksheet: Worksheet, relation: StoredField): Worksheet | null {
-  const field = behavesAs(relation.field);
-  return field.fieldType === FieldType.Relation ? worksheet.related(field.sourceWorksheetId) : null;
+  const targetId = targetIdOf(relation.field);
+  return targetId === null ? null : worksheet.related(targetId);
 }
 
 /** Hides nothing: for conditions that a builder saved, and for the server's own work. */

@@ -1,5 +1,5 @@
 import { countBy, uniq } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
+import { isMemberField } from "@/lib/fields/guards";
 import { SystemField } from "@/lib/fields/system-fields";
 import { MemberPermission } from "@/lib/fields/types/input/member";
 import { listedIds, type StoredValue } from "@/lib/fields/values";
@@ -40,7 +40,7 @@ function ownerFields({ fieldsById }: Worksheet): StoredField[] {
   return [...fieldsById.values()].filter(
     ({ field }) =>
       field.fieldId === SystemField.Owner ||
-      (field.fieldType === FieldType.Member && field.permission === MemberPermission.Owner),
+      (isMemberField(field) && field.permission === MemberPermission.Owner),
   );
 }
 

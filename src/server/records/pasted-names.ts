@@ -1,9 +1,9 @@
 import { uniq } from "es-toolkit";
 import type { NamedValue } from "@/lib/api/calls/pasted-names";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
 import { FieldRefusal } from "@/lib/fields/field-refusal";
 import { fieldById } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import { fromText } from "@/lib/fields/registry";
 import { listedIds, type RelatedValue, type StoredValue } from "@/lib/fields/values";
 import type { Actor } from "@/server/access/grants";
@@ -41,7 +41,7 @@ export function findByNames(
   );
 
   const rowIds = uniq(found.flatMap(({ ids }) => listedIds(ids)));
-  const isLinking = field.fieldType === FieldType.Relation && rowIds.length > 0;
+  const isLinking = isRelation(field) && rowIds.length > 0;
   const records = isLinking
     ? readRecords(ctx, actor, { worksheetId: field.sourceWorksheetId, rowIds })
     : [];

@@ -1,4 +1,4 @@
-import { FieldType } from "@/lib/fields/codes";
+import { isSegment } from "@/lib/fields/guards";
 import { MASKED, type RelatedValue } from "@/lib/fields/values";
 import { isLineItems } from "@/lib/relations/line-items";
 import { needsDirectory } from "@/lib/sharing/publishable";
@@ -94,7 +94,7 @@ function withOthersHidden(showing: Omit<Exposure, "grants">): Showing {
   const hidden = [...holders.set(undefined, worksheet)].flatMap(([relationFieldId, { fields }]) => {
     const shownIds = propertiesOf(properties, relationFieldId).map(({ fieldId }) => fieldId);
     return fields
-      .filter(({ kind, field }) => kind === "none" && field.fieldType !== FieldType.Segment)
+      .filter(({ kind, field }) => kind === "none" && !isSegment(field))
       .filter(({ field }) => !shownIds.includes(field.fieldId))
       .map(({ field: { fieldId } }) => ({ fieldId, relationFieldId, state: FieldState.Hidden }));
   });

@@ -1,4 +1,4 @@
-import { FieldType } from "@/lib/fields/codes";
+import { isRelation } from "@/lib/fields/guards";
 import { isEmptyValue } from "@/lib/fields/registry";
 import { liveRows, type FormValue, type FormValues } from "@/lib/forms/form-value";
 import type { Context } from "@/server/context";
@@ -13,7 +13,7 @@ function valueOf(ctx: Context, visitor: Visitor, exposed: ExposedField, text: st
   const { field } = stored;
   const [found] = findByNames(ctx, actor, { worksheetId: worksheet.id, fieldId, texts: [text] });
   if (!("value" in found)) return null;
-  if (field.fieldType !== FieldType.Relation) return found.value;
+  if (!isRelation(field)) return found.value;
   // Only what the picker offers, or an address could test which other titles exist.
   if (field.ownsRows || !field.selectExistRecord) return null;
   const rowIds = liveRows(found.value).map((row) => row.row_id);

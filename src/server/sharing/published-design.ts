@@ -1,9 +1,9 @@
 import { sortBy } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
 import { defaultInputs } from "@/lib/fields/defaults";
 import { designOf } from "@/lib/fields/definition";
 import type { Field } from "@/lib/fields/field";
 import type { FieldInput } from "@/lib/fields/field-module";
+import { isRelation, isSegment } from "@/lib/fields/guards";
 import { inputsOf, kindOf } from "@/lib/fields/registry";
 import { commonSettings } from "@/lib/fields/schemas/common";
 import { isSystemField } from "@/lib/fields/system-fields";
@@ -40,10 +40,10 @@ const showsAll = (shown: Shown, inputs: FieldInput[]): boolean =>
     (input) => shows(shown, input) || (!input.relationFieldId && isSystemField(input.fieldId)),
   );
 
-const showsMarked = (shown: Shown, template: string): boolean =>
+const showsOwn = (shown: Shown, fieldIds: string[]): boolean =>
   showsAll(
     shown,
-    markedFieldIds(template).map((fieldId) => ({ fieldId })),
+    fieldIds.map((fieldId) => ({ fieldId })),
   );
 
 const columnsOf = (shown: Shown, listId: string): Shown =>
@@ -55,7 +55,7 @@ function withoutUnshown(field: Field, shown: Shown): Field {
   const blanked = designOf(field).forVisitor?.(field, {
     shows: (input) => shows(shown, input),
     showsInputs,
-    kept: (setting) => (showsInputs && showsMarked(shown, setting) ? setting : ""),
+    kept: (setting) => (showsInputs && showsOwn(shown, markedFieldIds(setting)) ? setting : ""),
   });
   return { ...field, ...blanked } as Field;
 }
@@ -118,12 +118,14 @@ function publishedField(given: Field, shown: Shown): Field {
     field.defSourceList = [];
   if ("maskField" in field && field.maskField)
     field.maskField = anonymous({ ...field.maskField, fieldId: field.fieldId }, field) as never;
-  return field.fieldType === FieldType.Relation ? publishedRelation(field, shown) : field;
+  return isRelation(field) ? publishedRelation(field, shown) : field;
 }
 
 function publishedFields(fields: Field[], shown: Shown): Field[] {
-  const isWhole = (field: Field) =>
-    field.fieldType !== FieldType.Embed || showsMarked(shown, field.embedUrl);
+  const isWhole = (field: Field) => {
+    const { needsMentioned, mentions } = designOf(field);
+    return !needsMentioned || showsOwn(shown, mentions?.(field) ?? []);
+  };
   return fields
     .filter((field) => shows(shown, { fieldId: field.fieldId }) && isWhole(field))
     .map((field) => publishedField(field, shown));
@@ -169,7 +171,7 @@ export function publishedDesign(ctx: Context, visitor: Visitor): VisitorForm {
   const { worksheet, actor, properties, link } = visitor;
   const all = fieldsShown(ctx, actor, worksheet, link && properties);
   // A form has its own order and headings; a record keeps the worksheet's.
-  const headings = link ? all.filter((one) => one.fieldType === FieldType.Segment) : [];
+  const headings = link ? all.filter(isSegment) : [];
   const shown = [...properties, ...headings.filter(({ canRead }) => canRead)];
   const order = link ? [] : propertiesOf(properties).map(({ fieldId }) => fieldId);
   const fields = sortBy(publishedFields(all, shown), [({ fieldId }) => order.indexOf(fieldId)]);

@@ -1,6 +1,6 @@
 import type { CandidateQuery } from "@/lib/api/calls/relation-reads";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
+import { isRelation, isCascade } from "@/lib/fields/guards";
 import type { FormInfo, SharedRecord } from "@/lib/sharing/visitor-form";
 import { DatePrecision } from "@/lib/time/wall-clock";
 import type { Actor } from "@/server/access/grants";
@@ -62,7 +62,7 @@ export function visitorsPick<Query extends CandidateQuery>(
     ({ holder, stored: { field } }) =>
       holder.id === query.worksheetId &&
       field.fieldId === query.fieldId &&
-      field.fieldType === FieldType.Relation &&
+      isRelation(field) &&
       field.selectExistRecord &&
       !field.ownsRows,
   );
@@ -77,8 +77,7 @@ export function visitorsPick<Query extends CandidateQuery>(
 
 export function requireOfferedCascade(visitor: Visitor, setId: string): void {
   const isOffered = fillableIn(visitor).some(
-    ({ stored: { field } }) =>
-      field.fieldType === FieldType.Cascade && field.cascadeSelectSourceId === setId,
+    ({ stored: { field } }) => isCascade(field) && field.cascadeSelectSourceId === setId,
   );
   if (!isOffered) throw Refusal.noPermission();
 }

@@ -1,11 +1,11 @@
 import { uniqBy } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
-import { isMultiple } from "@/lib/fields/registry";
+import { isRelation } from "@/lib/fields/guards";
+import { isMultiple, targetIdOf } from "@/lib/fields/registry";
 import { isLineItems } from "@/lib/relations/line-items";
 import { cached } from "@/server/db/cached";
 import { listStorageOf, reversed, type ListStorage, type Storage } from "@/server/db/field-storage";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
-import { fieldRowsAimedAt, fieldRowsOf, targetIdOf, type FieldRow } from "./fields/field-rows";
+import { fieldRowsAimedAt, fieldRowsOf, type FieldRow } from "./fields/field-rows";
 import { DESIGN_TABLES, loadWorksheet, perWorksheet } from "./load";
 
 /** A link table as one of its two worksheets sees it. A side with no live field has null. */
@@ -35,9 +35,6 @@ function linkEnd(worksheet: Worksheet, storage: ListStorage, farId: string | nul
   };
 }
 
-export const isRelation = ({ field }: StoredField): boolean =>
-  field.fieldType === FieldType.Relation;
-
 export function ownsRows(stored: StoredField | null): boolean {
   return isLineItems(stored?.field);
 }
@@ -51,7 +48,7 @@ const endsByField = perWorksheet(
   (worksheet) =>
     new Map(
       worksheet.fields
-        .filter(isRelation)
+        .filter(({ field }) => isRelation(field))
         .map((stored) => [
           stored.no,
           linkEnd(worksheet, listStorageOf(stored), targetIdOf(stored.field)),
@@ -66,8 +63,7 @@ export function endOf(worksheet: Worksheet, relation: StoredField): LinkEnd {
 /** Every end that holds this worksheet's row ids: one-way relations to it and deleted ones too. */
 export const allEndsOf = cached(DESIGN_TABLES, (ctx, worksheetId: string): LinkEnd[] => {
   const worksheet = loadWorksheet(ctx, worksheetId);
-  const relations = (rows: FieldRow[]) =>
-    rows.filter((row) => row.definition.fieldType === FieldType.Relation);
+  const relations = (rows: FieldRow[]) => rows.filter((row) => isRelation(row.definition));
   const ends = [
     ...relations(fieldRowsOf(ctx, worksheetId)).map((row) =>
       linkEnd(worksheet, listStorageOf(row), row.targetWorksheetId),
@@ -81,5 +77,5 @@ export const allEndsOf = cached(DESIGN_TABLES, (ctx, worksheetId: string): LinkE
 
 /** Whether linking a record through this field unlinks it from whichever held it before. */
 export function takesFromOthers(worksheet: Worksheet, stored: StoredField): boolean {
-  return isRelation(stored) && holdsOne(endOf(worksheet, stored).farField, stored);
+  return isRelation(stored.field) && holdsOne(endOf(worksheet, stored).farField, stored);
 }

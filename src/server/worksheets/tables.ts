@@ -1,9 +1,9 @@
 import { sql } from "drizzle-orm";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { isMultiple, isStored, kindOf } from "@/lib/fields/registry";
 import type { ValueKind } from "@/lib/fields/values";
+import { isDisplayOnly } from "@/lib/filters/subject";
 import type { Context } from "@/server/context";
 import type { ListStorage, Storage } from "@/server/db/field-storage";
 import { dropDerived } from "@/server/query/speed/derived";
@@ -48,7 +48,7 @@ const LAYOUTS: Record<ValueKind, Layout | [single: Layout, multiple: Layout]> = 
 
 export function layoutOf(field: Field): Layout {
   // A lookup that is for display only is kept in step all the same, so that lists need no join.
-  if (!isStored(field) && field.fieldType !== FieldType.Lookup) return "nowhere";
+  if (!isStored(field) && !isDisplayOnly(field)) return "nowhere";
   const layout = LAYOUTS[kindOf(field)];
   return Array.isArray(layout) ? layout[Number(isMultiple(field))] : layout;
 }

@@ -15,9 +15,9 @@ import {
   type ButtonSettings,
 } from "@/lib/buttons/button";
 import { cn } from "@/lib/class-names";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { fieldById } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import { kindOf } from "@/lib/fields/registry";
 import { isWritable } from "@/lib/worksheets/field-roles";
 
@@ -40,8 +40,7 @@ const USES = [
   { value: WriteFieldType.Required, label: "必填", writes: true },
 ] as const;
 
-const relationsIn = (fields: Field[]) =>
-  fields.filter((field) => field.fieldType === FieldType.Relation);
+const relationsIn = (fields: Field[]) => fields.filter(isRelation);
 
 function useFieldsBehind(fields: Field[], relationFieldId: string): Field[] {
   const relation = fieldById(relationsIn(fields), relationFieldId);

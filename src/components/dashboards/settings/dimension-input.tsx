@@ -4,8 +4,8 @@ import { Combobox } from "@/components/ui/combobox";
 import { OptionSelect } from "@/components/ui/option-select";
 import { DATE_UNIT_OPTIONS } from "@/components/views/settings/group-editor";
 import { chartableFields } from "@/lib/dashboards/proposal";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { isMultiple, kindOf } from "@/lib/fields/registry";
 import { isGroupable, type Dimension } from "@/lib/records/query";
 
@@ -34,9 +34,7 @@ function choicesOf(
     };
   });
   const related = (relation ? [] : own).flatMap((field) =>
-    field.fieldType === FieldType.Relation &&
-    !isMultiple(field) &&
-    field.relationWorksheetInfo?.readLevel
+    isRelation(field) && !isMultiple(field) && field.relationWorksheetInfo?.readLevel
       ? choicesOf(field.relationWorksheetInfo.fields, field)
       : [],
   );

@@ -2,9 +2,10 @@ import type { ReactNode } from "react";
 import { FieldPicker } from "@/components/pickers/field-picker";
 import { FormRow } from "@/components/ui/form-row";
 import { SwitchRow } from "@/components/ui/switch-row";
-import { FieldType } from "@/lib/fields/codes";
+import type { FieldType } from "@/lib/fields/codes";
 import type { FieldOf } from "@/lib/fields/field";
 import { fieldIn, relatedFields } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import { isMultiple, kindOf } from "@/lib/fields/registry";
 import { namedAfter } from "@/lib/forms/design/named-after";
 import { readableFields } from "@/lib/forms/design/readable-fields";
@@ -16,9 +17,7 @@ export function LookupSettings({
   change,
   fields,
 }: SettingsProps<FieldOf<typeof FieldType.Lookup>>): ReactNode {
-  const relations = fields.filter(
-    (one) => one.fieldType === FieldType.Relation && !isMultiple(one),
-  );
+  const relations = fields.filter((one) => isRelation(one) && !isMultiple(one));
   const sources = readableFields(relatedFields(fieldIn(fields, field.relationFieldId)));
   return (
     <>

@@ -23,6 +23,8 @@ export interface Design<
   Settings: ComponentType<SettingsProps<FieldOf<Type>>> | null;
   /** Another field can be changed into it, since it reads values from their text or works them out anew. */
   isRetypeTarget: boolean;
+  /** Its own names for settings that every type has. */
+  wording?: { required: string; guideText: string; guideHint: string };
   section: "常用" | "高级" | "关联与计算" | "布局";
   /** Its buttons in that section of the palette. */
   entries: Entry<Type>[];

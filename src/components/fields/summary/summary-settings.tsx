@@ -6,6 +6,7 @@ import { SwitchRow } from "@/components/ui/switch-row";
 import { FieldType } from "@/lib/fields/codes";
 import type { Field, FieldOf } from "@/lib/fields/field";
 import { fieldById, fieldIn, relatedFields } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import { behavesAs, kindOf } from "@/lib/fields/registry";
 import { numberDisplay, type NumberDisplay } from "@/lib/fields/schemas/common";
 import { SystemField } from "@/lib/fields/system-fields";
@@ -47,7 +48,7 @@ export function SummarySettings({
   change,
   fields,
 }: SettingsProps<FieldOf<typeof FieldType.Summary>>): ReactNode {
-  const relations = fields.filter((one) => one.fieldType === FieldType.Relation);
+  const relations = fields.filter(isRelation);
   const related = readableFields(relatedFields(fieldIn(fields, field.relationFieldId))).filter(
     ({ fieldId }) => fieldId !== RECORD_COUNT.fieldId,
   );

@@ -9,9 +9,9 @@ import { SegmentHeading } from "@/components/records/form/form-section";
 import { Badge } from "@/components/ui/badge";
 import { NamedIcon } from "@/components/ui/named-icon";
 import { cn } from "@/lib/class-names";
-import { FieldType } from "@/lib/fields/codes";
 import { defaultValue, hasDefault, type DefaultsSource } from "@/lib/fields/defaults";
 import type { Field } from "@/lib/fields/field";
+import { isSegment } from "@/lib/fields/guards";
 import { isInput, typeLabel } from "@/lib/fields/registry";
 import { SegmentStyle } from "@/lib/fields/types/layout/segment";
 import type { Placement } from "@/lib/forms/design/placement";
@@ -50,7 +50,7 @@ const Likeness = memo(function Likeness({
   field: Field;
   labelWidth?: number;
 }) {
-  if (field.fieldType !== FieldType.Segment) {
+  if (!isSegment(field)) {
     return (
       <FieldFrame
         field={field}
@@ -92,7 +92,7 @@ const Marks = memo(function Marks({ field, hasIcon }: { field: Field; hasIcon: b
           {text}
         </Badge>
       ))}
-      {hasIcon && field.fieldType !== FieldType.Segment && (
+      {hasIcon && !isSegment(field) && (
         <FieldIcon fieldType={field.fieldType} className="my-1 size-3.5 text-muted-foreground/60" />
       )}
     </>

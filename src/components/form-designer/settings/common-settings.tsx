@@ -1,15 +1,14 @@
 import type { ReactNode } from "react";
+import { DESIGNS } from "@/components/fields/designs";
 import type { SettingsProps } from "@/components/fields/settings/settings-props";
-import { isNameless } from "@/components/records/form/field-frame";
 import { FormRow } from "@/components/ui/form-row";
 import { Input } from "@/components/ui/input";
 import { SegmentedRow } from "@/components/ui/segmented-row";
 import { SettingsGroup } from "@/components/ui/settings-group";
 import { SwitchRow } from "@/components/ui/switch-row";
 import { Textarea } from "@/components/ui/textarea";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
-import { isInput, kindOf } from "@/lib/fields/registry";
+import { isInput, isNameless, kindOf } from "@/lib/fields/registry";
 import { FIELD_WIDTHS } from "@/lib/fields/settings";
 import { isAlwaysFullWidth } from "@/lib/forms/form-layout";
 import { canBeTitle, canBeUnique } from "@/lib/worksheets/field-roles";
@@ -24,6 +23,9 @@ const WIDTH_NAMES: Record<Field["size"], string> = {
   12: "整行",
 };
 const WIDTHS = FIELD_WIDTHS.map((value) => ({ value, label: WIDTH_NAMES[value] }));
+
+const USUAL_WORDING = { required: "必填", guideText: "引导文字", guideHint: "未填写时显示在框里" };
+const wordingOf = (field: Field) => DESIGNS.get(field.fieldType)?.wording ?? USUAL_WORDING;
 
 export function CheckSettings({ field, change }: SettingsProps): ReactNode {
   const { edit } = useDesigner();
@@ -41,7 +43,7 @@ export function CheckSettings({ field, change }: SettingsProps): ReactNode {
     <div className="grid gap-0.5 empty:hidden">
       {isInput(field) && (
         <SwitchRow
-          label={field.fieldType === FieldType.Checkbox ? "必须勾选" : "必填"}
+          label={wordingOf(field).required}
           checked={field.required}
           onCheckedChange={(required) => change({ required })}
         />
@@ -79,12 +81,10 @@ export function AppearanceSettings({ field, change }: SettingsProps): ReactNode 
         />
       )}
       {hasBox && (
-        <FormRow label={field.fieldType === FieldType.Checkbox ? "勾选框旁的文字" : "引导文字"}>
+        <FormRow label={wordingOf(field).guideText}>
           <Input
             maxLength={200}
-            placeholder={
-              field.fieldType === FieldType.Checkbox ? "如：我已阅读并同意" : "未填写时显示在框里"
-            }
+            placeholder={wordingOf(field).guideHint}
             value={field.guideText}
             onChange={({ target }) => change({ guideText: target.value })}
           />

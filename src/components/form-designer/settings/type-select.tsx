@@ -6,7 +6,7 @@ import type { SettingsProps } from "@/components/fields/settings/settings-props"
 import { OptionSelect } from "@/components/ui/option-select";
 import { api } from "@/hooks/api/api";
 import { showError } from "@/hooks/api/show-error";
-import { FieldType } from "@/lib/fields/codes";
+import type { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { newOption } from "@/lib/fields/options";
 import { kindOf, typeLabel } from "@/lib/fields/registry";
@@ -67,8 +67,7 @@ export function TypeSelect({
       onChange={choose}
       options={[...new Set([...TARGETS, saved?.fieldType ?? field.fieldType, field.fieldType])].map(
         (value) => {
-          const isLines =
-            value === FieldType.Relation && isLineItems(value === field.fieldType ? field : saved);
+          const isLines = isLineItems([field, saved].find((one) => one?.fieldType === value));
           return {
             value,
             label: isLines ? LINE_ITEMS_LABEL : typeLabel(value),

@@ -4,6 +4,7 @@ import { Popover, PopoverContent, PopoverTrigger } from "@/components/ui/popover
 import { Hint } from "@/components/ui/tooltip";
 import { cn } from "@/lib/class-names";
 import type { Field } from "@/lib/fields/field";
+import { isNameless } from "@/lib/fields/registry";
 import { widthOf } from "@/lib/forms/form-layout";
 
 /** Widths count from the form's own width, not the window's, so a narrow panel is like a phone. */
@@ -20,11 +21,6 @@ const SPANS: Record<Field["size"], string> = {
 
 export function spanOf(field: Field): string {
   return `col-span-12 ${SPANS[widthOf(field)]}`;
-}
-
-/** It has no label to hang a tooltip on, so its help is always printed. */
-export function isNameless(field: Field): boolean {
-  return "remarkContent" in field ? field.hideName : "embedUrl" in field && field.hideFieldName;
 }
 
 /** A pointer gets the text by hovering, a finger by tapping. */

@@ -4,7 +4,7 @@ import { useStore } from "zustand";
 import { useWatched } from "@/components/fields/field-source";
 import { Tabs, TabsContent, TabsList, TabsTrigger } from "@/components/ui/tabs";
 import { cn } from "@/lib/class-names";
-import { FieldType } from "@/lib/fields/codes";
+import { isRelation, isSegment } from "@/lib/fields/guards";
 import { unloadedLinks } from "@/lib/forms/evaluate-form";
 import { fieldsOfTab, type FormTab } from "@/lib/forms/form-layout";
 import { liveRows } from "@/lib/forms/form-value";
@@ -34,11 +34,11 @@ function TabName({ session, tab, config }: TabProps) {
   const { head } = tab;
   const fieldIds = fieldsOfTab(tab).map(({ fieldId }) => fieldId);
   const hasError = useWatched(session, fieldIds, () => fieldIds.some((id) => session.errorIn(id)));
-  const isList = head?.fieldType === FieldType.Relation;
+  const isList = isRelation(head);
   return (
     <>
       {!config.hiddenTabIcon &&
-        (head?.fieldType === FieldType.Segment ? (
+        (isSegment(head) ? (
           <FormIcon name={head.customIcon} fallback={PanelTop} />
         ) : (
           <FormIcon
@@ -107,7 +107,7 @@ export function TabPages({ session, config, tabbed, visited, open }: TabPagesPro
           tabIndex={-1}
           className="@container/form grid min-w-0 grid-cols-1 content-start gap-6"
         >
-          {tab.head?.fieldType === FieldType.Segment && tab.head.forceHelp && tab.head.comment && (
+          {isSegment(tab.head) && tab.head.forceHelp && tab.head.comment && (
             <p className="-mb-2 wrap-anywhere whitespace-pre-wrap text-muted-foreground">
               {tab.head.comment}
             </p>

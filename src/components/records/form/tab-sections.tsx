@@ -1,5 +1,5 @@
 import type { ReactNode } from "react";
-import { FieldType } from "@/lib/fields/codes";
+import { isRelation } from "@/lib/fields/guards";
 import type { FormTab } from "@/lib/forms/form-layout";
 import { LabelLocation, type FormLayout } from "@/lib/worksheets/config";
 import { FormSection } from "./form-section";
@@ -28,7 +28,7 @@ export function TabSections({
       labelWidth={
         config.fieldNamePCLocation === LabelLocation.Left ? config.fieldNameWidth : undefined
       }
-      unlabelled={isNamed && tab.head?.fieldType === FieldType.Relation}
+      unlabelled={isNamed && isRelation(tab.head)}
     />
   ));
 }

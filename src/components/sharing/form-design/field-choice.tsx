@@ -4,8 +4,8 @@ import { FieldIcon } from "@/components/fields/field-icon";
 import { Checkbox } from "@/components/ui/checkbox";
 import { SettingsGroup } from "@/components/ui/settings-group";
 import { SortableList } from "@/components/ui/sortable-list";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { isLineItems } from "@/lib/relations/line-items";
 import type { FieldConfig } from "@/lib/sharing/public-form";
 import {
@@ -23,7 +23,7 @@ function noteOn(field: Field, isChosen: boolean, isShown: boolean): string | nul
   if (!isChosen) return null;
   if (!isShown) return "用到了未公开的内容，不会显示";
   if (field.hide || field.insertHide) return "不显示，可以通过链接预填";
-  const listsTitles = field.fieldType === FieldType.Relation && !isLineItems(field);
+  const listsTitles = isRelation(field) && !isLineItems(field);
   return listsTitles ? "访客能看到可选记录的标题" : null;
 }
 

@@ -10,10 +10,10 @@ import { keepOpen } from "@/components/ui/dismissal";
 import { FormRow } from "@/components/ui/form-row";
 import { RemoveButton } from "@/components/ui/list-buttons";
 import { TitledDialog } from "@/components/ui/titled-dialog";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { problemFrom } from "@/lib/fields/field-refusal";
 import { fieldsByIds } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import { checkValue, isEmptyValue, kindOf, toStored } from "@/lib/fields/registry";
 import { liveRows, type FormValues } from "@/lib/forms/form-value";
 import { mayPick, type Relation } from "@/lib/relations/relation";
@@ -37,9 +37,7 @@ const pickingOnly = (field: Field) =>
 /** A relation is not, if the viewer may pick nothing from its worksheet. */
 const isOffered = (field: Field) =>
   isCellEditable(field) &&
-  (field.fieldType !== FieldType.Relation ||
-    !field.relationWorksheetInfo ||
-    mayPick(field as Relation));
+  (!isRelation(field) || !field.relationWorksheetInfo || mayPick(field as Relation));
 
 function problemWith(field: Field, value: unknown) {
   return problemFrom(() =>

@@ -3,8 +3,8 @@ import { FilterEditor } from "@/components/filters/filter-editor";
 import type { FilterScope } from "@/components/filters/filter-scope";
 import { FormGroup } from "@/components/ui/form-group";
 import { AddButton } from "@/components/ui/list-buttons";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import type { Condition } from "@/lib/filters/condition";
 import { isComparable } from "@/lib/filters/offered";
 import { subjectOf } from "@/lib/filters/subject";
@@ -23,7 +23,7 @@ interface GroupsProps {
 const comparableWith =
   (field: Field): Accepts =>
   (other, source) =>
-    field.fieldType === FieldType.Relation
+    isRelation(field)
       ? fits(field, other, source.worksheetId)
       : isComparable(subjectOf(field), subjectOf(other));
 

@@ -3,7 +3,7 @@ import { FieldPicker } from "@/components/pickers/field-picker";
 import { FormGroup } from "@/components/ui/form-group";
 import { FormRow } from "@/components/ui/form-row";
 import { SortEditor } from "@/components/views/settings/sort-editor";
-import { FieldType } from "@/lib/fields/codes";
+import { isRelation } from "@/lib/fields/guards";
 import { WhenMissing } from "@/lib/workflow/codes";
 import type { Search } from "@/lib/workflow/nodes/data/search";
 import type { PanelProps } from "../nodes/node-view";
@@ -41,7 +41,7 @@ export function RelationSource({ node, update }: PanelProps<Search>): ReactNode 
       />
       <FormRow label="关联字段">
         <FieldPicker
-          fields={fields.filter(({ fieldType }) => fieldType === FieldType.Relation)}
+          fields={fields.filter(isRelation)}
           value={node.relationFieldId}
           onChange={(relationFieldId) => update({ relationFieldId, ...FRESH_SEARCH })}
         />

@@ -1,7 +1,7 @@
-import { FieldType } from "@/lib/fields/codes";
+import { designOf } from "@/lib/fields/definition";
 import type { Field } from "@/lib/fields/field";
 import { relatedFields } from "@/lib/fields/find-field";
-import { behavesAs, isInput, kindOf } from "@/lib/fields/registry";
+import { behavesAs, isInput, kindOf, traitsOf } from "@/lib/fields/registry";
 import type { DefaultSource } from "@/lib/fields/schemas/common";
 import { Placeholder } from "@/lib/fields/settings";
 import { isNumericKind, type ValueKind } from "@/lib/fields/values";
@@ -29,17 +29,12 @@ export function takesDefault(field: Field): boolean {
 function canFeed(source: Field, target: Field): boolean {
   const from = behavesAs(source);
   const kind = kindOf(target);
-  if (target.fieldType === FieldType.Text || kind === "richText")
-    return !["none", "file"].includes(kindOf(from));
+  if (designOf(target).takesAnyText) return !["none", "file"].includes(kindOf(from));
   if (isNumericKind(kind)) {
     return isNumericKind(kindOf(from)) || ("assignmentsScore" in from && from.assignmentsScore);
   }
   if (kind === "choice" && kindOf(from) === "text") return true;
-  if ("sourceWorksheetId" in target && "sourceWorksheetId" in from)
-    return target.sourceWorksheetId === from.sourceWorksheetId;
-  if ("cascadeSelectSourceId" in target && "cascadeSelectSourceId" in from)
-    return target.cascadeSelectSourceId === from.cascadeSelectSourceId;
-  return kindOf(from) === kind;
+  return kindOf(from) === kind && traitsOf(from).sourceId === traitsOf(target).sourceId;
 }
 
 /** The fields of this record, and of the records that it links, that a default may copy. */

@@ -1,7 +1,7 @@
 import { takeWhile } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
 import { defaultInputs } from "@/lib/fields/defaults";
 import type { Field } from "@/lib/fields/field";
+import { isSegment } from "@/lib/fields/guards";
 import { inputsOf, isInput } from "@/lib/fields/registry";
 import { SegmentStyle } from "@/lib/fields/types/layout/segment";
 import { fieldIdsIn } from "@/lib/filters/operand";
@@ -11,10 +11,10 @@ import type { Design } from "./design";
 
 /** A segment or tab page with the fields that it owns, or any other field by itself. */
 export function groupFrom(fields: Field[], field: Field): Field[] {
-  if (field.fieldType !== FieldType.Segment) return [field];
+  if (!isSegment(field)) return [field];
   const after = fields.slice(fields.findIndex(({ fieldId }) => fieldId === field.fieldId) + 1);
   const isOwned = (other: Field) =>
-    other.fieldType !== FieldType.Segment ||
+    !isSegment(other) ||
     (field.subsectionType === SegmentStyle.Tab && other.subsectionType !== SegmentStyle.Tab);
   return [field, ...takeWhile(after, isOwned)];
 }

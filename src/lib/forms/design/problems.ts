@@ -1,7 +1,6 @@
 import { isEqual } from "es-toolkit";
 import { PLAIN_MESSAGES } from "@/lib/api/plain-messages";
-import { FieldType } from "@/lib/fields/codes";
-import { checkDefinition } from "@/lib/fields/definition";
+import { checkDefinition, designOf } from "@/lib/fields/definition";
 import { fieldSchema, type Field } from "@/lib/fields/field";
 import { fieldIn } from "@/lib/fields/find-field";
 import { perObject } from "@/lib/per-object";
@@ -24,8 +23,8 @@ const shapeProblem = perObject(
 
 /** What the server would refuse about a derived field, without the field's name. */
 export function settingsProblem(field: Field, fields: Field[]): string | null {
-  if (field.fieldType === FieldType.Cascade && !field.cascadeSelectSourceId)
-    return "请选择或新建选项集";
+  const missing = designOf(field).checkInDesigner?.(field);
+  if (missing) return missing;
   if (field.worksheetConfigTitle && !canBeTitle(field))
     return "这种字段不能作为标题，请把另一个字段设为标题";
   const scope = scopeOver((fieldId) => fieldIn(fields, fieldId));

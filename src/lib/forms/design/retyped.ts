@@ -1,7 +1,7 @@
 import { pick } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
+import type { FieldType } from "@/lib/fields/codes";
 import { type Field, fieldSchema } from "@/lib/fields/field";
-import { isMultiple } from "@/lib/fields/registry";
+import { isInput, isMultiple, kindOf } from "@/lib/fields/registry";
 import { AutoPart, CounterStyle } from "@/lib/fields/types/computed/auto-number";
 
 /** What lets the new type go on as the old values did. A type ignores the settings of others. */
@@ -11,7 +11,7 @@ function continuing(field: Field): object {
     singleChoice: !isMultiple(field),
     chooseOne: !isMultiple(field),
     nullToZero: true,
-    ...(field.fieldType === FieldType.Number && { autoRuleList: [counter] }),
+    ...(isInput(field) && kindOf(field) === "number" && { autoRuleList: [counter] }),
   };
 }
 

@@ -1,6 +1,6 @@
 import type { fieldCalls } from "@/lib/api/calls/fields";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
+import { isRelation } from "@/lib/fields/guards";
 import { sanitizeHtml } from "@/lib/html/sanitize";
 import type { Actor } from "@/server/access/grants";
 import type { Context } from "@/server/context";
@@ -50,8 +50,7 @@ export const fieldHandlers: Handlers<typeof fieldCalls> = {
     const { fieldsById } = loadWorksheet(ctx, worksheetId);
     const styled = fields.map(({ fieldId, advancedSetting }) => {
       const field = fieldsById.get(fieldId)?.field;
-      if (field?.fieldType !== FieldType.Relation)
-        throw new Refusal("只有关联记录字段可以保存表格样式");
+      if (!isRelation(field)) throw new Refusal("只有关联记录字段可以保存表格样式");
       return {
         fieldId,
         advancedSetting: {

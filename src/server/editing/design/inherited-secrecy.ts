@@ -1,6 +1,7 @@
 import { differenceBy } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
-import { isComputed, isMultiple } from "@/lib/fields/registry";
+import { isRelation } from "@/lib/fields/guards";
+import { isComputed, isMultiple, targetIdOf } from "@/lib/fields/registry";
 import type { Role } from "@/lib/roles/role";
 import type { Rule } from "@/lib/rules/rule";
 import { rolesActor } from "@/server/access/grants";
@@ -17,12 +18,11 @@ import {
   changeFieldRow,
   fieldRowsOf,
   isLive,
-  targetIdOf,
   type FieldRow,
 } from "@/server/worksheets/fields/field-rows";
 import { readersOf } from "@/server/worksheets/fields/settle";
 import { convertedFrom, fieldByNo, findWorksheet, loadWorksheet } from "@/server/worksheets/load";
-import { endOf, isRelation, ownsRows } from "@/server/worksheets/relations";
+import { endOf, ownsRows } from "@/server/worksheets/relations";
 import { emptyStorage } from "@/server/worksheets/tables";
 
 type Builder = Pick<DesignChange, "ctx" | "userId">;
@@ -104,7 +104,7 @@ export function mirrorGuard(
   worksheet: Worksheet,
 ): (vettedRoleIds?: string[]) => void {
   const watched = worksheet.fields
-    .filter(isRelation)
+    .filter(({ field }) => isRelation(field))
     .flatMap((stored) => {
       const { farWorksheet, farField } = endOf(worksheet, stored);
       if (!farWorksheet || !farField) return [];

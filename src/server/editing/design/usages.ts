@@ -1,8 +1,8 @@
 import { isPlainObject, uniqBy } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
 import { defaultInputs } from "@/lib/fields/defaults";
 import { designOf } from "@/lib/fields/definition";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { fieldMark } from "@/lib/fields/template";
 import { LEVELLED_RIGHTS } from "@/lib/roles/wording";
 import { locksRecords } from "@/lib/rules/rule";
@@ -46,7 +46,7 @@ const fieldsUsing: UsageFinder = (ctx, worksheet, fieldId) => {
   );
   const fromAfar = allEndsOf(ctx, worksheet.id).flatMap(({ farWorksheet, farField }) => {
     const relation = farField?.field;
-    if (!farWorksheet || relation?.fieldType !== FieldType.Relation) return [];
+    if (!farWorksheet || !isRelation(relation)) return [];
     const {
       showFieldList,
       mergeFieldList,

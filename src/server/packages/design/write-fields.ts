@@ -1,6 +1,7 @@
 import { groupBy, memoize } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
+import type { FieldType } from "@/lib/fields/codes";
 import type { Field, FieldOf } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { isAppAdmin } from "@/server/access/membership";
 import type { Context } from "@/server/context";
 import type { Worksheet } from "@/server/query/worksheet";
@@ -34,11 +35,11 @@ export function withOutsideRelationsFitted(
 ): { design: Design; notes: string[] } {
   const notes: string[] = [];
   const fitted = (sheet: Item<"worksheets">, field: Field): Field[] => {
-    if (field.fieldType !== FieldType.Relation) return [field];
+    if (!isRelation(field)) return [field];
     const { fieldId, sourceWorksheetId } = field;
     if (design.worksheets.some(({ id }) => id === sourceWorksheetId)) return [field];
     const saved = findLiveRow(ctx, sheet.id, fieldId)?.definition;
-    if (saved?.fieldType === FieldType.Relation && saved.sourceWorksheetId === sourceWorksheetId) {
+    if (isRelation(saved) && saved.sourceWorksheetId === sourceWorksheetId) {
       const { mutualField, mutualFieldId, ownsRows } = saved;
       return [{ ...field, mutualField, mutualFieldId, ownsRows }];
     }
@@ -131,8 +132,7 @@ export function writeFields(
       const { worksheetId, fieldId } = field;
       const [worksheet, saved] = [worksheetOf(worksheetId), findLiveRow(ctx, worksheetId, fieldId)];
       if (isAlike(field, saved?.definition)) continue;
-      if (field.fieldType === FieldType.Relation)
-        storeRelation(change, worksheet, field, saved, sent);
+      if (isRelation(field)) storeRelation(change, worksheet, field, saved, sent);
       else storeField(change, worksheet, field, saved);
       if (field.worksheetConfigTitle && !saved?.definition.worksheetConfigTitle)
         change.noteChanged(worksheetId, fieldId);

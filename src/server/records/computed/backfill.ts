@@ -1,4 +1,5 @@
 import { and, eq, inArray, lte, sql } from "drizzle-orm";
+import { isRelation } from "@/lib/fields/guards";
 import { isComputed, isMultiple } from "@/lib/fields/registry";
 import { MINUTE_MS } from "@/lib/time/wall-clock";
 import { workflowActor } from "@/server/access/grants";
@@ -19,7 +20,7 @@ import {
   findWorksheet,
   withDeletedFields,
 } from "@/server/worksheets/load";
-import { endOf, isRelation, ownsRows } from "@/server/worksheets/relations";
+import { endOf, ownsRows } from "@/server/worksheets/relations";
 import { rowIdsAfter } from "@/server/worksheets/tables";
 import { namesIn } from "../names";
 import { Pace } from "../pace";
@@ -61,7 +62,7 @@ function convertRows(
     if ((row[field.fieldId] ?? false) !== false) continue;
     const value = convertOrEmpty(old, field, row[old.fieldId], nameOf, batch.reading());
     if (value === null) continue;
-    if (isRelation(stored)) {
+    if (isRelation(stored.field)) {
       const end = endOf(worksheet, stored);
       const free = (value as string[]).filter(
         (farId) => displacedBy(batch, end, farId).length === 0,

@@ -1,5 +1,6 @@
 import { FieldType } from "@/lib/fields/codes";
 import type { ComputeSource } from "@/lib/fields/field-module";
+import { isLookup, isSummary } from "@/lib/fields/guards";
 import { computeValue, inputsOf, toStored } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import type { StoredValue, StoredValues } from "@/lib/fields/values";
@@ -37,7 +38,7 @@ function readAcross(ctx: Context, at: FieldAt, rowIds: string[]): (rowId: string
   const reach = reachOf(at);
   const empty = toStored(field, null);
   if (!reach) return () => empty;
-  if (field.fieldType === FieldType.Summary) {
+  if (isSummary(field)) {
     const summationOf = sumAfresh(ctx, reach, rowIds, field.summaryType);
     return (rowId) => summationOf(rowId).result(field.decimals);
   }
@@ -68,7 +69,7 @@ export function computeField(ctx: Context, at: FieldAt, rowIds: string[]): Recom
  */
 export function spreadLookup(ctx: Context, at: FieldAt, farIds: string[]): boolean {
   const { worksheet, stored } = at;
-  if (stored.field.fieldType !== FieldType.Lookup) return false;
+  if (!isLookup(stored.field)) return false;
   const reach = reachOf(at);
   if (!reach || isSystem(reach.source)) return false;
   const { links, target, source } = reach;

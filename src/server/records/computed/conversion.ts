@@ -1,7 +1,7 @@
 import { unlessRefused } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import type { NameOf, TextReading } from "@/lib/fields/field-module";
+import { isCascade } from "@/lib/fields/guards";
 import { splitNames } from "@/lib/fields/id-list";
 import { MAX_OPTION_LENGTH } from "@/lib/fields/options";
 import {
@@ -9,12 +9,12 @@ import {
   fromText,
   isMultiple,
   kindOf,
+  targetIdOf,
   toPlainText,
   toStored,
   toText,
 } from "@/lib/fields/registry";
 import type { StoredValue, ValueKind } from "@/lib/fields/values";
-import { targetIdOf } from "@/server/worksheets/fields/field-rows";
 
 /** Kinds whose ids mean nothing outside their own field. */
 const GOES_BY_NAME: ValueKind[] = ["choice", "cascade"];
@@ -51,7 +51,7 @@ export function convertValue(
       labelsOf(from, value, nameOf).map((label) => ({ value: label })),
     );
   const plain = behavesAs(from);
-  if (plain.fieldType === FieldType.Cascade)
+  if (isCascade(plain))
     return fromText(to, toText({ ...plain, showAllPath: true }, value, nameOf), reading);
   if (typeof value === "boolean" && kind === "number") return Number(value);
   return fromText(to, toPlainText(from, value, nameOf), reading);

@@ -1,5 +1,6 @@
 import { createHash } from "node:crypto";
-import { FieldType } from "@/lib/fields/codes";
+import { designOf } from "@/lib/fields/definition";
+import { isLookup, isSummary } from "@/lib/fields/guards";
 import { changesDaily, isComputed } from "@/lib/fields/registry";
 import { summaryConditions } from "@/lib/fields/types/computed/summary";
 import type { ValueKind } from "@/lib/fields/values";
@@ -33,11 +34,10 @@ const digest = (content: unknown): string =>
 const interprets =
   (...kinds: ValueKind[]) =>
   (at: FieldAt): boolean =>
-    at.stored.field.fieldType !== FieldType.Lookup &&
-    inputEdges(at).some(({ stored }) => kinds.includes(stored.kind));
+    !isLookup(at.stored.field) && inputEdges(at).some(({ stored }) => kinds.includes(stored.kind));
 
 const filtersByForeignMoney = ({ stored: { field } }: FieldAt): boolean =>
-  field.fieldType === FieldType.Summary && summaryConditions(field).some(namesForeignMoney);
+  isSummary(field) && summaryConditions(field).some(namesForeignMoney);
 
 const OUTSIDE_INPUTS: Record<string, OutsideInput> = {
   today: {
@@ -61,9 +61,7 @@ const OUTSIDE_INPUTS: Record<string, OutsideInput> = {
   },
   calendar: {
     fingerprint: cached([settings], (ctx) => digest(orgSettings(ctx).calendar)),
-    isReadBy: ({ stored: { field } }) =>
-      field.fieldType === FieldType.Formula &&
-      (field.onlyWorkingDays || /WORKDAY/i.test(field.calculateFormula)),
+    isReadBy: ({ stored: { field } }) => designOf(field).readsCalendar?.(field) ?? false,
     voids: () => true,
   },
   directory: {

@@ -1,8 +1,8 @@
 import { sql, type SQL } from "drizzle-orm";
 import { chunk } from "es-toolkit";
 import { MAX_DIGITS } from "@/lib/decimal/round";
-import { FieldType } from "@/lib/fields/codes";
 import { checkDefinition } from "@/lib/fields/definition";
+import { isLookup, isSummary } from "@/lib/fields/guards";
 import { behavesAs } from "@/lib/fields/registry";
 import { summaryConditions, summedIdOf } from "@/lib/fields/types/computed/summary";
 import type { StoredValue } from "@/lib/fields/values";
@@ -40,12 +40,13 @@ type Term = [rowId: string, value: StoredValue, count?: number];
 
 /** Null for other fields, and where the relation, the field or the filter has been deleted. */
 export function reachOf({ worksheet, stored: { field } }: FieldAt): Reach | null {
-  const isSummary = field.fieldType === FieldType.Summary;
-  if (!isSummary && field.fieldType !== FieldType.Lookup) return null;
+  if (!isSummary(field) && !isLookup(field)) return null;
   const relation = worksheet.fieldsById.get(field.relationFieldId);
   const target = relation && targetOf(worksheet, relation);
-  const source = target?.fieldsById.get(isSummary ? summedIdOf(field) : field.showSonFieldId);
-  const conditions = isSummary ? summaryConditions(field) : [];
+  const source = target?.fieldsById.get(
+    isSummary(field) ? summedIdOf(field) : field.showSonFieldId,
+  );
+  const conditions = isSummary(field) ? summaryConditions(field) : [];
   if (!relation || !target || !source || problemWith(conditions, finderOf(target))) return null;
   if (checkDefinition(field, scopeOf(worksheet))) return null;
   return { links: listStorageOf(relation), target, source, conditions };

@@ -1,6 +1,6 @@
 import { minBy, once } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
 import { UNRATED } from "@/lib/fields/currency";
+import { isSummary } from "@/lib/fields/guards";
 import { isAssigned, isComputed } from "@/lib/fields/registry";
 import type { StoredValue, StoredValues } from "@/lib/fields/values";
 import { getOrInsert } from "@/lib/get-or-insert";
@@ -34,8 +34,6 @@ interface StaleField extends FieldAt {
 export const isFilledByServer = ({ field, storage }: StoredField): boolean =>
   storage.in !== "nowhere" && (isComputed(field) || isAssigned(field));
 
-const isSummary = ({ stored }: FieldAt): boolean => stored.field.fieldType === FieldType.Summary;
-
 const filledFields = perWorksheet(({ fields }) => fields.filter(isFilledByServer));
 
 /** The computed values that a write has put out of date. Each is worked out once, after its inputs. */
@@ -60,7 +58,7 @@ export class StaleValues {
     for (const [fieldId, stored] of worksheet.fieldsById) {
       const wasUnrated = hasUnrated(ctx, stored) && unmark(ctx, stored, rowId);
       this.inputChanged(worksheet, stored, rowId, wasUnrated ? UNRATED : values[fieldId]);
-      if (stored.field.fieldType === FieldType.Summary) forgetTotals(ctx, stored.no, [rowId]);
+      if (isSummary(stored.field)) forgetTotals(ctx, stored.no, [rowId]);
       if (wasUnrated) unratedIds.push(fieldId);
     }
     return unratedIds;
@@ -123,7 +121,8 @@ export class StaleValues {
     observer?: Observer,
   ): boolean {
     const readers = this.readersOf(at);
-    if (readers.some(isSummary) || observer?.wants(at.worksheet)) return false;
+    if (readers.some(({ stored }) => isSummary(stored.field)) || observer?.wants(at.worksheet))
+      return false;
     if (!spreadLookup(this.ctx, at, farIds)) return false;
     this.changedWorksheets.add(at.worksheet);
     for (const reader of readers) {
@@ -165,7 +164,7 @@ export class StaleValues {
       rank: rankOf({ worksheet, stored }),
       rowIds: new RowPile(),
       through: new Map(),
-      total: field.fieldType === FieldType.Summary ? new RunningTotal(this.ctx, field) : null,
+      total: isSummary(field) ? new RunningTotal(this.ctx, field) : null,
     }));
   }
 }

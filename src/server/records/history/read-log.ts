@@ -2,6 +2,7 @@ import { desc, eq, lte } from "drizzle-orm";
 import { difference, memoize } from "es-toolkit";
 import { pageOfList, type Page, type Paging } from "@/lib/api/page";
 import { Refusal } from "@/lib/api/refusal";
+import { isRelation } from "@/lib/fields/guards";
 import { asList } from "@/lib/fields/id-list";
 import { isInput, isMultiple, toText } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
@@ -16,7 +17,7 @@ import { orgTime } from "@/server/org/settings";
 import { targetOf } from "@/server/query/source";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { loadWorksheet, withDeletedFields } from "@/server/worksheets/load";
-import { endOf, isRelation, ownsRows } from "@/server/worksheets/relations";
+import { endOf, ownsRows } from "@/server/worksheets/relations";
 import { actorName } from "../names";
 import { readStored } from "../read/stored";
 import { toWireValues } from "../read/wire-values";
@@ -43,7 +44,7 @@ function firstValues(
   later: Entry[],
 ): LoggedChange[] {
   const isLoggedInFull = (stored: StoredField): boolean =>
-    !isRelation(stored) ||
+    !isRelation(stored.field) ||
     ownsRows(stored) ||
     !isMultiple(stored.field) ||
     !endOf(worksheet, stored).farField;
@@ -71,7 +72,7 @@ function firstValues(
     first.set(now.no, [
       no,
       null,
-      isRelation(was) ? ([...kept, ...asList(from)] as string[]) : from,
+      isRelation(was.field) ? ([...kept, ...asList(from)] as string[]) : from,
     ]);
   }
   return [...first.values()].filter(([, , value]) => value !== false && asList(value).length > 0);

@@ -5,7 +5,7 @@ import {
 } from "@/lib/api/calls/relation-reads";
 import type { Page, Paging } from "@/lib/api/page";
 import { Refusal, unlessRefused } from "@/lib/api/refusal";
-import { toStored } from "@/lib/fields/registry";
+import { targetIdOf, toStored } from "@/lib/fields/registry";
 import { RelationSearch } from "@/lib/fields/types/input/relation";
 import { MASKED, type RelatedValue, type StoredValues, type WireRecord } from "@/lib/fields/values";
 import { ValueSource } from "@/lib/filters/condition";
@@ -22,7 +22,6 @@ import { every, unless, type Where } from "@/server/query/sql/where";
 import { viewsOf } from "@/server/query/views";
 import { wordsOf } from "@/server/query/words";
 import type { Worksheet } from "@/server/query/worksheet";
-import { targetIdOf } from "@/server/worksheets/fields/field-rows";
 import { findWorksheet } from "@/server/worksheets/load";
 import { pageOfRecords } from "./records";
 import { isLinkedFrom, requireRelation, sourceGone, withTitles, type Relation } from "./related";

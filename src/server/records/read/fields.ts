@@ -1,6 +1,6 @@
 import { pickBy } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { isInput } from "@/lib/fields/registry";
 import type { RelatedWorksheetInfo } from "@/lib/fields/types/input/relation";
 import { Level } from "@/lib/roles/level";
@@ -77,7 +77,7 @@ function relatedInfo(
   isOfLine: boolean,
 ): RelatedWorksheetInfo | undefined {
   const shown = rights.through(relation);
-  if (!shown || relation.field.fieldType !== FieldType.Relation) return undefined;
+  if (!shown || !isRelation(relation.field)) return undefined;
   const { worksheet } = shown;
   const direct = rights.on(worksheet);
   const { ownsRows } = relation.field;
@@ -105,7 +105,7 @@ function relatedInfo(
 function withRelatedInfo(rights: Rights, fields: Field[], isOfLine = false): Field[] {
   return fields.map((field) => {
     const stored = rights.worksheet.fieldsById.get(field.fieldId);
-    return stored && field.fieldType === FieldType.Relation && (field.canRead || field.canAdd)
+    return stored && isRelation(field) && (field.canRead || field.canAdd)
       ? { ...field, relationWorksheetInfo: relatedInfo(rights, stored, isOfLine) }
       : field;
   });

@@ -2,7 +2,7 @@ import { sql } from "drizzle-orm";
 import type { RelatedQuery, TitledRecord } from "@/lib/api/calls/relation-reads";
 import { offsetOf, toPage, type Page, type Paging } from "@/lib/api/page";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
+import { isRelation } from "@/lib/fields/guards";
 import { behavesAs } from "@/lib/fields/registry";
 import type { WireRecord } from "@/lib/fields/values";
 import { unknownField } from "@/lib/filters/resolve";
@@ -31,8 +31,7 @@ export interface Relation {
 export function requireRelation(worksheet: Worksheet, fieldId: string): Relation {
   const stored = worksheet.fieldsById.get(fieldId);
   const field = stored && behavesAs(stored.field);
-  if (field?.fieldType !== FieldType.Relation || stored?.storage.in !== "list")
-    throw unknownField();
+  if (!isRelation(field) || stored?.storage.in !== "list") throw unknownField();
   return { stored, field, storage: stored.storage };
 }
 

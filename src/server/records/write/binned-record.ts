@@ -1,8 +1,8 @@
 import { Refusal } from "@/lib/api/refusal";
+import { isRelation } from "@/lib/fields/guards";
 import { toStored } from "@/lib/fields/registry";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { findWorksheet } from "@/server/worksheets/load";
-import { isRelation } from "@/server/worksheets/relations";
 import type { WrittenValues } from "../changes";
 import { readStored, recordMissing } from "../read/stored";
 import { changeSnapshot, findDeleted, heldIn } from "../trash/deleted-records";
@@ -15,7 +15,7 @@ import { updateCells, type Cell } from "./storage/cells";
 function cellsOf(worksheet: Worksheet, written: WrittenValues): Cell[] {
   return Object.entries(written).map(([fieldId, value]) => {
     const stored = worksheet.fieldsById.get(fieldId) as StoredField;
-    if (isRelation(stored)) throw new Error("Links cannot be changed in the recycle bin");
+    if (isRelation(stored.field)) throw new Error("Links cannot be changed in the recycle bin");
     if (uniqueFieldIds(worksheet).includes(fieldId))
       throw new Refusal("记录在回收站里，无法检查是否重复");
     return [stored, cleanValue(stored, toStored(stored.field, value))];

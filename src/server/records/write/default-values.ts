@@ -1,14 +1,13 @@
 import { isEqual } from "es-toolkit";
 import { defaultValue, hasDefault, type DefaultsSource } from "@/lib/fields/defaults";
 import type { FieldInput } from "@/lib/fields/field-module";
-import { toStored } from "@/lib/fields/registry";
+import { targetIdOf, toStored } from "@/lib/fields/registry";
 import { Placeholder } from "@/lib/fields/settings";
 import type { StoredValue, StoredValues } from "@/lib/fields/values";
 import { isPlain } from "@/server/access/grants";
 import { existingRowRights, type FieldRights } from "@/server/access/row-rights";
 import { findPerson, toDepartmentValue, toMemberValue } from "@/server/org/directory";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
-import { targetIdOf } from "@/server/worksheets/fields/field-rows";
 import { perWorksheet } from "@/server/worksheets/load";
 import { namesIn } from "../names";
 import { readStored } from "../read/stored";

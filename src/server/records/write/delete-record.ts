@@ -1,7 +1,8 @@
 import { Refusal } from "@/lib/api/refusal";
+import { isRelation } from "@/lib/fields/guards";
 import type { Worksheet } from "@/server/query/worksheet";
 import { withDeletedFields } from "@/server/worksheets/load";
-import { allEndsOf, isRelation, ownsRows } from "@/server/worksheets/relations";
+import { allEndsOf, ownsRows } from "@/server/worksheets/relations";
 import { readStored } from "../read/stored";
 import { toSnapshot } from "../trash/deleted-records";
 import type { Batch } from "./batch";
@@ -70,7 +71,7 @@ export function deleteRecord(
       rowId,
     );
   const tables = whole.fields.flatMap((stored) =>
-    "table" in stored.storage && !isRelation(stored) ? stored.storage.table : [],
+    "table" in stored.storage && !isRelation(stored.field) ? stored.storage.table : [],
   );
   for (const table of [worksheet.table, ...tables])
     ctx.db.prepare(`delete from ${table} where row_id = ?`).run(rowId);

@@ -1,4 +1,5 @@
 import { Refusal } from "@/lib/api/refusal";
+import { isRelation } from "@/lib/fields/guards";
 import { isInput, isMultiple } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { listedIds, type StoredValues } from "@/lib/fields/values";
@@ -10,7 +11,6 @@ import { findWorksheet, withDeletedFields } from "@/server/worksheets/load";
 import {
   allEndsOf,
   holdsOne,
-  isRelation,
   isSameEnd,
   ownsRows,
   type LinkEnd,
@@ -82,7 +82,8 @@ function restoreLinks(batch: Batch, end: LinkEnd, rowId: string): void {
 function surplusIn(worksheet: Worksheet, values: StoredValues): ValueChange[] {
   return worksheet.fields.flatMap((stored) => {
     const from = values[stored.field.fieldId];
-    const isSingle = isInput(stored.field) && !isMultiple(stored.field) && !isRelation(stored);
+    const isSingle =
+      isInput(stored.field) && !isMultiple(stored.field) && !isRelation(stored.field);
     return isSingle && Array.isArray(from) && from.length > 1
       ? { stored, isWritten: true, from, to: from.slice(0, 1) }
       : [];

@@ -1,4 +1,5 @@
 import { Refusal } from "@/lib/api/refusal";
+import { isRelation } from "@/lib/fields/guards";
 import { SystemField } from "@/lib/fields/system-fields";
 import type { StoredValues } from "@/lib/fields/values";
 import { workflowActor } from "@/server/access/grants";
@@ -6,7 +7,7 @@ import { addRightsIn } from "@/server/access/row-rights";
 import { attachFiles, holdsFiles } from "@/server/files/uses";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { perWorksheet } from "@/server/worksheets/load";
-import { endOf, isRelation, ownsRows } from "@/server/worksheets/relations";
+import { endOf, ownsRows } from "@/server/worksheets/relations";
 import { uniqueKeysOf } from "@/server/worksheets/unique-keys";
 import type { WrittenValues } from "../changes";
 import { recordMissing } from "../read/stored";
@@ -39,7 +40,7 @@ const readsItself = perWorksheet(
   (worksheet) =>
     uniqueKeysOf(worksheet).length > 0 ||
     worksheet.fields.some(
-      (stored) => isRelation(stored) && endOf(worksheet, stored).farWorksheet === worksheet,
+      (stored) => isRelation(stored.field) && endOf(worksheet, stored).farWorksheet === worksheet,
     ),
 );
 
@@ -193,7 +194,7 @@ export function prepareUpdate(
     if (batch.hasDeleted(rowId)) throw recordMissing();
     if (fields.length === 0) return rowId;
     const cells = fields
-      .filter((stored) => !isRelation(stored))
+      .filter((stored) => !isRelation(stored.field))
       .map((stored): Cell => [stored, values[stored.field.fieldId]]);
     updateCells(batch.ctx, worksheet, rowId, cells, { actorId: batch.actor.id, at: batch.now });
     for (const [stored, to] of cells) {

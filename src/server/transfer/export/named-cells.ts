@@ -1,4 +1,5 @@
 import { chunk, memoize } from "es-toolkit";
+import { isRelation } from "@/lib/fields/guards";
 import { asList, idOf } from "@/lib/fields/id-list";
 import { behavesAs, toPlainText } from "@/lib/fields/registry";
 import type { RelatedValue, WireValue } from "@/lib/fields/values";
@@ -9,7 +10,7 @@ import { namesakeNamer } from "@/server/records/namesakes";
 import { Pace } from "@/server/records/pace";
 import { wireRecords } from "@/server/records/read/wire-records";
 import { referenceOf } from "@/server/records/references/registry";
-import { isRelation, takesFromOthers } from "@/server/worksheets/relations";
+import { takesFromOthers } from "@/server/worksheets/relations";
 import type { FileCell } from "../syntax/line-syntax";
 import { cellWriter } from "./lines";
 
@@ -25,7 +26,7 @@ async function columnWriter(
   const write = cellWriter(field, format);
   const plain = behavesAs(field);
   const distinctName = referenceOf(stored.kind)?.distinctName;
-  const isImportedLink = isRelation(stored) && !takesFromOthers(rights.worksheet, stored);
+  const isImportedLink = isRelation(stored.field) && !takesFromOthers(rights.worksheet, stored);
   const related = isImportedLink ? rights.through(stored) : null;
   const nameNamesakes = related ? await namesakeNamer(related) : undefined;
   return (values) => {

@@ -2,6 +2,7 @@ import { and, desc, eq, sql } from "drizzle-orm";
 import { isEqual, range } from "es-toolkit";
 import type { BatchOutcome } from "@/lib/api/calls/record-writes";
 import { Refusal } from "@/lib/api/refusal";
+import { isRelation } from "@/lib/fields/guards";
 import { PseudoUser } from "@/lib/org/person";
 import type { Actor } from "@/server/access/grants";
 import type { Context } from "@/server/context";
@@ -15,7 +16,7 @@ import type { Worksheet } from "@/server/query/worksheet";
 import type { RecordChange } from "@/server/records/changes";
 import { readStored } from "@/server/records/read/stored";
 import { fieldByNo, loadWorksheet } from "@/server/worksheets/load";
-import { allEndsOf, isRelation } from "@/server/worksheets/relations";
+import { allEndsOf } from "@/server/worksheets/relations";
 import { removeUnusedOptions } from "./added-options";
 import { activeRuns, ownRun } from "./import-run";
 
@@ -77,7 +78,7 @@ function reversals(
     .orderBy(desc(recordLogs.id))
     .all();
   const compared = [...worksheet.fieldsById].flatMap(([fieldId, stored]) =>
-    isRelation(stored) ? [] : fieldId,
+    isRelation(stored.field) ? [] : fieldId,
   );
   const rows = readStored(
     ctx,
@@ -91,7 +92,7 @@ function reversals(
     if (!row) return [];
     const untouched = entry.changes.filter(([no, , to]) => {
       const stored = fieldByNo(worksheet, no);
-      return stored && (isRelation(stored) || isEqual(row[stored.field.fieldId], to));
+      return stored && (isRelation(stored.field) || isEqual(row[stored.field.fieldId], to));
     });
     if (untouched.length < entry.changes.length) spared.count++;
     const values = undoing(worksheet, untouched);

@@ -1,4 +1,5 @@
 import { memoize, union } from "es-toolkit";
+import { isRelation } from "@/lib/fields/guards";
 import { isMultiple } from "@/lib/fields/registry";
 import { unratedFieldsOf, type StoredValues } from "@/lib/fields/values";
 import type { Context } from "@/server/context";
@@ -10,7 +11,7 @@ import { readStored } from "@/server/records/read/stored";
 import type { RecordOutcome } from "@/server/records/write/effects/outcome";
 import { linkedIds } from "@/server/records/write/storage/link-table";
 import { writeRecords } from "@/server/records/write/write-records";
-import { isRelation, ownsRows } from "@/server/worksheets/relations";
+import { ownsRows } from "@/server/worksheets/relations";
 import { rolledBack } from "../engine/rollback";
 import type { Change } from "../triggers/record-change";
 
@@ -64,7 +65,7 @@ export function editsIn(ctx: Context, outcomes: RecordOutcome[], inspectedIds: s
     if (changedFieldIds.length > 0) noteOwners(worksheet, rowId);
     for (const fieldId of derivedFieldIds) {
       const stored = worksheet.fieldsById.get(fieldId);
-      if (!stored || !isRelation(stored)) continue;
+      if (!stored || !isRelation(stored.field)) continue;
       if (ownsRows(stored) || (writesFields && !isMultiple(stored.field)))
         noteEdit(worksheet, rowId, fieldId);
     }

@@ -1,9 +1,8 @@
 import { sql, type SQL } from "drizzle-orm";
 import { uniq } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
-import { behavesAs, kindOf } from "@/lib/fields/registry";
+import { kindOf, targetIdOf } from "@/lib/fields/registry";
 import { SYSTEM_FIELDS } from "@/lib/fields/system-fields";
 import { NodeType } from "@/lib/workflow/codes";
 import { fieldsUsedBy } from "@/lib/workflow/fields-used";
@@ -99,10 +98,10 @@ export function linksUsedBy(
 ): { node: FlowNode; field: Field; appId: string }[] {
   return Object.values(scope.graph.flowNode).flatMap((node) =>
     fieldsUsedBy(scope, node).flatMap(({ nodeId, fieldId = "" }) => {
-      const used = fieldAt(scope, { nodeId, fieldId });
-      const field = used && behavesAs(used);
-      if (field?.fieldType !== FieldType.Relation) return [];
-      const target = findWorksheetRow(ctx, field.sourceWorksheetId);
+      const field = fieldAt(scope, { nodeId, fieldId });
+      const targetId = field && targetIdOf(field);
+      if (!targetId) return [];
+      const target = findWorksheetRow(ctx, targetId);
       return target ? { node, field, appId: target.appId } : [];
     }),
   );

@@ -1,6 +1,6 @@
 import { mapValues } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { isSystemField } from "@/lib/fields/system-fields";
 import { FieldState } from "@/lib/workflow/codes";
 import { defaultColumnState, type FieldProperty } from "@/lib/workflow/field-states";
@@ -32,7 +32,7 @@ function columnsOf(
   all: FieldProperty[],
 ): FieldProperty[] {
   const listed = propertiesOf(all, field.fieldId);
-  if (field.fieldType !== FieldType.Relation || (!field.ownsRows && listed.length === 0)) return [];
+  if (!isRelation(field) || (!field.ownsRows && listed.length === 0)) return [];
   const shown = [...field.showFieldList, ...field.mergeFieldList];
   const defaultFor = (column: Field): FieldState => {
     if (!field.ownsRows) {

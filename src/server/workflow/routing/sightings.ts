@@ -1,7 +1,7 @@
 import { eq } from "drizzle-orm";
 import { groupBy, isEqual, pick, uniq } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isSummary } from "@/lib/fields/guards";
 import { inputsOf, isInput } from "@/lib/fields/registry";
 import { listedIds, type StoredValues } from "@/lib/fields/values";
 import { isNumeric } from "@/lib/views/view-fields";
@@ -86,7 +86,7 @@ function editedFields(
   const isEdited = (stored: StoredField): boolean => {
     const { field } = stored;
     if (!changed.includes(stored)) return false;
-    if (field.fieldType === FieldType.Summary) return true;
+    if (isSummary(field)) return true;
     if (!isInput(field)) return ownInputs(worksheet, stored).some(isEdited);
     const last = logs.findLast(({ changes }) => changes.some(([no]) => no === stored.no));
     if (last?.causeKind === "button") return isNumeric(field);

@@ -1,5 +1,5 @@
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isRelation, isSegment } from "@/lib/fields/guards";
 import { FieldState } from "@/lib/workflow/codes";
 import { isEditableState, type FieldProperty } from "@/lib/workflow/field-states";
 import type { Actor } from "@/server/access/grants";
@@ -12,7 +12,7 @@ const stateIn = (states: FieldProperty[], { fieldId }: Field): FieldState =>
   states.find((property) => property.fieldId === fieldId)?.state ?? FieldState.Hidden;
 
 function withColumnStates(field: Field, properties: FieldProperty[]): Field {
-  if (field.fieldType !== FieldType.Relation || !field.relationWorksheetInfo) return field;
+  if (!isRelation(field) || !field.relationWorksheetInfo) return field;
   const states = propertiesOf(properties, field.fieldId);
   const fields = field.relationWorksheetInfo.fields.map((column) =>
     stateIn(states, column) === FieldState.Required ? { ...column, required: true } : column,
@@ -34,9 +34,8 @@ function withoutEmptySegments(fields: Field[]): Field[] {
   return fields
     .toReversed()
     .map((field) => {
-      const isSegment = field.fieldType === FieldType.Segment;
-      const shown = isSegment && !hasContent ? { ...field, canRead: false } : field;
-      hasContent = !isSegment && (hasContent || field.canRead);
+      const shown = isSegment(field) && !hasContent ? { ...field, canRead: false } : field;
+      hasContent = !isSegment(field) && (hasContent || field.canRead);
       return shown;
     })
     .reverse();

@@ -1,4 +1,4 @@
-import { FieldType } from "@/lib/fields/codes";
+import { isRelation } from "@/lib/fields/guards";
 import { listedIds, MASKED } from "@/lib/fields/values";
 import type { FieldOverride } from "@/lib/rules/field-state";
 import { FieldState } from "@/lib/workflow/codes";
@@ -82,7 +82,7 @@ export function listsShown(ctx: Context, showing: Showing): ShownList[] {
   return propertiesOf(properties).flatMap(({ fieldId, state }): ShownList[] => {
     const field = worksheet.fieldsById.get(fieldId)?.field;
     const columns = propertiesOf(properties, fieldId);
-    if (field?.fieldType !== FieldType.Relation || columns.length === 0) return [];
+    if (!isRelation(field) || columns.length === 0) return [];
     const target = worksheet.related(field.sourceWorksheetId);
     if (!target || state === FieldState.Hidden || state === FieldState.Masked) return [];
     // Picking other records takes the person's own roles, which a grant would replace.

@@ -1,8 +1,7 @@
 import { setImmediate as nextTurn } from "node:timers/promises";
 import { sql } from "drizzle-orm";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
-import { behavesAs } from "@/lib/fields/registry";
+import { traitsOf } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { FilterType } from "@/lib/filters/condition";
 import { DatePrecision, DAY_MS, fromWallMs, toWallMs } from "@/lib/time/wall-clock";
@@ -47,10 +46,10 @@ async function dueRowIds(
   const worksheet = findLiveWorksheet(ctx, worksheetId);
   const stored = worksheet?.fieldsById.get(fieldId);
   if (!worksheet || !stored) throw new Refusal(worksheet ? FIELD_DELETED : "工作表已删除");
-  const field = behavesAs(stored.field);
-  if (field.fieldType !== FieldType.Date) throw new Refusal(`“${field.name}”已不是日期字段`);
+  const { precision } = traitsOf(stored.field);
+  if (precision === undefined) throw new Refusal(`“${stored.field.name}”已不是日期字段`);
   const days = daysDueBetween(trigger, from, to);
-  const keepsOwnTime = repeat === Repeat.Never && field.dateFormat > DatePrecision.Day;
+  const keepsOwnTime = repeat === Repeat.Never && precision > DatePrecision.Day;
   if (!keepsOwnTime && days.length === 0) return [];
 
   const [first, last] = [from, to].map((time) =>

@@ -1,8 +1,8 @@
 import { eq } from "drizzle-orm";
 import { Refusal } from "@/lib/api/refusal";
 import { copyName } from "@/lib/copy-name";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { MAX_FIELD_NAME } from "@/lib/fields/schemas/common";
 import { freshId } from "@/lib/forms/fresh-id";
 import type { Context } from "@/server/context";
@@ -41,7 +41,7 @@ export function binnedField(ctx: Context, worksheetId: string, trashId: string):
 
 /** While a relation was deleted, its other side may have linked more than it allowed. */
 function fittedToLinks(ctx: Context, { definition: field, storage }: FieldRow): Field {
-  if (field.fieldType !== FieldType.Relation || storage.in !== "list") return field;
+  if (!isRelation(field) || storage.in !== "list") return field;
   return {
     ...field,
     multipleRelationData: field.multipleRelationData || countWithSeveral(ctx, storage) > 0,
@@ -83,7 +83,7 @@ export function unbinField(change: DesignChange, worksheet: Worksheet, row: Fiel
     deletedAt: null,
     deletedBy: null,
   });
-  if (definition.fieldType === FieldType.Relation) {
+  if (isRelation(definition)) {
     const partner = partnerOf(ctx, restored);
     notePartner(change, restored, partner);
     if (partner) notePartner(change, partner, restored);

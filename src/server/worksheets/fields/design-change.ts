@@ -1,6 +1,7 @@
 import { eq, sql } from "drizzle-orm";
 import { Refusal } from "@/lib/api/refusal";
 import type { Field } from "@/lib/fields/field";
+import { targetIdOf } from "@/lib/fields/registry";
 import { isAppAdmin } from "@/server/access/membership";
 import type { Context } from "@/server/context";
 import { worksheets } from "@/server/db/schema/worksheets";
@@ -8,7 +9,6 @@ import { announceDesign } from "@/server/org/refresh";
 import type { Worksheet } from "@/server/query/worksheet";
 import { unfilledFields } from "../backfill-queue";
 import { findWorksheet, liveWorksheetRow } from "../load";
-import { targetIdOf } from "./field-rows";
 import { Impact } from "./impact";
 
 export interface ChangedField {

@@ -1,7 +1,6 @@
 import { eq, sql } from "drizzle-orm";
-import { FieldType } from "@/lib/fields/codes";
 import { fieldSchema, type Field } from "@/lib/fields/field";
-import { behavesAs, kindOf } from "@/lib/fields/registry";
+import { kindOf, targetIdOf } from "@/lib/fields/registry";
 import type { Context } from "@/server/context";
 import { cached } from "@/server/db/cached";
 import { afterLast } from "@/server/db/ordering";
@@ -46,12 +45,6 @@ export const isLive = (row: FieldRow): boolean => row.deletedAt === null;
 
 export function toStoredField({ no, definition, storage }: FieldRow): StoredField {
   return { no, field: definition, kind: kindOf(definition), storage };
-}
-
-/** The worksheet whose row ids a field holds: a relation's, or that of a lookup that shows one. */
-export function targetIdOf(field: Field): string | null {
-  const plain = behavesAs(field);
-  return plain.fieldType === FieldType.Relation ? plain.sourceWorksheetId : null;
 }
 
 interface Placement {

@@ -1,7 +1,7 @@
 import { isEqual, minBy, uniq } from "es-toolkit";
 import { deriveField } from "@/lib/fields/derive";
 import type { Field } from "@/lib/fields/field";
-import { inputsOf, isAssigned, isComputed, kindOf } from "@/lib/fields/registry";
+import { inputsOf, isAssigned, isComputed, kindOf, targetIdOf } from "@/lib/fields/registry";
 import type { Context } from "@/server/context";
 import { announceDesign } from "@/server/org/refresh";
 import { queueBackfill } from "../backfill-queue";
@@ -15,7 +15,6 @@ import {
   deleteFieldRow,
   fieldRowsAimedAt,
   findLiveRow,
-  targetIdOf,
 } from "./field-rows";
 import { Impact, impactOn } from "./impact";
 import { scopeOf } from "./scope";

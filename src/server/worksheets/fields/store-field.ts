@@ -1,9 +1,9 @@
 import { sql } from "drizzle-orm";
 import { isEqual, pick } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
 import { deriveField } from "@/lib/fields/derive";
 import type { Field } from "@/lib/fields/field";
+import { isRelation, isCascade } from "@/lib/fields/guards";
 import { isComputed, isInput, isMultiple } from "@/lib/fields/registry";
 import { isLineItems } from "@/lib/relations/line-items";
 import type { RelationField } from "@/lib/relations/relation";
@@ -50,7 +50,7 @@ export function needsConversion(saved: Field, field: Field): boolean {
 function withTarget(change: DesignChange, field: RelationField, saved?: Field): RelationField {
   const reach = (relation: RelationField): object =>
     pick(relation, [...REACH_PROPERTIES, ...(relation.enableAuthority ? [] : SHOWN_PROPERTIES)]);
-  if (saved?.fieldType === FieldType.Relation && isEqual(reach(saved), reach(field))) {
+  if (isRelation(saved) && isEqual(reach(saved), reach(field))) {
     return { ...field, sourceAppId: saved.sourceAppId };
   }
   const target = findWorksheet(change.ctx, field.sourceWorksheetId);
@@ -118,13 +118,13 @@ function addField(
 function firstStorage(ctx: Context, field: Field): FieldRow["storage"] | undefined {
   // What a computed field holds is known only once its inputs are saved, so `settle` places it.
   if (isComputed(field)) return { in: "nowhere" };
-  return field.fieldType === FieldType.Relation ? adoptedStorage(ctx, field) : undefined;
+  return isRelation(field) ? adoptedStorage(ctx, field) : undefined;
 }
 
 /** Checks and completes what a relation or a cascade takes its choices from. */
 function withSource(change: DesignChange, { appId }: Worksheet, sent: Field, saved?: Field): Field {
-  if (sent.fieldType === FieldType.Relation) return withTarget(change, sent, saved);
-  if (sent.fieldType === FieldType.Cascade) return withSetSharing(change.ctx, appId, sent, saved);
+  if (isRelation(sent)) return withTarget(change, sent, saved);
+  if (isCascade(sent)) return withSetSharing(change.ctx, appId, sent, saved);
   return sent;
 }
 
@@ -151,13 +151,13 @@ export function storeField(
     row = addField(change, worksheet, field, saved);
     refuseSurplus(ctx, row.storage, field);
   }
-  if (field.fieldType === FieldType.Relation && findWorksheet(ctx, field.sourceWorksheetId)) {
+  if (isRelation(field) && findWorksheet(ctx, field.sourceWorksheetId)) {
     matchPartner(change, row);
   }
   const old = row.no === saved?.no ? saved.definition : null;
   if (!old || isMultiple(field) !== isMultiple(old)) {
     change.noteChanged(worksheet.id, field.fieldId);
-  } else if (field.fieldType !== FieldType.Relation && !meansTheSame(old, field)) {
+  } else if (!isRelation(field) && !meansTheSame(old, field)) {
     change.noteChanged(worksheet.id, field.fieldId, impactOf(old, field));
   }
 }

@@ -2,6 +2,7 @@ import { Refusal } from "@/lib/api/refusal";
 import { FieldType } from "@/lib/fields/codes";
 import { deriveField } from "@/lib/fields/derive";
 import { makeField } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { isMultiple } from "@/lib/fields/registry";
 import { chosenId } from "@/lib/fields/schemas/common";
 import { isReservedFieldId } from "@/lib/fields/system-fields";
@@ -24,13 +25,13 @@ import {
 import { scopeOf } from "./scope";
 
 function relationIn({ definition, fieldId }: FieldRow): RelationField {
-  if (definition.fieldType !== FieldType.Relation) throw new Error(`${fieldId} is not a relation`);
+  if (!isRelation(definition)) throw new Error(`${fieldId} is not a relation`);
   return definition;
 }
 
 /** The live field on the other side of a relation's link table. */
 export function partnerOf(ctx: Context, row: FieldRow): FieldRow | undefined {
-  if (row.definition.fieldType !== FieldType.Relation) return undefined;
+  if (!isRelation(row.definition)) return undefined;
   const farEnd = reversed(listStorageOf(row));
   return fieldRowsOf(ctx, row.definition.sourceWorksheetId).find(
     (other) => isLive(other) && isSameEnd(other.storage, farEnd),
@@ -51,7 +52,7 @@ export function notePartner(change: DesignChange, row: FieldRow, partner?: Field
 export function adoptedStorage(ctx: Context, field: RelationField): ListStorage | undefined {
   if (!field.mutualField) return undefined;
   const other = findLiveRow(ctx, field.sourceWorksheetId, field.mutualFieldId);
-  if (other?.definition.fieldType !== FieldType.Relation) return undefined;
+  if (!isRelation(other?.definition)) return undefined;
   const isFree = other.targetWorksheetId === field.worksheetId && !partnerOf(ctx, other);
   return isFree ? reversed(listStorageOf(other)) : undefined;
 }

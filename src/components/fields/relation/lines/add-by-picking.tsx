@@ -2,8 +2,8 @@ import { ListPlus } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { onDemand } from "@/components/ui/lazy";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import type { FormValues } from "@/lib/forms/form-value";
 import { mayPick, type Relation } from "@/lib/relations/relation";
 import { FormHostProvider, useFormHost } from "../../form-host";
@@ -14,7 +14,7 @@ const RecordPickerDialog = onDemand(() => import("../picker/record-picker-dialog
 const NO_VALUES = {};
 
 const isPickable = (field: Field): field is Relation =>
-  field.fieldType === FieldType.Relation &&
+  isRelation(field) &&
   !field.multipleRelationData &&
   field.selectExistRecord &&
   field.canAdd &&

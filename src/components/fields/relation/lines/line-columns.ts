@@ -1,6 +1,6 @@
 import { isPhone } from "@/lib/browser/is-phone";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { isInput, kindOf } from "@/lib/fields/registry";
 import type { NumberEntry } from "@/lib/fields/schemas/number";
 import { currenciesOf } from "@/lib/fields/types/input/money";
@@ -30,7 +30,7 @@ function leastWidthOf(field: Field): number {
 
 /** A field as one cell can hold it. */
 function compact(field: Field): Field {
-  if (field.fieldType === FieldType.Relation) {
+  if (isRelation(field)) {
     const links = field.ownsRows && {
       newRecord: false,
       selectExistRecord: false,

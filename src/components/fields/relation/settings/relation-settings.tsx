@@ -4,9 +4,9 @@ import { FormRow } from "@/components/ui/form-row";
 import { SegmentedRow } from "@/components/ui/segmented-row";
 import { SwitchRow } from "@/components/ui/switch-row";
 import { SortEditor } from "@/components/views/settings/sort-editor";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { relatedFields } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import { RelationShow } from "@/lib/fields/types/input/relation";
 import type { RelationField } from "@/lib/relations/relation";
 import { listableFields } from "@/lib/views/view-fields";
@@ -46,7 +46,7 @@ const switchFor =
 function PairingOffer({ field, change, saved, related, worksheetId }: PartProps) {
   if (saved || field.sourceWorksheetId === worksheetId) return null;
   return related
-    .filter((other) => other.fieldType === FieldType.Relation)
+    .filter(isRelation)
     .filter((other) => other.sourceWorksheetId === worksheetId && !other.mutualField)
     .map(({ fieldId, name }) => (
       <SwitchRow
@@ -69,7 +69,7 @@ function PairingOffer({ field, change, saved, related, worksheetId }: PartProps)
 function ShapeSettings(props: PartProps) {
   const { field, change, saved } = props;
   const name = field.relationWorksheetInfo?.name ?? "";
-  const wasMutual = saved?.fieldType === FieldType.Relation && saved.mutualField;
+  const wasMutual = isRelation(saved) && saved.mutualField;
   return (
     <>
       <SegmentedRow

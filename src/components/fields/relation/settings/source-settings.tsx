@@ -5,7 +5,7 @@ import { Combobox } from "@/components/ui/combobox";
 import { FormRow } from "@/components/ui/form-row";
 import { useApiGet } from "@/hooks/api/use-api-query";
 import { useApp } from "@/hooks/apps/use-app";
-import { FieldType } from "@/lib/fields/codes";
+import { isRelation } from "@/lib/fields/guards";
 import { namedAfter } from "@/lib/forms/design/named-after";
 import type { RelationField } from "@/lib/relations/relation";
 import { designerPath } from "@/lib/worksheets/designer-path";
@@ -46,7 +46,7 @@ export function SourceSettings({
       ({ isSuper }) => isSuper,
     ) ?? [];
   const worksheets = useApp(sourceAppId).data?.worksheets ?? [];
-  const savedRelation = saved?.fieldType === FieldType.Relation ? saved : undefined;
+  const savedRelation = isRelation(saved) ? saved : undefined;
 
   const aim = (id: string) => {
     if (id === field.sourceWorksheetId) return;

@@ -1,6 +1,6 @@
 import * as z from "zod";
-import { FieldType } from "@/lib/fields/codes";
 import { fieldById } from "@/lib/fields/find-field";
+import { isRelation } from "@/lib/fields/guards";
 import type { FlowScope } from "../../node-definition";
 import { idOrBlank, conditionGroupsSchema, sortsSchema } from "../../references";
 import {
@@ -28,7 +28,7 @@ export type Search = z.output<typeof searchSchema> & { nodeId: string };
 export function relatedWorksheetId(search: Search, scope: FlowScope): string | null {
   const { fields } = scope.outputOf(search.sourceNodeId);
   const field = fieldById(fields, search.relationFieldId);
-  return field?.fieldType === FieldType.Relation ? field.sourceWorksheetId : null;
+  return isRelation(field) ? field.sourceWorksheetId : null;
 }
 
 export function checkRelation(search: Search, scope: FlowScope): Warning | null {

@@ -1,6 +1,6 @@
 import { NO_PERMISSION, Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
 import { FieldRefusal, invalidValue } from "@/lib/fields/field-refusal";
+import { isRelation } from "@/lib/fields/guards";
 import { isComputed, isMultiple } from "@/lib/fields/registry";
 import type { StoredValues } from "@/lib/fields/values";
 import { fieldIdsIn } from "@/lib/filters/operand";
@@ -39,7 +39,7 @@ function lookUp(batch: Batch, plan: LinkPlan, rowIds: string[]): Map<string, boo
 /** New links must lead to records that the field's picker would offer. */
 function checkCandidates(batch: Batch, plan: LinkPlan, values: StoredValues, rowId?: string): void {
   const { field } = plan.stored;
-  if (field.fieldType !== FieldType.Relation || plan.added.size === 0) return;
+  if (!isRelation(field) || plan.added.size === 0) return;
   if (!field.relationView && field.relationFilterList.length === 0) return;
   const { ctx, actor } = batch;
   const { worksheet } = plan.end;
@@ -69,8 +69,7 @@ function checkPlan(batch: Batch, plan: LinkPlan): void {
   }
   if (batch.isTrusted) return;
   const { field } = plan.stored;
-  const keepsLinks =
-    field.fieldType === FieldType.Relation && isMultiple(field) && !field.cancelRelation;
+  const keepsLinks = isRelation(field) && isMultiple(field) && !field.cancelRelation;
   if (
     keepsLinks &&
     removed.length > 0 &&

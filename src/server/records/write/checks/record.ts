@@ -1,6 +1,7 @@
 import { uniq } from "es-toolkit";
 import type { Field } from "@/lib/fields/field";
 import { FieldRefusal, type FieldError } from "@/lib/fields/field-refusal";
+import { isRelation } from "@/lib/fields/guards";
 import { isComputed, isInput, isMultiple } from "@/lib/fields/registry";
 import type { StoredValues } from "@/lib/fields/values";
 import { fieldIdsIn } from "@/lib/filters/operand";
@@ -17,7 +18,6 @@ import type { FieldRights } from "@/server/access/row-rights";
 import { listStorageOf } from "@/server/db/field-storage";
 import { isSystem, type StoredField, type Worksheet } from "@/server/query/worksheet";
 import { perWorksheet } from "@/server/worksheets/load";
-import { isRelation } from "@/server/worksheets/relations";
 import { readTerms } from "../../read/stored";
 import type { Batch } from "../batch";
 import { linkedIds } from "../storage/link-table";
@@ -78,7 +78,9 @@ export const unreadLists = perWorksheet((worksheet) => {
   const needed = [...read, ...unique, ...compared.map(({ fieldId }) => fieldId)];
   return worksheet.fields.filter(
     (stored) =>
-      isRelation(stored) && isMultiple(stored.field) && !needed.includes(stored.field.fieldId),
+      isRelation(stored.field) &&
+      isMultiple(stored.field) &&
+      !needed.includes(stored.field.fieldId),
   );
 });
 

@@ -1,5 +1,5 @@
 import { difference } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
+import { isMemberField } from "@/lib/fields/guards";
 import { listedIds } from "@/lib/fields/values";
 import { getOrInsert } from "@/lib/get-or-insert";
 import { recordPath, worksheetPath } from "@/lib/navigation/paths";
@@ -15,7 +15,7 @@ import type { Batch, TouchedRecord } from "../batch";
 const MAX_SEPARATE_NOTICES = 3;
 
 const noticeFields = perWorksheet(({ fields }) =>
-  fields.filter(({ field }) => field.fieldType === FieldType.Member && field.notice),
+  fields.filter(({ field }) => isMemberField(field) && field.notice),
 );
 
 /** The ids that this write put into a list field of the record. */

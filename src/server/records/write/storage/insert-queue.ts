@@ -1,10 +1,10 @@
 import { digitsOf } from "@/lib/decimal/format-number";
+import { isRelation } from "@/lib/fields/guards";
 import { SystemField } from "@/lib/fields/system-fields";
 import type { StoredValues } from "@/lib/fields/values";
 import type { Context } from "@/server/context";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { perWorksheet } from "@/server/worksheets/load";
-import { isRelation } from "@/server/worksheets/relations";
 import { bindValue, columnsOf, insertAside } from "./cells";
 
 const PARAMS_PER_STATEMENT = 1000;
@@ -18,7 +18,9 @@ const layoutOf = perWorksheet((worksheet) => {
   const insert = `insert into ${worksheet.table} (c_user, u_user, c_time, u_time, ${columns.join()}) values`;
   return {
     inRow,
-    aside: worksheet.fields.filter((stored) => "table" in stored.storage && !isRelation(stored)),
+    aside: worksheet.fields.filter(
+      (stored) => "table" in stored.storage && !isRelation(stored.field),
+    ),
     width: columns.length,
     fullLength: columns.length * rowsPerStatement,
     insertOne: `${insert} ${row}`,

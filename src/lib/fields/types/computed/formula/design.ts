@@ -65,6 +65,7 @@ export const formulaDesign: ComputedDesign<typeof schema> = {
       const source = fieldOfInput(scope, input);
       return source !== undefined && kindOf(source) === "relation";
     }),
+  readsCalendar: (field) => field.onlyWorkingDays || /WORKDAY/i.test(field.calculateFormula),
   forVisitor: (field, { kept }) => ({
     calculateFormula: kept(field.calculateFormula),
     calculateStartDate: kept(field.calculateStartDate),

@@ -17,7 +17,7 @@ import {
   dateOffsetCalculation,
   fromTodayCalculation,
 } from "./date-formula";
-import { expressionCalculation } from "./expression-formula";
+import { callsFunction, expressionCalculation } from "./expression-formula";
 import { type FormulaField, FormulaMethod } from "./formula-settings";
 
 /** One of the ways in which a formula field works out its value. */
@@ -71,5 +71,7 @@ export const formulaType: ComputedModule<FormulaField> = {
   },
   isStored: (field) => field.calculateMethod !== FormulaMethod.FromToday,
   changesDaily: (field) => CALCULATIONS[field.calculateMethod].changesDaily?.(field) ?? false,
+  libraries: (field) =>
+    callsFunction(field, "TEXT") ? ["expressionEngine", "formatByCode"] : ["expressionEngine"],
   labelOf: bandLabel,
 };

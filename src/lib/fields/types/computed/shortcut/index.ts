@@ -4,7 +4,7 @@ import { DatePrecision } from "@/lib/time/wall-clock";
 import type { FieldType } from "../../../codes";
 import { BASE_CURRENCY, isMoney, UNRATED } from "../../../currency";
 import type { FieldOf } from "../../../field";
-import type { ComputedModule, Environment } from "../../../field-module";
+import type { ComputedModule, Environment, LargeLibrary } from "../../../field-module";
 import { inFull } from "../../../number-display";
 import type { CommonSettings, NumberDisplay } from "../../../schemas/common";
 import type { InputField } from "../../input/designs";
@@ -118,6 +118,12 @@ export const SHORTCUTS: Record<Shortcut, Generator> = {
   },
 };
 
+const LIBRARIES: Partial<Record<Shortcut, LargeLibrary[]>> = {
+  [Shortcut.CapitalAmount]: ["capitalMoney"],
+  [Shortcut.Pinyin]: ["pinyinOf"],
+  [Shortcut.Initials]: ["pinyinOf"],
+};
+
 export const shortcutType: ComputedModule<ShortcutField> = {
   label: "字段捷径",
   role: "computed",
@@ -135,4 +141,5 @@ export const shortcutType: ComputedModule<ShortcutField> = {
     return result === "" ? null : (result ?? null);
   },
   changesDaily: (field) => field.fieldConfig.constructionType === Shortcut.Age,
+  libraries: (field) => LIBRARIES[field.fieldConfig.constructionType] ?? [],
 };

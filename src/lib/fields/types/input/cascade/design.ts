@@ -17,6 +17,7 @@ const schema = commonSettings.extend({
 
 export const cascadeDesign: FieldDesign<typeof schema> = {
   schema,
+  checkInDesigner: (field) => (field.cascadeSelectSourceId ? null : "请选择或新建选项集"),
   checkOnSave: ({ cascadeSelectSourceId: setId }, _, { mayUseCascadeSet }) =>
     setId && !mayUseCascadeSet(setId) ? "级联选项集不存在" : null,
   /** A copy is a second user of the options. */

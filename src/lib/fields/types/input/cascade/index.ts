@@ -15,6 +15,7 @@ export const cascadeType: InputModule<CascadeField> = {
   label: "级联选择",
   role: "input",
   kind: () => "cascade",
+  traits: (field) => ({ sourceId: field.cascadeSelectSourceId }),
   toStored,
   toWire: (field, ids, describe) => describeIds<CascadeValue>(field, ids, describe)[0] ?? null,
   toText: (field, value, nameOf) => joinNames(field, value, "showValue", nameOf),

@@ -85,6 +85,7 @@ export const dateType: InputModule<DateField> = {
   label: "日期",
   role: "input",
   kind: () => "date",
+  traits: (field) => ({ precision: field.dateFormat }),
   toStored(field, value, timeZone) {
     const date = parseDate(typeof value === "object" ? "" : String(value), timeZone);
     if (typeof date !== "string") throw invalidValue(field, quoted(value) + date.problem);

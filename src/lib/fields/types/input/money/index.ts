@@ -53,6 +53,7 @@ export const moneyType: InputModule<MoneyField> = {
   label: "金额",
   role: "input",
   kind: () => "money",
+  traits: (field) => ({ currencies: currenciesOf(field) }),
   toStored(field, value) {
     const { amount, currency = currenciesOf(field)[0] } = splitAmount(field, value);
     if (!CURRENCY_CODES.includes(currency as Currency)) throw invalidValue(field, "币种无法识别");

@@ -28,6 +28,8 @@ export const numberType: InputModule<NumberField> = {
   label: "数值",
   role: "input",
   kind: () => "number",
+  behavesAs: (field) =>
+    field.fieldConfig.isMoney ? { ...field, fieldType: FieldType.Money } : undefined,
   toStored: readNumber,
   check: (field, value) => checkNumberRange(field, value as number),
   toText: (field, value) =>

@@ -33,6 +33,7 @@ export const relationType: InputModule<RelationField> = {
   label: "关联记录",
   role: "input",
   kind: () => "relation",
+  traits: (field) => ({ sourceId: field.sourceWorksheetId }),
   isMultiple,
   toStored,
   toWire: describeIds<RelatedValue>,

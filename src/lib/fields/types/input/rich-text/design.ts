@@ -5,4 +5,4 @@ import { commonSettings } from "../../../schemas/common";
 
 const schema = commonSettings.extend({ fieldType: z.literal(FieldType.RichText) });
 
-export const richTextDesign: FieldDesign<typeof schema> = { schema };
+export const richTextDesign: FieldDesign<typeof schema> = { schema, takesAnyText: true };

@@ -24,5 +24,6 @@ export const textDesign: FieldDesign<typeof schema> = {
   checkSettings: (field) =>
     (field.textLen ? reversedBounds(field.textMinLength, field.textMaxLength) : null) ??
     (field.limitFormat && patternOf(field.format) === null ? INVALID_PATTERN : null),
+  takesAnyText: true,
   entrySettings: ["textLen", "textMinLength", "textMaxLength"],
 };

@@ -17,4 +17,5 @@ const schema = commonSettings.extend({
 export const embedDesign: FieldDesign<typeof schema> = {
   schema,
   mentions: (field) => markedFieldIds(field.embedUrl),
+  needsMentioned: true,
 };

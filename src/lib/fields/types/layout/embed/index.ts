@@ -21,4 +21,8 @@ export function embedAddress(
   return /^https?:\/\//i.test(address) && attempt(() => new URL(address))[1] ? address : null;
 }
 
-export const embedType: ValuelessModule = { label: "嵌入", role: "layout" };
+export const embedType: ValuelessModule<EmbedField> = {
+  label: "嵌入",
+  role: "layout",
+  hidesName: (field) => field.hideFieldName,
+};
