@@ -36,7 +36,7 @@ export interface RecordWrite {
   asText?: boolean;
   /** Unknown options are added to any field, not only where fillers may add them. Admins only. */
   addsOptions?: boolean;
-  /** Updates records that are in the recycle bin, alone or with their worksheet. Upkeep only. */
+  /** Updates what is in the recycle bin: records, their worksheet or the fields written. Upkeep only. */
   inBin?: boolean;
   /** What a button or a task says of this worksheet's fields. It can open a read-only one. */
   overrides?: Record<string, FieldOverride>;

@@ -1,4 +1,4 @@
-import { countBy, uniq } from "es-toolkit";
+import { countBy, partition, uniq } from "es-toolkit";
 import { isMemberField } from "@/lib/fields/guards";
 import { SystemField } from "@/lib/fields/system-fields";
 import { MemberPermission } from "@/lib/fields/types/input/member";
@@ -7,7 +7,12 @@ import { upkeepActor } from "@/server/access/grants";
 import type { Context } from "@/server/context";
 import { NO_LIMIT } from "@/server/db/paging";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
-import { listBinnedWorksheets, listWorksheets } from "@/server/worksheets/load";
+import {
+  findWorksheet,
+  listBinnedWorksheets,
+  listWorksheets,
+  withDeletedFields,
+} from "@/server/worksheets/load";
 import { findHolders, indexedKey } from "@/server/worksheets/unique-keys";
 import { readStored } from "./read/stored";
 import { refusalText } from "./refusal-text";
@@ -44,13 +49,30 @@ function ownerFields({ fieldsById }: Worksheet): StoredField[] {
   );
 }
 
+/** Some owner fields of some records, which one write can change. */
+interface Place {
+  fields: StoredField[];
+  holders: FindHolders;
+  inBin: boolean;
+}
+
+function placesIn(whole: Worksheet, live: Worksheet | null): Place[] {
+  const fields = ownerFields(whole);
+  const [shown, binned] = partition(fields, ({ field }) => !!live?.fieldsById.has(field.fieldId));
+  return [
+    { fields: shown, holders: tableHolders, inBin: false },
+    { fields: binned, holders: tableHolders, inBin: true },
+    { fields, holders: deletedHolders, inBin: true },
+  ];
+}
+
 function handOverIn(
   ctx: Context,
   { leaverId, successorId, adminId }: HandOver,
   worksheet: Worksheet,
-  { holders, inBin }: { holders: FindHolders; inBin: boolean },
+  { fields, holders, inBin }: Place,
 ): string[] {
-  const cells = ownerFields(worksheet).flatMap((stored) =>
+  const cells = fields.flatMap((stored) =>
     holders(ctx, worksheet, stored, leaverId).map(([rowId, held]) => ({
       field: stored.field,
       rowId,
@@ -84,11 +106,10 @@ function handOverIn(
  * merely joined one stays as it was.
  */
 export function handOverRecords(ctx: Context, handOver: HandOver): string[] {
-  const binned = listBinnedWorksheets(ctx);
-  return [...listWorksheets(ctx), ...binned].flatMap((worksheet) =>
-    [
-      { holders: tableHolders, inBin: binned.includes(worksheet) },
-      { holders: deletedHolders, inBin: true },
-    ].flatMap((place) => handOverIn(ctx, handOver, worksheet, place)),
-  );
+  return [...listWorksheets(ctx), ...listBinnedWorksheets(ctx)].flatMap(({ id }) => {
+    const whole = withDeletedFields(ctx, id);
+    return placesIn(whole, findWorksheet(ctx, id)).flatMap((place) =>
+      handOverIn(ctx, handOver, whole, place),
+    );
+  });
 }

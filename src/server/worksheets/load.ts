@@ -127,7 +127,7 @@ export function listBinnedWorksheets(ctx: Context): Worksheet[] {
 
 /** The worksheet as if its deleted fields were back, each under an id that no live one can have. */
 export const withDeletedFields = cached(DESIGN_TABLES, (ctx, id: string): Worksheet => {
-  const live = loadWorksheet(ctx, id);
+  const live = loadRestorableWorksheet(ctx, id);
   const deleted = fieldRowsOf(ctx, id)
     .filter((row) => !isLive(row) && row.storage.in !== "nowhere")
     .map((row) =>

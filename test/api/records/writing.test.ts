@@ -359,6 +359,39 @@ test("so do their records that come back from the bin, alone or with their works
   }
 });
 
+test("so does an owner field that comes back from the bin", async () => {
+  const { userId } = await server.addPerson("东北销售");
+  const owner = { fieldId: "owner", fieldType: FieldType.Member, permission: 2 };
+  const sheets = [await createSheet(admin, [owner]), await createSheet(admin, [owner])];
+  const binnedIds = [];
+  for (const sheet of sheets) {
+    const [{ row_id }] = [
+      await sheet.add({ owner: [userId] }),
+      await sheet.add({ owner: [userId] }),
+    ];
+    binnedIds.push(row_id);
+    await sheet.remove(row_id);
+    const { worksheetId } = sheet;
+    await admin.post("/devops/worksheetField/removeFields", { worksheetId, fieldIds: ["owner"] });
+  }
+  await admin.post("/devops/worksheet/remove", sheets[1]);
+  const resignation = { userId, successorId: clerk.userId };
+  expect(await admin.post("/common/rbac/user/resign", resignation)).toEqual({ notes: [] });
+  await admin.post("/devops/worksheet/restore", sheets[1]);
+
+  for (const [place, sheet] of sheets.entries()) {
+    const { worksheetId } = sheet;
+    const [{ trashId }] = await admin.post("/devops/worksheetField/queryDeleted", { worksheetId });
+    await admin.post("/devops/worksheetField/restore", { worksheetId, trashId });
+    await sheet.restore(binnedIds[place]);
+    const handedOver = { owner: [{ id: clerk.userId }] };
+    expect((await sheet.query()).records).toMatchObject([handedOver, handedOver]);
+    const entityId = binnedIds[place];
+    const log = await admin.post("/common/logs/getDataLogs", { worksheetId, entityId });
+    expect(log.records.find(({ op }) => op === "update")).toMatchObject({ causeName: "离职交接" });
+  }
+});
+
 test("an owner that cannot be handed over without a duplicate stays, and is reported", async () => {
   const { userId } = await server.addPerson("西南销售");
   const owner = { fieldId: "owner", name: "员工", fieldType: FieldType.Member, permission: 2 };

@@ -265,6 +265,92 @@ describe("foreign money", () => {
     expect(await said()).toEqual([]);
   });
 
+  it("keeps its currency in text", async () => {
+    const { sheet, publish, server } = await withRate([
+      ...["price", "usd"].map((id) => money(id, "USD")),
+      ...["typed", "noted", "passed"].map((id) => money(id, "RMB,USD")),
+      number("refund"),
+    ]);
+    const parameters = [{ name: "文本", fieldType: FieldType.Text }];
+    const twice = node(NodeType.Calculation, {
+      nodeId: "twice",
+      calculateFormula: "$start.price$ * 2",
+    });
+    const keep = (value) => node(NodeType.SetParameter, { fields: writes({ 文本: value }) });
+    const dropped = publish(onAdd(sheet, { parameters }), twice, keep(from("twice", "value")));
+    expect.soft((await refusalOf(dropped)).message).toContain("改为“金额”");
+    await publish(
+      onAdd(sheet, { parameters }),
+      twice,
+      keep(from("start", "price")),
+      updateRow({ title: from("start", "price") }),
+      updateRow({
+        typed: { template: "-$start.price$" },
+        noted: from("start", "title"),
+        passed: from(PARAMETERS_NODE_ID, "文本"),
+        usd: { template: "$twice.value$" },
+        refund: { template: "-$start.price$" },
+      }),
+    );
+    const { row_id } = await sheet.add({ price: 100 });
+    await server.drain();
+    expect(await sheet.read(row_id)).toMatchObject({
+      typed: "-100.00 USD",
+      noted: "100.00 USD",
+      passed: "100.00 USD",
+      usd: "200.00 USD",
+      refund: -100,
+    });
+  });
+
+  it.each([
+    ["USD", "Number"],
+    ["USD", "Money"],
+    ["USD", "Text"],
+    ["USD,RMB", "Number"],
+  ])("keeps its worth from a %s field through code that gives a %s", async (currencies, type) => {
+    const { sheet, publish, server } = await withRate([
+      money("price", currencies),
+      ...["usd", "item"].map((id) => money(id, "USD")),
+      ...["fee", "rmb"].map((id) => money(id, "RMB")),
+      money("named", "RMB,USD"),
+    ]);
+    const sum = { name: "sum", fieldType: FieldType[type] };
+    await publish(
+      onAdd(sheet),
+      node(NodeType.Code, {
+        nodeId: "code",
+        codeScript: `const sum = input.price + input.fee
+          output = {sum, list: [{sum}], named: input.named}`,
+        inputs: [
+          ...["price", "fee"].map((name) => ({ name, ...from("start", name) })),
+          { name: "named", template: "$start.price$" },
+        ],
+        outputs: [sum, { name: "list" }, { name: "named", fieldType: FieldType.Money }],
+      }),
+      node(NodeType.GetRecords, {
+        nodeId: "items",
+        getMultiType: GetMultiType.Array,
+        ...from("code", "list"),
+        outputs: [sum],
+      }),
+      updateRow({
+        usd: from("code", "sum"),
+        rmb: from("code", "sum"),
+        item: from("items", "sum"),
+        named: from("code", "named"),
+      }),
+    );
+    const { row_id } = await sheet.add({ price: 100, fee: 70 });
+    await server.drain();
+    expect(await sheet.read(row_id)).toMatchObject({
+      usd: "110.00 USD",
+      rmb: "770.00 RMB",
+      item: "110.00 USD",
+      named: "100.00 USD",
+    });
+  });
+
   it("is what a builder works out from RMB at a rate of their own", async () => {
     const { sheet, publish, server } = await withRate([money("rmb", "RMB"), money("usd", "USD")]);
     await publish(

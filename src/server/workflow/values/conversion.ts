@@ -11,7 +11,7 @@ import { namesIn } from "@/server/records/names";
 import { textReading } from "@/server/records/text-reading";
 import { amountOf } from "./money";
 import type { Reading } from "./reading";
-import { textOf } from "./text";
+import { styleFor, textOf } from "./text";
 
 const HAS_TIME = /\d:\d|\d\s*[时点]|-\d+ \d/;
 
@@ -36,7 +36,7 @@ export function convert(ctx: Context, reading: Reading, target: Field): StoredVa
     return Array.isArray(value) ? value : (all ?? [value]).map(String);
   }
   if (wanted === "text" || offered === "text") {
-    return fromPlainText(ctx, target, textOf(ctx, reading, "plain"));
+    return fromPlainText(ctx, target, textOf(ctx, reading, styleFor(target)));
   }
   if (wanted === offered && (wanted === "member" || wanted === "department")) {
     return isMultiple(target) ? value : (value as string[]).slice(0, 1);

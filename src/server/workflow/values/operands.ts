@@ -1,38 +1,70 @@
 import Big from "big.js";
 import { Refusal } from "@/lib/api/refusal";
+import { FieldType } from "@/lib/fields/codes";
 import { BASE_CURRENCY, isMoney } from "@/lib/fields/currency";
 import type { Field } from "@/lib/fields/field";
 import { takesForeignMoney } from "@/lib/fields/foreign-money";
-import { toStored } from "@/lib/fields/registry";
+import { kindOf, toStored } from "@/lib/fields/registry";
 import { listedIds, type StoredValue, type StoredValues } from "@/lib/fields/values";
-import { comesFromForeignMoney } from "@/lib/workflow/foreign-money";
-import { isOutputField } from "@/lib/workflow/outputs";
-import type { FieldWrite, Operand, ValueRef } from "@/lib/workflow/references";
+import { comesFromForeignMoney, holdsMoney } from "@/lib/workflow/foreign-money";
+import { FREE_DECIMALS, isOutputField, outputField } from "@/lib/workflow/outputs";
+import {
+  refsInTemplate,
+  type FieldWrite,
+  type Operand,
+  type ValueRef,
+} from "@/lib/workflow/references";
 import { FIELD_DELETED } from "@/lib/workflow/warnings";
+import type { Context } from "@/server/context";
 import type { Run } from "../engine/run";
 import { convert, fromPlainText } from "./conversion";
 import { fromJson } from "./json";
 import { exchanged, exchangedFor } from "./money";
 import { abridged, readKnown, valueIn, type Cursor } from "./reading";
-import { render } from "./text";
+import { render, styleFor } from "./text";
+
+/** Reads text in any currency, and takes it for RMB where it names none. */
+const AMOUNT = outputField("amount", "金额", FieldType.Money, { decimals: FREE_DECIMALS });
+
+/** A result that was worked out in RMB, for a field that takes foreign money. */
+function resultFor(ctx: Context, result: StoredValue, target: Field): StoredValue {
+  const money = typeof result === "number" ? { amount: result, currency: BASE_CURRENCY } : result;
+  const isRmb = isMoney(money) && money.currency === BASE_CURRENCY;
+  return isRmb ? exchangedFor(ctx, money, target) : money;
+}
 
 function valueFrom(run: Run, ref: ValueRef, target: Field, cursor?: Cursor): StoredValue {
-  const value = convert(run.ctx, readKnown(run, ref, cursor), target);
+  const { ctx, scope } = run;
+  const reading = readKnown(run, ref, cursor);
+  const isCopy = kindOf(reading.field) === "money" && !isOutputField(reading.field);
   // A parameter is stored as it comes, and an amount needs its currency.
-  const isRmb =
-    typeof value === "number" &&
+  const isResult =
     takesForeignMoney(target) &&
-    (isOutputField(target) || comesFromForeignMoney(run.scope, ref));
-  return isRmb ? exchangedFor(run.ctx, { amount: value, currency: BASE_CURRENCY }, target) : value;
+    !isCopy &&
+    (isOutputField(target) || comesFromForeignMoney(scope, ref));
+  return isResult
+    ? resultFor(ctx, convert(ctx, reading, AMOUNT), target)
+    : convert(ctx, reading, target);
+}
+
+function valueOfTemplate(run: Run, template: string, target: Field, cursor?: Cursor): StoredValue {
+  const { ctx, scope } = run;
+  const text = render(run, template, { style: styleFor(target), cursor });
+  const isResult =
+    takesForeignMoney(target) &&
+    refsInTemplate(template).some(
+      (ref) => holdsMoney(scope, ref) || comesFromForeignMoney(scope, ref),
+    );
+  return isResult
+    ? resultFor(ctx, fromPlainText(ctx, AMOUNT, text), target)
+    : fromPlainText(ctx, target, text);
 }
 
 export function evaluate(run: Run, operand: Operand, target: Field, cursor?: Cursor): StoredValue {
-  const { ctx } = run;
   const { from, template, value } = operand;
   if (from) return valueFrom(run, from, target, cursor);
-  if (template)
-    return fromPlainText(ctx, target, render(run, template, { style: "plain", cursor }));
-  return isOutputField(target) ? fromJson(ctx, target, value) : toStored(target, value);
+  if (template) return valueOfTemplate(run, template, target, cursor);
+  return isOutputField(target) ? fromJson(run.ctx, target, value) : toStored(target, value);
 }
 
 type Operation = (run: Run, current: StoredValue, given: StoredValue, field: Field) => StoredValue;

@@ -1,5 +1,6 @@
+import { BASE_CURRENCY, isMoney } from "@/lib/fields/currency";
 import type { Field } from "@/lib/fields/field";
-import { kindOf, toPlainText, toText } from "@/lib/fields/registry";
+import { kindOf, toPlainText, toText, toWire } from "@/lib/fields/registry";
 import { listedIds, type StoredValue } from "@/lib/fields/values";
 import { FREE_DECIMALS, isOutputField } from "@/lib/workflow/outputs";
 import { fillTemplate } from "@/lib/workflow/references";
@@ -13,8 +14,14 @@ import { itemsAt } from "./records";
 
 const TITLE_LENGTH = 200;
 
-/** `shown` has separators and units, for people. `plain` is for fields and other systems. */
-type Style = "shown" | "plain";
+/**
+ * `shown` has separators and units, for people. `plain` is for other systems. `kept` may be read
+ * again as an amount, so foreign money names its currency even where its field takes no other.
+ */
+type Style = "shown" | "plain" | "kept";
+
+/** For text that goes into this field or parameter. */
+export const styleFor = (target: Field): Style => (kindOf(target) === "number" ? "plain" : "kept");
 
 /** A node's own dates and numbers have whatever precision they came with. */
 const isFreeForm = (field: Field): boolean =>
@@ -24,6 +31,8 @@ const isFreeForm = (field: Field): boolean =>
 export function textOfValue(ctx: Context, field: Field, value: StoredValue, style: Style): string {
   if (value === null) return "";
   if (isFreeForm(field)) return String(value);
+  if (style === "kept" && isMoney(value) && value.currency !== BASE_CURRENCY)
+    return String(toWire(field, value));
   if (kindOf(field) === "file") {
     return [...describeFiles(ctx, listedIds(value)).values()]
       .map((file) => file.fileName)

@@ -91,7 +91,7 @@ function Panel({ node, update }: PanelProps<Node>): ReactNode {
       </NamedRows>
       <FormGroup
         title="代码"
-        hint="从 input 读取输入参数，把结果赋给 output。最长运行 10 秒，不能访问网络和文件。"
+        hint="从 input 读取输入参数，把结果赋给 output。金额按人民币传入。最长运行 10 秒，不能访问网络和文件。"
       >
         <Suspense fallback={<Skeleton className="h-64" />}>
           <CodeEditor

@@ -8,12 +8,14 @@ import type { CodeReply } from "../../outside/code-job";
 import { runCode, type CodeRequest } from "../../outside/run-code";
 import { isSecretName } from "../../outside/secrets";
 import { parseJson, toJson, valuesFromJson } from "../../values/json";
-import { read } from "../../values/reading";
+import { inRmb } from "../../values/money";
+import { readKnown } from "../../values/reading";
 import { render } from "../../values/text";
 
+/** Code gets amounts as bare numbers, so like a formula it gets them all in RMB. */
 function inputFrom(run: Run, { from, template, value }: Operand): unknown {
-  if (from) return toJson(run.ctx, read(run, from));
-  return template ? render(run, template, { style: "plain" }) : (value ?? null);
+  if (from) return toJson(run.ctx, inRmb(run.ctx, readKnown(run, from)));
+  return template ? render(run, template, { style: "kept" }) : (value ?? null);
 }
 
 /** The object that the code assigned to `output`. A failure is a `Refusal` with its line. */
