@@ -115,19 +115,19 @@ function pickerProps({ condition, onChange }: OperandProps) {
 }
 
 function Roles(props: OperandProps) {
-  const { data: roles = [] } = useApiQuery(
+  const { data: roles } = useApiQuery(
     "/common/rbac/role/list",
     props.appId ? { appId: props.appId } : null,
   );
   const { value, onChange } = pickerProps(props);
-  const named = roles.map(({ roleId, roleName }) => ({ id: roleId, name: roleName }));
+  const named = (roles ?? []).map(({ roleId, roleName }) => ({ id: roleId, name: roleName }));
   return (
     <MultiSelect
       aria-label={props.label}
       placeholder="选择角色"
       value={value.map(({ id }) => id)}
       options={named.map(({ id, name }) => ({ value: id, label: name }))}
-      labelOf={() => "角色不存在"}
+      labelOf={() => (roles ? "角色不存在" : "…")}
       onChange={(ids) => onChange(named.filter(({ id }) => ids.includes(id)))}
     />
   );

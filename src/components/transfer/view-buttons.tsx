@@ -16,7 +16,8 @@ export function ImportButton(): ReactNode {
     allows,
   } = useOpenView();
   const isOffered = allows(ViewSwitch.Import) && (canAdd || view.canEdit);
-  const open = () => void openImportWizard({ into: "worksheet", worksheetId, name, isSuper });
+  const rights = { isSuper, canAdd, canEdit: view.canEdit };
+  const open = () => void openImportWizard({ into: "worksheet", worksheetId, name, rights });
   useCommands([
     { label: "导入 Excel 或 CSV", group: "工作表", icon: Upload, disabled: !isOffered, run: open },
   ]);

@@ -1,4 +1,5 @@
 import {
+  cutTo,
   DatePrecision,
   daysInMonth,
   MINUTE_MS,
@@ -85,4 +86,15 @@ export function parseDate(text: string, timeZone?: string): string | DateProblem
   const time = parts.rest.replace(/^[ T]+/, "");
   if (typeof day !== "string" || !time) return day;
   return parts.day ? withTime(day, time, timeZone) : UNREADABLE;
+}
+
+/** Reads a time of day as people write it (9:5, 0930, 下午3点), to the minute: 15:00. */
+export function parseTimeOfDay(text: string): string | undefined {
+  const time = text
+    .normalize("NFKC")
+    .trim()
+    .replace(/^(\d{1,2})(\d{2})$/, "$1:$2");
+  const date = parseDate(`2000-01-01 ${time}`);
+  if (!time || typeof date !== "string") return undefined;
+  return cutTo(date, DatePrecision.Minute).split(" ")[1];
 }

@@ -71,14 +71,15 @@ export default function ViewBlock({ block }: { block: BlockOf<"view"> }): ReactN
   const view = viewId ? views.data?.find((known) => known.viewId === viewId) : views.data?.at(0);
   const { data: definition } = sheet;
 
-  const isLost = [sheet, views].some(({ error }) => isFinal(error)) || (views.data && !view);
+  const refusal = [sheet.error, views.error].find(isFinal);
   const standIn = (content: ReactNode) => (
     <BlockCard title={block.title || "视图"} bleeds>
       {content}
     </BlockCard>
   );
   if (!worksheetId) return standIn(<BlockNote>请选择要显示的视图</BlockNote>);
-  if (isLost) return standIn(<BlockNote>视图已删除，或你没有查看权限</BlockNote>);
+  if (refusal) return standIn(<BlockNote>{refusal.message}</BlockNote>);
+  if (views.data && !view) return standIn(<BlockNote>视图已删除，或你没有查看权限</BlockNote>);
   if (!definition || !view) return standIn(<NotLoaded query={definition ? views : sheet} />);
   const quick = enteredConditions(blocks, choices, definition);
   const address = isEqual(quick, kept.quick) ? kept : { ...kept, quick, page: 1 };

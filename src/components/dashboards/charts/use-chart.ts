@@ -31,7 +31,7 @@ export function useChart(chart: Chart, scope: ChartScope | null, asTable = false
   const sheet = useWorksheet(chart.worksheetId);
   const missing = missingFrom(chart);
   const broken = isFinal(sheet.error)
-    ? "工作表已删除，或你没有查看权限"
+    ? sheet.error.message
     : sheet.data && lostFieldProblem(chart, sheet.data.fields);
   const input = scope && !missing && !broken ? { ...chartQueryOf(chart, asTable), ...scope } : null;
   const query = useApiQuery("/apprun/dashboard/queryChart", input, { quiet: true });

@@ -35,20 +35,26 @@ interface TargetRowProps {
 }
 
 function TargetRow({ target, leader, onChange, onRemove }: TargetRowProps) {
-  const { data: sheet, isError } = useWorksheet(target.worksheetId);
-  const name = sheet?.name ?? (isError ? "工作表已删除" : "");
+  const { data: sheet, error } = useWorksheet(target.worksheetId);
+  const name = sheet?.name ?? "";
   const fields = sheet ? fitting(sheet.fields, leader) : [];
   return (
     <div className="flex items-center gap-1.5">
-      <span title={name} className="w-20 shrink-0 truncate">
-        {name}
-      </span>
-      <FieldPicker
-        placeholder={`${name}的字段`}
-        fields={fields}
-        value={sheet && target.fieldId}
-        onChange={(fieldId) => onChange(fieldsByIds(fields, [fieldId])[0])}
-      />
+      {!sheet && error ? (
+        <span className="flex-1 text-destructive">{error.message}</span>
+      ) : (
+        <>
+          <span title={name} className="w-20 shrink-0 truncate">
+            {name}
+          </span>
+          <FieldPicker
+            placeholder={`${name}的字段`}
+            fields={fields}
+            value={sheet && target.fieldId}
+            onChange={(fieldId) => onChange(fieldsByIds(fields, [fieldId])[0])}
+          />
+        </>
+      )}
       <RemoveButton label={`不再筛选${name}`} size="icon-sm" onClick={onRemove} />
     </div>
   );

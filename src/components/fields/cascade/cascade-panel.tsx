@@ -40,11 +40,16 @@ export function CascadePanel(props: CascadePanelProps): ReactNode {
         <SkeletonRows />
       </div>
     );
+  if (tree.data?.length) return <CascadeOptions roots={tree.data} {...props} />;
   if (tree.error && !isFinal(tree.error))
-    return <ErrorState error={tree.error} onRetry={tree.refetch} />;
-  if (!tree.data?.length)
-    return <p className="p-6 text-center text-muted-foreground">级联选项数据源缺失，请检查配置</p>;
-  return <CascadeOptions roots={tree.data} {...props} />;
+    return (
+      <ErrorState error={tree.error} onRetry={tree.refetch} className="w-60 py-4 phone:w-auto" />
+    );
+  return (
+    <p role="alert" className="max-w-72 p-6 text-center text-muted-foreground phone:max-w-none">
+      {tree.error?.message ?? "级联选项数据源缺失，请检查配置"}
+    </p>
+  );
 }
 
 /** The panel under the trigger of a form's input or of a condition's. */

@@ -6,7 +6,7 @@ import { OptionSelect } from "@/components/ui/option-select";
 import { SwitchRow } from "@/components/ui/switch-row";
 import { formatCount } from "@/lib/decimal/format-count";
 import { worksheetNameFor, type ImportField } from "@/lib/transfer/import";
-import type { ImportSetup, UploadedFile } from "./import-target";
+import type { ImportRights, ImportSetup, UploadedFile } from "./import-target";
 
 const ADD_ONLY = "";
 
@@ -15,32 +15,35 @@ interface SettingsProps {
   onChange(changes: Partial<ImportSetup>): void;
 }
 
+function modeHint(key: ImportField | undefined, canAdd: boolean): string {
+  const others = canAdd ? "其余的行作为新记录" : "其余的行不会导入";
+  if (key) return `${key.name}相同的记录会被更新，${others}。`;
+  return canAdd ? "每一行都作为新记录。" : "你只能修改已有的记录，请选择按哪个字段找到它们。";
+}
+
 /** How rows go into a worksheet that is already there. */
 export function RecordSettings({
   setup,
   onChange,
   keys,
-  isSuper,
-}: SettingsProps & { keys: ImportField[]; isSuper: boolean }): ReactNode {
+  rights: { isSuper, canAdd, canEdit },
+}: SettingsProps & { keys: ImportField[]; rights: ImportRights }): ReactNode {
   const key = keys.find(({ fieldId }) => fieldId === setup.keyFieldId);
+  const updates = keys.map(({ fieldId, name }) => ({
+    value: fieldId,
+    label: `按“${name}”${canAdd ? "更新或新增" : "更新"}`,
+  }));
   return (
     <>
-      <FormRow
-        label="导入方式"
-        hint={key ? `${key.name}相同的记录会被更新，其余的行作为新记录。` : "每一行都作为新记录。"}
-      >
-        <OptionSelect
-          value={key?.fieldId ?? ADD_ONLY}
-          onChange={(fieldId) => onChange({ keyFieldId: fieldId || null })}
-          options={[
-            { value: ADD_ONLY, label: "只新增" },
-            ...keys.map(({ fieldId, name }) => ({
-              value: fieldId,
-              label: `按“${name}”更新或新增`,
-            })),
-          ]}
-        />
-      </FormRow>
+      {canEdit && (
+        <FormRow label="导入方式" required={!canAdd} hint={modeHint(key, canAdd)}>
+          <OptionSelect
+            value={key?.fieldId ?? ADD_ONLY}
+            onChange={(fieldId) => onChange({ keyFieldId: fieldId || null })}
+            options={canAdd ? [{ value: ADD_ONLY, label: "只新增" }, ...updates] : updates}
+          />
+        </FormRow>
+      )}
       {key && (
         <SwitchRow
           label="空单元格清空原值"

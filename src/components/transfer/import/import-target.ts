@@ -2,8 +2,14 @@ import type { ImportDestination } from "@/lib/api/calls/transfer";
 import type { OutputOf } from "@/lib/api/registry";
 import type { ImportOptions, NewColumn } from "@/lib/transfer/import";
 
+export interface ImportRights {
+  isSuper: boolean;
+  canAdd: boolean;
+  canEdit: boolean;
+}
+
 export type ImportTarget =
-  | { into: "worksheet"; worksheetId: string; name: string; isSuper: boolean }
+  | { into: "worksheet"; worksheetId: string; name: string; rights: ImportRights }
   | { into: "app"; appId: string; groupId?: string | null }
   | { into: "newApp" }
   | { into: "people" };

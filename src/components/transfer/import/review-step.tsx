@@ -138,7 +138,9 @@ export function ReviewStep({
   const keys =
     plan?.fields.filter(({ fieldId, canBeKey }) => canBeKey && mapping.includes(fieldId)) ?? [];
   const keyFieldId = keys.find(({ fieldId }) => fieldId === setup.keyFieldId)?.fieldId;
-  const isReady = !query.isFetching && (isNew ? sheetNames.length > 0 : mapping.some(Boolean));
+  const lacksKey = target.into === "worksheet" && !target.rights.canAdd && !keyFieldId;
+  const isReady =
+    !query.isFetching && !lacksKey && (isNew ? sheetNames.length > 0 : mapping.some(Boolean));
 
   return (
     <>
@@ -152,7 +154,7 @@ export function ReviewStep({
               onView={setLookedAt}
             />
           )}
-          {!isNew && (
+          {!isNew && file.sheets.length > 1 && (
             <FormRow label="要导入的表">
               <OptionSelect
                 value={sheetName}
@@ -162,7 +164,7 @@ export function ReviewStep({
             </FormRow>
           )}
           {target.into === "worksheet" && (
-            <RecordSettings {...{ setup, keys, onChange }} isSuper={target.isSuper} />
+            <RecordSettings {...{ setup, keys, onChange }} rights={target.rights} />
           )}
           {target.into === "people" && (
             <p className="text-muted-foreground">

@@ -4,8 +4,6 @@ import { fieldsByIds } from "@/lib/fields/find-field";
 import type { OptionValue, WireRecord } from "@/lib/fields/values";
 import { formatDate } from "@/lib/time/wall-clock";
 import type { SpanFields } from "@/lib/views/calendar-layout";
-import { isWritableCell } from "@/lib/views/cell-rights";
-import { ViewSwitch } from "@/lib/views/view";
 import { recordTitle } from "@/lib/views/view-fields";
 import { useRecordGrip } from "../editing/record-grip";
 import { useOpenView } from "../open-view";
@@ -58,11 +56,9 @@ export function CalendarEvent({
   siblings,
   span,
 }: DraggedEvent & { siblings: WireRecord[]; span: SpanFields }): ReactNode {
-  const { fields, allows, openRecord } = useOpenView();
-  const movable =
-    allows(ViewSwitch.QuickEdit) &&
-    fieldsByIds(fields, [span.startId, span.endId]).every((field) => isWritableCell(record, field));
-  const { handle, isDragging } = useRecordGrip({ record, listedOn }, movable);
+  const { fields, openRecord } = useOpenView();
+  const written = fieldsByIds(fields, [span.startId, span.endId]);
+  const { handle, isDragging } = useRecordGrip({ record, listedOn }, written);
   return (
     <EventChip
       {...handle}

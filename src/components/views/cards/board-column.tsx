@@ -14,8 +14,7 @@ import type { Field } from "@/lib/fields/field";
 import type { WireRecord } from "@/lib/fields/values";
 import type { Dimension, RecordGroup } from "@/lib/records/query";
 import { belongsToGroup } from "@/lib/views/board-moves";
-import { groupsAreValues, isWritableCell } from "@/lib/views/cell-rights";
-import { ViewSwitch } from "@/lib/views/view";
+import { groupsAreValues } from "@/lib/views/cell-rights";
 import { useRecordGrip } from "../editing/record-grip";
 import type { RecordEdits } from "../editing/use-record-edits";
 import { GroupLabel } from "../group-label";
@@ -36,7 +35,7 @@ interface BoardColumnProps {
 }
 
 export function BoardColumn({ field, groupBy, group, edits, style }: BoardColumnProps): ReactNode {
-  const { definition, query, keeping, allows, openRecord, createRecord } = useOpenView();
+  const { definition, query, keeping, openRecord, createRecord } = useOpenView();
   const list = useRecordList(
     { ...query, inGroups: [{ ...groupBy, keys: [group.key] }] },
     keeping.gcTime,
@@ -87,7 +86,7 @@ export function BoardColumn({ field, groupBy, group, edits, style }: BoardColumn
             <BoardCard
               record={record}
               from={group}
-              movable={isValue && allows(ViewSwitch.QuickEdit) && isWritableCell(record, field)}
+              written={isValue ? [field] : []}
               onOpen={() => openRecord(record.row_id, records)}
             />
           )}
@@ -154,15 +153,15 @@ function CardStack({ scroller, records, children }: CardStackProps) {
 function BoardCard({
   record,
   from,
-  movable,
+  written,
   onOpen,
 }: {
   record: WireRecord;
   from: RecordGroup;
-  movable: boolean;
+  written: Field[];
   onOpen: () => void;
 }) {
-  const { handle, isDragging } = useRecordGrip({ record, from }, movable);
+  const { handle, isDragging } = useRecordGrip({ record, from }, written);
   return (
     <RecordCard
       record={record}

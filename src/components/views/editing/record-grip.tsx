@@ -9,6 +9,12 @@ import {
   type SyntheticEvent,
 } from "react";
 import { useStableCallback } from "@/hooks/interaction/use-stable-callback";
+import type { Field } from "@/lib/fields/field";
+import type { WireRecord } from "@/lib/fields/values";
+import { barOn, isWritableCell } from "@/lib/views/cell-rights";
+import { ViewSwitch } from "@/lib/views/view";
+import { toast } from "@/stores/toast";
+import { useOpenView } from "../open-view";
 
 /** What has been pressed on, and will be dragged if the press turns into a drag. */
 export interface Held {
@@ -50,13 +56,30 @@ interface RecordGrip {
   isDragging: boolean;
 }
 
-export function useRecordGrip<Dragged extends { record: { row_id: string } }>(
+/** A record that may not move stays where it is when it is pulled, and says why. */
+const refusing = (reason: string): RecordGrip["handle"] => ({
+  draggable: true,
+  onDragStart(event) {
+    event.preventDefault();
+    toast.info(reason);
+  },
+});
+
+/** `written` are the fields that a move changes: none where records are not moved at all. */
+export function useRecordGrip<Dragged extends { record: WireRecord }>(
   dragged: Dragged,
-  movable: boolean,
+  written: Field[],
 ): RecordGrip {
   const grip = use(GripContext);
+  const { allows } = useOpenView();
   const [isDragging, setDragging] = useState(false);
-  if (!grip || !movable) return { isDragging, handle: {} };
+  if (!grip || written.length === 0 || !allows(ViewSwitch.QuickEdit))
+    return { isDragging, handle: {} };
+  const barred = written.find((field) => !isWritableCell(dragged.record, field));
+  if (barred) {
+    const reason = barOn(dragged.record, barred) ?? `“${barred.name}”不能在这里修改`;
+    return { isDragging, handle: refusing(reason) };
+  }
   const pressBy = (listener: string) => (event: SyntheticEvent<HTMLElement>) =>
     grip.press(listener, event, { dragged, setDragging });
   return {

@@ -1,7 +1,7 @@
 import type { ReactNode } from "react";
+import { TimeInput } from "@/components/pickers/time-input";
 import { FormGroup } from "@/components/ui/form-group";
 import { FormRow } from "@/components/ui/form-row";
-import { Input } from "@/components/ui/input";
 import { NumberInput } from "@/components/ui/number-input";
 import { labelledOptions } from "@/components/ui/option";
 import { OptionSelect } from "@/components/ui/option-select";
@@ -16,25 +16,6 @@ const SIDES = [
   { value: OffsetSide.After, label: "在该日期之后" },
 ];
 const UNITS = labelledOptions(TimeUnit, TIME_UNIT_LABELS);
-
-export function TimeOfDayInput({
-  value,
-  onChange,
-  ...props
-}: {
-  value: string;
-  onChange: (time: string) => void;
-}): ReactNode {
-  return (
-    <Input
-      {...props}
-      type="time"
-      className="w-32"
-      value={value}
-      onChange={(event) => event.target.value && onChange(event.target.value)}
-    />
-  );
-}
 
 export function DateOffsetSettings({
   node,
@@ -72,10 +53,7 @@ export function DateOffsetSettings({
         </div>
       </FormGroup>
       <FormRow label="时刻" hint={`${repeats ? "每次重复都" : "日期不带时间时，"}按这个时刻计算`}>
-        <TimeOfDayInput
-          value={node.executeTime}
-          onChange={(executeTime) => update({ executeTime })}
-        />
+        <TimeInput value={node.executeTime} onChange={(executeTime) => update({ executeTime })} />
       </FormRow>
     </>
   );

@@ -1,5 +1,6 @@
 import fc from "fast-check";
 import { expect, test } from "vitest";
+import { parseTimeOfDay } from "../parse-date";
 import {
   addToDate,
   DAY_MS,
@@ -77,4 +78,20 @@ test("counting working days by weeks agrees with counting them one by one", () =
     ),
     { seed: 1 },
   );
+});
+
+test.each([
+  ["9:5", "09:05"],
+  ["930", "09:30"],
+  ["18", "18:00"],
+  ["１８：３０", "18:30"],
+  ["下午3点", "15:00"],
+  ["12:10 AM", "00:10"],
+  ["23:59:59", "23:59"],
+  ["24:00", undefined],
+  ["9:60", undefined],
+  ["早上", undefined],
+  [" ", undefined],
+])("the time of day “%s” is %s", (text, time) => {
+  expect(parseTimeOfDay(text)).toBe(time);
 });

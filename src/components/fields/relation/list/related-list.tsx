@@ -12,6 +12,7 @@ import { useTableStyle, type TableStyleChoice } from "@/hooks/views/use-table-st
 import { useWorksheet } from "@/hooks/worksheets/use-worksheet";
 import { isPhone } from "@/lib/browser/is-phone";
 import type { Relation } from "@/lib/relations/relation";
+import { Level } from "@/lib/roles/level";
 import { tableStyleSchema } from "@/lib/views/view-schema";
 import { useFormHost } from "../../form-host";
 import type { RelationProps } from "../use-links";
@@ -60,10 +61,10 @@ export default function RelatedList(props: RelationProps): ReactNode {
     pageSize,
   );
 
+  const isClosed = field.enableAuthority && field.relationWorksheetInfo.readLevel === Level.None;
+  const noRows = isClosed ? "没有你可以查看的记录" : "暂无记录";
   let empty = (
-    <p className="text-center text-muted-foreground">
-      {order.keyWords ? "暂无搜索结果" : "暂无记录"}
-    </p>
+    <p className="text-center text-muted-foreground">{order.keyWords ? "暂无搜索结果" : noRows}</p>
   );
   if (query.isLoading) empty = <SkeletonRows rows={3} className="p-3" />;
   if (query.error)

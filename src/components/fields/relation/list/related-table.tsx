@@ -210,7 +210,7 @@ export function RelatedTable({
           width: leadWidth + sumBy(columns, (column) => column.width) + REMOVER_WIDTH,
         }}
       >
-        <thead className="sticky top-0 z-2">
+        <thead hidden={columns.length === 0} className="sticky top-0 z-2">
           <tr className="bg-background">
             <th
               scope="col"

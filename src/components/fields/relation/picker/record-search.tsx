@@ -63,7 +63,7 @@ export function RecordSearch({
             <span title={titleOfRow(row)} className="truncate">
               {titleOfRow(row)}
             </span>
-            <span className="w-0 flex-1 truncate text-xs text-muted-foreground">
+            <span className="w-0 flex-1 truncate text-xs text-muted-foreground not-empty:min-w-1/3">
               {hintFields
                 .map((field) => toText(field, row.values?.[field.fieldId]))
                 .filter(Boolean)

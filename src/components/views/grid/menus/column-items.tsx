@@ -13,6 +13,7 @@ import {
 import type { ReactNode } from "react";
 import {
   DropdownMenuItem,
+  DropdownMenuLabel,
   DropdownMenuRadioGroup,
   DropdownMenuRadioItem,
   DropdownMenuSeparator,
@@ -42,6 +43,7 @@ export function ColumnItems({ column, design, onFreeze }: ColumnItemsProps): Rea
   const { field, frozen, index } = column;
   const { fieldId } = field;
   const orderable = orderableFields(queryable).includes(field);
+  const isMasked = !queryable.includes(field);
   const otherSorts = address.sorts.filter((sort) => sort.fieldId !== fieldId);
   const filter = () => {
     changeAddress({ filters: [...address.filters, startCondition(subjectOf(field))] });
@@ -50,6 +52,7 @@ export function ColumnItems({ column, design, onFreeze }: ColumnItemsProps): Rea
 
   return (
     <>
+      {isMasked && <DropdownMenuLabel>已加密，不能排序和筛选</DropdownMenuLabel>}
       <DropdownMenuItem
         disabled={!orderable}
         onSelect={() => changeAddress({ sorts: [{ fieldId, isAsc: true }] })}
@@ -71,7 +74,7 @@ export function ColumnItems({ column, design, onFreeze }: ColumnItemsProps): Rea
         </DropdownMenuItem>
       )}
       <DropdownMenuSeparator />
-      <DropdownMenuItem disabled={!queryable.includes(field)} onSelect={filter}>
+      <DropdownMenuItem disabled={isMasked} onSelect={filter}>
         <ListFilter />
         筛选
       </DropdownMenuItem>
@@ -142,6 +145,7 @@ export function StatisticItems({
       value={String(current)}
       onValueChange={(picked) => statistics.choose(field.fieldId, Number(picked) as StatisticType)}
     >
+      {isMasked && <DropdownMenuLabel>已加密，不能统计</DropdownMenuLabel>}
       {statisticsFor(kindOf(field)).map((statisticType) => (
         <DropdownMenuRadioItem
           key={statisticType}

@@ -2,6 +2,7 @@ import { range } from "es-toolkit";
 import { AlarmClock } from "lucide-react";
 import type { ReactNode } from "react";
 import { DayInput } from "@/components/pickers/day-input";
+import { TimeInput } from "@/components/pickers/time-input";
 import { FormRow } from "@/components/ui/form-row";
 import { MultiSelect } from "@/components/ui/multi-select";
 import { NumberInput } from "@/components/ui/number-input";
@@ -11,7 +12,6 @@ import { weekdayName } from "@/lib/fields/types/input/date";
 import { twoDigits } from "@/lib/time/wall-clock";
 import { Frequency, type NodeType } from "@/lib/workflow/codes";
 import type { NodeOf } from "@/lib/workflow/registry";
-import { TimeOfDayInput } from "../../settings/date-offset";
 import { useNodePlace } from "../../settings/node-place";
 import { Note } from "../../settings/note";
 import type { NodeView, PanelProps } from "../node-view";
@@ -91,10 +91,7 @@ function Panel({ node, update }: PanelProps<Node>): ReactNode {
         </FormRow>
       ) : (
         <FormRow label="时刻">
-          <TimeOfDayInput
-            value={node.executeTime}
-            onChange={(executeTime) => update({ executeTime })}
-          />
+          <TimeInput value={node.executeTime} onChange={(executeTime) => update({ executeTime })} />
         </FormRow>
       )}
       <div className="grid grid-cols-2 gap-2">
