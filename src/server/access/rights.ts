@@ -5,6 +5,7 @@ import { behavesAs, inputsOf, isMultiple } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { anyOf, type Predicate } from "@/lib/filters/predicate";
 import { getOrInsert } from "@/lib/get-or-insert";
+import { perObject } from "@/lib/per-object";
 import { isLineItems } from "@/lib/relations/line-items";
 import { sheetRightOf } from "@/lib/roles/role";
 import type { Context } from "@/server/context";
@@ -37,12 +38,20 @@ interface Input {
   fieldId: string;
 }
 
+/** The fields that may have inputs or a mirror. Most have neither. */
+const drawingOnOthers = perObject(({ fieldsById }: Worksheet): Set<string> => {
+  const fields = [...fieldsById.values()].map(({ field }) => field);
+  const drawing = fields.filter((field) => isRelation(field) || inputsOf(field).length > 0);
+  return new Set(drawing.map(({ fieldId }) => fieldId));
+});
+
 export const reachesAll = ({ read }: Holding): boolean => read.predicate === true && !read.parent;
 
 /** What one actor may do in one worksheet. Made for each request, so it is never out of date. */
 export class Rights implements Lens {
   private readonly sights = new Map<Holding, Map<string, number>>();
   private readonly masks = new Map<string, Reach[]>();
+  private readonly answers = new Map<unknown, unknown>();
   private readonly ruleMasks = once(() => ruleMasksOn(this.ctx, this.actor, this.worksheet));
   /** The holdings that reach any row at all. */
   readonly reading: Holding[];
@@ -99,6 +108,11 @@ export class Rights implements Lens {
 
   inView(viewId: string | null | undefined): Rights {
     return viewId ? this.with(throughView(this.holdings, this.worksheet, viewId)) : this;
+  }
+
+  /** Remembers what follows from these rights, for as long as they live. */
+  ask<Answer>(question: (rights: Rights) => Answer): Answer {
+    return getOrInsert(this.answers, question, () => question(this)) as Answer;
   }
 
   requireRead(): this {
@@ -191,6 +205,7 @@ export class Rights implements Lens {
   /** The rows on which a business rule masks a field, one of its inputs or its mirror. */
   masksOf(fieldId: string): Reach[] {
     if (this.actor.rights.from === "system") return [];
+    if (!drawingOnOthers(this.worksheet).has(fieldId)) return this.ownMasks(fieldId);
     if (!this.masks.has(fieldId)) {
       const own = this.ownMasks(fieldId);
       this.masks.set(fieldId, own);

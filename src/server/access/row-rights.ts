@@ -2,7 +2,6 @@ import { sql } from "drizzle-orm";
 import { memoize, uniq } from "es-toolkit";
 import { isComputed } from "@/lib/fields/registry";
 import { RecordAuth } from "@/lib/fields/values";
-import { perObject } from "@/lib/per-object";
 import type { Role } from "@/lib/roles/role";
 import type { Context } from "@/server/context";
 import { listedRowsSql, rowIdSql, sourceOf } from "@/server/query/source";
@@ -71,7 +70,7 @@ function rightsWhere(rights: Rights, isIn: (reach: Reach) => boolean, dataAuth: 
  * The reaches that differ from row to row, and the rights that follow from being in some of them.
  * Remembered, since an import judges linked records one by one, all under the same rights.
  */
-const rowTestsOf = perObject((rights: Rights) => {
+function rowTestsOf(rights: Rights) {
   const { owned, joined } = tiesOf(rights);
   const varying = uniq([
     ...rights.reading.flatMap(({ read, edit, remove }) => [read, edit, remove]),
@@ -91,14 +90,14 @@ const rowTestsOf = perObject((rights: Rights) => {
     return rightsWhere(rights, isIn, isIn(joined) ? Tie.Member : Tie.None);
   });
   return { varying, rightsFor };
-});
+}
 
 /**
  * Judges some records in one statement, or in none where the answer is the same for every row. The
  * function returned gives null for a record that the actor cannot read.
  */
 export function judgeRows(rights: Rights, rowIds: string[]): (rowId: string) => RowRights | null {
-  const { varying, rightsFor } = rowTestsOf(rights);
+  const { varying, rightsFor } = rights.ask(rowTestsOf);
   if (varying.length === 0) return () => rightsFor("");
 
   const source = sourceOf(rights.ctx, rights, true);

@@ -33,6 +33,7 @@ export function parseOrRefuse<Schema extends z.ZodType>(
 }
 
 export async function readBodyText(request: Request, maxMb: number): Promise<string> {
+  const declared = Number(request.headers.get("content-length"));
   const chunks: Uint8Array[] = [];
   let bytes = 0;
   // Cancelling the stream would close the connection before the refusal is sent.
@@ -40,6 +41,8 @@ export async function readBodyText(request: Request, maxMb: number): Promise<str
     bytes += chunk.length;
     if (bytes > maxMb * MB) throw new Refusal(`请求内容过大，不能超过 ${maxMb} MB`);
     chunks.push(chunk);
+    // Two streams would otherwise have to wind down before the call could begin.
+    if (bytes === declared) break;
   }
   return Buffer.concat(chunks).toString();
 }

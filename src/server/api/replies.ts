@@ -1,3 +1,4 @@
+import { transcode } from "node:buffer";
 import type { Call } from "@/lib/api/define";
 import { Refusal, Ret, SERVER_FAULT, type Envelope } from "@/lib/api/refusal";
 import type { Context } from "@/server/context";
@@ -21,7 +22,8 @@ export function jsonReply(
   headers: Record<string, string> = {},
   status: number = 200,
 ): Response {
-  const bytes = Buffer.from(body);
+  // For Chinese text this is six times as quick as encoding the string directly.
+  const bytes = transcode(Buffer.from(body, "utf16le"), "utf16le", "utf8");
   // Given a buffer, a Response would copy it into a slower kind of stream. A stream lives until a
   // full garbage collection, so this one is filled from outside `start`, whose closure would keep
   // the bytes.

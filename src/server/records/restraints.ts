@@ -35,6 +35,7 @@ export function withRestraints(
       ? readTerms(ctx, worksheet, rowIds, fieldIdsReadBy(worksheet, enabledRules(worksheet)))
       : undefined;
   const locks = locksOn(batch, worksheet, rowIds, saved);
+  if (locks.length === 0 && !saved) return records;
   const rightsOf = saved && judgeRows(batch.rightsOn(worksheet), rowIds);
 
   for (const [index, record] of writable.entries()) {

@@ -174,6 +174,9 @@ test("a search shows every write at once, and still does when the index has caug
   await expectTotals(1051, 151);
   await server.drain();
   await expectTotals(1051, 151);
+  const { table } = loadWorksheet(server.ctx, sheet.worksheetId);
+  const segments = `select count(distinct segid) from auto_${table}_pairs_idx`;
+  expect(server.ctx.db.prepare(segments).pluck().get()).toBe(1);
 });
 
 test("the index finds nothing in a field that the viewer cannot read", async () => {

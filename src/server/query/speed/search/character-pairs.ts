@@ -1,6 +1,7 @@
 import type { Statement } from "better-sqlite3";
 
 const ROWS_AT_ONCE = 100;
+const PAGES_AT_ONCE = 20;
 const SPACE = 0x20;
 
 export const pairsTable = (table: string): string => `auto_${table}_pairs`;
@@ -33,6 +34,10 @@ export function pairsOf(text: string): string {
   return bytes.toString("utf16le", 0, length * 2);
 }
 
+interface Preparing {
+  prepare(text: string): Statement;
+}
+
 export interface PairsTask {
   table: string;
   /** Joined by commas. */
@@ -41,10 +46,7 @@ export interface PairsTask {
 }
 
 /** Inside a transaction: indexes changed and new rows for one slice of time. True if more are left. */
-export function indexPairs(
-  db: { prepare(text: string): Statement },
-  { table, columns, sliceMs }: PairsTask,
-): boolean {
+export function indexPairs(db: Preparing, { table, columns, sliceMs }: PairsTask): boolean {
   const index = pairsTable(table);
   const changed = changedTable(table);
   const add = db.prepare(`insert into ${index} (rowid, pairs) values (cast(? as integer), ?)`);
@@ -78,4 +80,29 @@ export function indexPairs(
   unmark.run(lastChanged);
   db.prepare("update search_indexes set last_row_id = ? where table_name = ?").run(lastNew, table);
   return isBehind;
+}
+
+export interface MergeTask {
+  table: string;
+  sliceMs: number;
+  isFirstSlice: boolean;
+}
+
+/**
+ * Inside a transaction: one slice of FTS5's `optimize`, in the steps that its manual gives. A search
+ * then looks into one segment, where a fill leaves a dozen. True if more is left.
+ */
+export function mergeSegments(db: Preparing, { table, sliceMs, isFirstSlice }: MergeTask): boolean {
+  const index = pairsTable(table);
+  const merge = db.prepare(
+    `insert into ${index} (${index}, rank) values ('merge', cast(? as integer))`,
+  );
+  const changes = db.prepare("select total_changes()").pluck();
+  const end = performance.now() + sliceMs;
+  for (let isFirst = isFirstSlice; ; isFirst = false) {
+    const before = changes.get() as number;
+    merge.run(isFirst ? -PAGES_AT_ONCE : PAGES_AT_ONCE);
+    const hasMerged = (changes.get() as number) - before > 1;
+    if (!hasMerged || performance.now() > end) return hasMerged;
+  }
 }

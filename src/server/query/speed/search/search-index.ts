@@ -1,4 +1,5 @@
 import { eq, sql, type SQL } from "drizzle-orm";
+import { getOrInsert } from "@/lib/get-or-insert";
 import { perServer, type BackgroundJob, type Context } from "@/server/context";
 import { cached } from "@/server/db/cached";
 import { searchIndexes } from "@/server/db/schema/search";
@@ -24,6 +25,8 @@ const TOLERATED_ROWS = 50;
 const THREAD_ROWS = 1000;
 /** A table that grew by this much since the last look is being imported into, which goes first. */
 const IMPORTING_ROWS = 2000;
+/** Merging rewrites the whole index, so it follows only a fill of this share of the rows. */
+const MERGED_SHARE = 0.25;
 
 const vocabularyTable = (table: string): string => `auto_${table}_vocabulary`;
 
@@ -44,12 +47,18 @@ const indexedColumns = cached(
       ?.columns,
 );
 
+interface Watched {
+  worksheet: Worksheet;
+  span: number;
+  merge?: "due" | "begun";
+}
+
 /** The large tables that were read since their index last caught up. */
-const watchedOf = perServer(() => new Map<string, { worksheet: Worksheet; span: number }>());
+const watchedOf = perServer(() => new Map<string, Watched>());
 
 export function keepSearchable(ctx: Context, worksheet: Worksheet, span: number): void {
-  const watched = watchedOf(ctx);
-  watched.set(worksheet.table, { span, ...watched.get(worksheet.table), worksheet });
+  const seen = getOrInsert(watchedOf(ctx), worksheet.table, () => ({ worksheet, span }));
+  seen.worksheet = worksheet;
 }
 
 interface Candidates {
@@ -120,22 +129,39 @@ function backlogOf(ctx: Context, table: string): number {
   return count.pluck().get() as number;
 }
 
+function isLargelyUnfilled(ctx: Context, table: string): boolean {
+  const { firstRowId, span } = extentOf(ctx, table);
+  const lastIndexed = ctx.db
+    .prepare(`select ${lastIndexedSql(table)}`)
+    .pluck()
+    .get() as number;
+  return firstRowId + span - lastIndexed > span * MERGED_SHARE;
+}
+
 /** Does the next step that the index needs; true if there may be another. */
-async function catchUp(ctx: Context, table: string, columns: string): Promise<boolean> {
+async function catchUp(ctx: Context, seen: Watched, columns: string): Promise<boolean> {
   const { db } = ctx;
+  const { table } = seen.worksheet;
   // Asked again at each turn to write, since an earlier write may have purged the worksheet.
   const exists = (): boolean => hasColumns(ctx, table, columns.split(","));
+  const onThread = (task: { columns: string } | { isFirstSlice: boolean }): Promise<boolean> =>
+    db.holdWrites(
+      async () => exists() && builderOf(ctx)({ ...task, table, sliceMs: SLICE_MS.onThread }),
+    );
   if (indexedColumns(ctx, table) !== columns) {
     await db.write(() => exists() && startOver(ctx, table, columns));
     return true;
   }
   const backlog = backlogOf(ctx, table);
-  if (backlog < TOLERATED_ROWS) return false;
-  return backlog < THREAD_ROWS
-    ? db.write(() => exists() && indexPairs(db, { table, columns, sliceMs: SLICE_MS.here }))
-    : db.holdWrites(
-        async () => exists() && builderOf(ctx)({ table, columns, sliceMs: SLICE_MS.onThread }),
-      );
+  if (backlog >= THREAD_ROWS) {
+    if (isLargelyUnfilled(ctx, table)) seen.merge = "due";
+    await onThread({ columns });
+  } else if (backlog >= TOLERATED_ROWS) {
+    await db.write(() => exists() && indexPairs(db, { table, columns, sliceMs: SLICE_MS.here }));
+  } else if (seen.merge) {
+    seen.merge = (await onThread({ isFirstSlice: seen.merge === "due" })) ? "begun" : undefined;
+  } else return false;
+  return true;
 }
 
 export const updateSearchIndexes: BackgroundJob = {
@@ -150,7 +176,7 @@ export const updateSearchIndexes: BackgroundJob = {
         const isImporting = span - seen.span > IMPORTING_ROWS;
         seen.span = span;
         if (isImporting) continue;
-        if (await catchUp(ctx, table, columns)) return true;
+        if (await catchUp(ctx, seen, columns)) return true;
       }
       watched.delete(table);
     }
