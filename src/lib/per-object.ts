@@ -8,5 +8,5 @@ export function perObject<Key extends object, Value>(
   derive: (key: Key) => Value,
 ): (key: Key) => Value {
   const known = new WeakMap<Key, Value>();
-  return (key) => getOrInsert(known, key, derive);
+  return (key) => known.get(key) ?? getOrInsert(known, key, derive);
 }

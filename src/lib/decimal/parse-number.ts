@@ -9,10 +9,12 @@ const TWO_NUMBERS = /\d\s*[\r\n\t]\s*\d|\d\s+(?!\d{3}(?!\d))\d|(?:\d{4}|\.\d+)\s
 const SCALES: Record<string, string> = { "%": "0.01", 万: "1e4", 亿: "1e8" };
 const MAX_LENGTH = 64;
 
+export const isBareNumber = (text: string): boolean => CLEAN.test(text);
+
 /** Reads a number as people write it: １２, ¥1,234.50, 15%, 3.5万, or (200) for a negative. */
 export function parseNumber(text: string): number | null {
   if (text.length > MAX_LENGTH) return null;
-  if (CLEAN.test(text)) return Number(text);
+  if (isBareNumber(text)) return Number(text);
   const narrow = text.normalize("NFKC");
   if (TWO_NUMBERS.test(narrow)) return null;
   const compact = narrow

@@ -1,5 +1,5 @@
 import Big from "big.js";
-import { parseNumber } from "@/lib/decimal/parse-number";
+import { isBareNumber, parseNumber } from "@/lib/decimal/parse-number";
 import { MAX_DIGITS, roundHalfUp } from "@/lib/decimal/round";
 import { invalidValue, quoted, rangeProblem } from "./field-refusal";
 import { Affix, sizeOfUnit, unitSize } from "./number-display";
@@ -25,6 +25,7 @@ export function inNamedUnit(name: string, text: string): string {
 
 /** In the field's own unit. */
 export function withoutAffix(field: NumberEntry, text: string): string {
+  if (isBareNumber(text)) return text;
   const { name, affix, affixName } = field;
   const bare = affix === Affix.None ? text : text.replace(affixName, "");
   if (affix !== Affix.Suffix || !affixName) return inNamedUnit(name, bare);

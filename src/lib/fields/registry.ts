@@ -214,8 +214,13 @@ export function fromText(
   reading: TextReading = NOTHING_TO_FIND,
 ): StoredValue {
   const handler = handlerOf(field);
-  if (!handler?.type.fromText || isEmptyValue(text)) return toStored(field, text, reading.timeZone);
-  const value = handler.type.fromText(handler.field, withoutNul(text).trim(), reading);
+  if (!handler) return null;
+  const { type, field: plain, empty } = handler;
+  const clean = withoutNul(text);
+  const trimmed = clean.trim();
+  if (!trimmed) return empty;
+  if (!type.fromText) return type.toStored(plain, clean, reading.timeZone);
+  const value = type.fromText(plain, trimmed, reading);
   return isEmptyValue(value) ? null : value;
 }
 

@@ -75,10 +75,11 @@ export function validateRecord(check: RecordCheck): FieldError[] {
     saved && changedFieldIds && fieldStates(fields, saved.effects, { isNew: false, canWrite });
 
   const errors: FieldError[] = [];
-  fields.forEach((field, place) => {
+  for (let place = 0; place < fields.length; place++) {
+    const field = fields[place];
     const { fieldId } = field;
     const becameRequired = states[place].required && !earlier?.[place].required;
-    if (earlier && !changedFieldIds.has(fieldId) && !becameRequired) return;
+    if (earlier && !changedFieldIds.has(fieldId) && !becameRequired) continue;
     const problem = fieldProblem(
       field,
       states[place],
@@ -86,7 +87,7 @@ export function validateRecord(check: RecordCheck): FieldError[] {
       saved?.values[fieldId],
     );
     if (problem) errors.push({ fieldId, message: promptFor(effects, fieldId) ?? problem });
-  });
+  }
   return errors;
 }
 

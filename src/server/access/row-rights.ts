@@ -2,6 +2,7 @@ import { sql } from "drizzle-orm";
 import { memoize, uniq } from "es-toolkit";
 import { isComputed } from "@/lib/fields/registry";
 import { RecordAuth } from "@/lib/fields/values";
+import { getOrInsert } from "@/lib/get-or-insert";
 import type { Role } from "@/lib/roles/role";
 import type { Context } from "@/server/context";
 import { listedRowsSql, rowIdSql, sourceOf } from "@/server/query/source";
@@ -171,5 +172,7 @@ function rightOnNewRecord(rights: Rights, adding: Holding[], fieldId: string): F
 export function addRightsIn(rights: Rights, asLine = false): FieldRights | null {
   const adding = rights.holdings.filter(({ adds }) => adds === "records" || (asLine && adds));
   if (adding.length === 0) return null;
-  return { field: memoize((fieldId: string) => rightOnNewRecord(rights, adding, fieldId)) };
+  const known = new Map<string, FieldRight>();
+  const judge = (fieldId: string): FieldRight => rightOnNewRecord(rights, adding, fieldId);
+  return { field: (fieldId) => getOrInsert(known, fieldId, judge) };
 }

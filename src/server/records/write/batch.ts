@@ -70,8 +70,9 @@ export class Batch {
     question: (batch: Batch, subject: Subject) => Answer,
     subject: Subject,
   ): Answer {
-    const answers = getOrInsert(this.memos, question, () => new Map());
-    return getOrInsert(answers, subject, () => question(this, subject)) as Answer;
+    const answers = getOrInsert(this.memos, question, newMemo);
+    if (!answers.has(subject)) answers.set(subject, question(this, subject));
+    return answers.get(subject) as Answer;
   }
 
   isAdminOf(worksheet: Worksheet): boolean {
@@ -138,6 +139,8 @@ export class Batch {
     return record.op === "update" ? (record.changes ??= new Map()) : undefined;
   }
 }
+
+const newMemo = (): Map<unknown, unknown> => new Map();
 
 const allRights = ({ ctx, actor }: Batch, worksheet: Worksheet): Rights =>
   rightsOn(ctx, actor, worksheet);

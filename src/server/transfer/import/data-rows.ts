@@ -1,3 +1,4 @@
+import { isEqual } from "es-toolkit";
 import { parseNumber } from "@/lib/decimal/parse-number";
 import { quoted } from "@/lib/fields/field-refusal";
 import { isNumericKind, type ValueKind } from "@/lib/fields/values";
@@ -42,15 +43,18 @@ export function withSerialAsDate(cell: string, { is1904 = false }: Sheet): strin
 export function cellProblem(cell: string, kind: ValueKind = "text"): string | null {
   if (cell === UNCALCULATED)
     return "这个公式还没有计算结果。请用 Excel 或 WPS 打开文件，保存后再导入";
-  if (cell[0] === "#" && FORMULA_ERROR.test(cell)) return `${quoted(cell)}是公式的错误值`;
+  if (cell.startsWith("#") && FORMULA_ERROR.test(cell)) return `${quoted(cell)}是公式的错误值`;
   if (kind === "date" && YEAR_AND_MONTH.test(cell))
     return `${quoted(cell)}分不清是年月还是丢了格式的日期，请写成 2026-10-12 这样的格式`;
-  if (cell[cell.length - 3] !== "+") return null;
+  if (!cell.startsWith("+", cell.length - 3)) return null;
   if (isNumericKind(kind) && isShortenedNumber(cell))
     return `${quoted(cell)}是缩写的长数字，缺少后几位。请在 Excel 里把这一列设为数值格式后重新保存`;
   if (isNumericKind(kind) || !LOST_DIGITS.test(cell)) return null;
   return `${quoted(cell)}被 Excel 当成了数字，末尾几位已经丢失。请把这一列设为文本格式后重新填写`;
 }
+
+const isFilled = (cell: string): boolean => !isBlank(cell);
+const others = (cells: string[]): string[] => cells.filter(isFilled).slice(1);
 
 function rowProblem(
   { cells }: SheetRow,
@@ -60,21 +64,20 @@ function rowProblem(
   if (headerRow > 0 && cells.length > namedWidth && !cells.slice(namedWidth).every(isBlank)) {
     return "这一行的单元格比表头多，内容可能错位。请检查是否有没加引号的逗号";
   }
-  const first = cells.findIndex((cell) => !isBlank(cell));
-  const others = (): string[] => cells.slice(first + 1).filter((cell) => !isBlank(cell));
-  if (RULE.test(cells[first]) && others().every((cell) => RULE.test(cell)))
+  const first = cells.find(isFilled) as string;
+  if (RULE.test(first) && others(cells).every((cell) => RULE.test(cell)))
     return "这是分隔线，不是一条记录";
   if (
-    TOTAL.test(cells[first]) &&
-    others().length > 0 &&
-    others().every((cell) => parseNumber(cell) !== null)
+    TOTAL.test(first) &&
+    others(cells).length > 0 &&
+    others(cells).every((cell) => parseNumber(cell) !== null)
   ) {
     return "这是合计行，不是一条记录";
   }
   const isFootnote =
     header.length >= MIN_COLUMNS_WITH_FOOTNOTE &&
-    FOOTNOTE.test(cells[first]) &&
-    others().every((cell) => /[:：]/.test(cell));
+    FOOTNOTE.test(first) &&
+    others(cells).every((cell) => /[:：]/.test(cell));
   return isFootnote ? "这是表格下方的说明，不是一条记录" : undefined;
 }
 
@@ -85,7 +88,9 @@ export async function* dataRows(layout: Layout, afterRow = 0): AsyncGenerator<Sh
   // A workbook's cells cannot slip sideways, so there a value without a heading is only left out.
   const namedWidth = layout.sheet.isFromWorkbook ? Infinity : headerCells.length;
   const repeatsHeader = ({ cells }: SheetRow): boolean =>
-    headerCells.length > 1 && headerCells.every((heading, column) => cells[column] === heading);
+    headerCells.length > 1 &&
+    cells[0] === headerCells[0] &&
+    isEqual(cells.slice(0, headerCells.length), headerCells);
   for await (const rows of readRows(layout.sheet)) {
     const data = rows.filter(
       (row) => row.number > Math.max(layout.headerRow, afterRow) && !repeatsHeader(row),

@@ -90,17 +90,19 @@ function rowReader(
       ? { fieldId, column, kind, keepsDash: !DASHLESS_KINDS.some((one) => one === kind) }
       : [];
   });
+  const blank = Object.fromEntries(columns.map(({ fieldId }) => [fieldId, ""]));
   return ({ cells, problem }) => {
     if (problem) throw new Refusal(problem);
-    const values: WrittenValues = {};
+    const values: WrittenValues = { ...blank };
     let isEmpty = true;
     for (const { fieldId, column, kind, keepsDash } of columns) {
       const text = cells[column]?.trimEnd() ?? "";
       const cell = kind === "date" ? withSerialAsDate(text.trimStart(), layout.sheet) : text;
       const message = cellProblem(cell, kind);
       if (message) throw new FieldRefusal([{ fieldId, message }]);
-      values[fieldId] = keepsDash || !isDash(cell.trimStart()) ? cell : "";
-      isEmpty &&= values[fieldId] === "";
+      if (cell === "" || (!keepsDash && isDash(cell.trimStart()))) continue;
+      values[fieldId] = cell;
+      isEmpty = false;
     }
     if (isEmpty) throw new Refusal("这一行在要导入的列里没有内容");
     return values;

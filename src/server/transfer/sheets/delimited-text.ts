@@ -20,6 +20,8 @@ const MAX_CHUNKS_PER_ROW = 128;
 const STRAY_BYTES_PER_LINE = 0.1;
 const LINE_FEED = 0x0a;
 const CARRIAGE_RETURN = 0x0d;
+const APOSTROPHE = 0x27;
+const EQUALS_SIGN = 0x3d;
 const FIRST_NON_ASCII = 0x80;
 
 /** It may have such cells too. GBK read as UTF-8 gives far more stray bytes than Chinese. */
@@ -98,8 +100,9 @@ function parsedChunks(sheet: Sheet): AsyncIterable<ParseResult<string[]>> {
 function removeGuards(cells: string[]): void {
   for (let column = 0; column < cells.length; column++) {
     const cell = cells[column];
-    if (cell[0] === "'" && STARTS_FORMULA.test(cell)) cells[column] = cell.slice(1);
-    else if (cell[0] === "=") cells[column] = /^="([^"]*)"\s*$/.exec(cell)?.[1] ?? cell;
+    const first = cell.charCodeAt(0);
+    if (first === APOSTROPHE && STARTS_FORMULA.test(cell)) cells[column] = cell.slice(1);
+    else if (first === EQUALS_SIGN) cells[column] = /^="([^"]*)"\s*$/.exec(cell)?.[1] ?? cell;
   }
 }
 

@@ -15,9 +15,9 @@ export function checkReferences(
   saved?: StoredValues,
 ): void {
   for (const { field, kind } of fields) {
-    const ids = values[field.fieldId];
-    const problemWith = Array.isArray(ids) && referenceOf(kind)?.problem;
-    if (!problemWith) continue;
+    const problemWith = referenceOf(kind)?.problem;
+    const ids = problemWith && values[field.fieldId];
+    if (!problemWith || !Array.isArray(ids)) continue;
     for (const id of ids) {
       const problem = !asList(saved?.[field.fieldId]).includes(id) && problemWith(field, batch, id);
       if (problem) throw invalidValue(field, problem);

@@ -15,14 +15,21 @@ export function columnsOf(storage: Storage): string[] {
   return storage.in === "column" ? [storage.column] : [];
 }
 
-/** Appends one parameter for each of `columnsOf(storage)`. */
-export function bindValue(params: unknown[], storage: Storage, value: StoredValue): void {
+/** Sets one parameter for each of `columnsOf(storage)`, and returns the place after them. */
+export function bindValue(
+  params: unknown[],
+  storage: Storage,
+  value: StoredValue,
+  place = params.length,
+): number {
   if (storage.in === "money") {
-    params.push((value as Money | null)?.amount ?? null, (value as Money | null)?.currency ?? null);
+    params[place++] = (value as Money | null)?.amount ?? null;
+    params[place++] = (value as Money | null)?.currency ?? null;
   } else if (storage.in === "column") {
-    if (Array.isArray(value)) params.push(value[0]);
-    else params.push(typeof value === "boolean" ? Number(value) : value);
+    if (Array.isArray(value)) params[place++] = value[0];
+    else params[place++] = typeof value === "boolean" ? Number(value) : value;
   }
+  return place;
 }
 
 /** Stores a list or a rich text for a record that has none. A relation's links are not values. */

@@ -17,10 +17,12 @@ const layoutOf = perWorksheet((worksheet) => {
   const row = `(@by, @by, @at, @at${", ?".repeat(columns.length)})`;
   const insert = `insert into ${worksheet.table} (c_user, u_user, c_time, u_time, ${columns.join()}) values`;
   return {
-    inRow,
-    aside: worksheet.fields.filter(
-      (stored) => "table" in stored.storage && !isRelation(stored.field),
-    ),
+    inRow: inRow.map(({ field, kind, storage }) => ({
+      fieldId: field.fieldId,
+      storage,
+      empty: kind === "boolean" ? false : null,
+    })),
+    aside: worksheet.fields.filter((stored) => "table" in stored.storage && !isRelation(stored.field)),
     width: columns.length,
     fullLength: columns.length * rowsPerStatement,
     insertOne: `${insert} ${row}`,
@@ -32,7 +34,9 @@ const layoutOf = perWorksheet((worksheet) => {
 export class InsertQueue {
   private readonly lastIds = new Map<string, number>();
   private worksheet: Worksheet | null = null;
+  /** Filled again for each statement, as far as `length`. */
   private params: unknown[] = [];
+  private length = 0;
 
   constructor(
     private readonly ctx: Context,
@@ -41,31 +45,34 @@ export class InsertQueue {
 
   /** The record is not in its table until `flush`. Only a restored one comes with its id. */
   add(worksheet: Worksheet, values: StoredValues, rowNumber = this.nextId(worksheet)): string {
-    if (worksheet !== this.worksheet) this.flush();
-    this.worksheet = worksheet;
+    if (worksheet !== this.worksheet) {
+      this.flush();
+      this.worksheet = worksheet;
+      this.params = [];
+    }
     const { inRow, aside, fullLength } = layoutOf(worksheet);
     const rowId = digitsOf(rowNumber);
-    this.params.push(rowNumber);
-    for (const { field, kind, storage } of inRow) {
-      bindValue(this.params, storage, values[field.fieldId] ?? (kind === "boolean" ? false : null));
-    }
+    this.params[this.length++] = rowNumber;
+    for (const { fieldId, storage, empty } of inRow)
+      this.length = bindValue(this.params, storage, values[fieldId] ?? empty, this.length);
     for (const { field, storage } of aside)
       insertAside(this.ctx, storage, rowId, values[field.fieldId] ?? null);
-    if (this.params.length === fullLength) this.flush();
+    if (this.length === fullLength) this.flush();
     return rowId;
   }
 
   flush(): void {
-    const { ctx, worksheet, params, stamp } = this;
-    if (!worksheet || params.length === 0) return;
-    this.params = [];
+    const { ctx, worksheet, params, length, stamp } = this;
+    if (!worksheet || length === 0) return;
+    this.length = 0;
     const { width, fullLength, insertOne, insertMany } = layoutOf(worksheet);
-    if (params.length === fullLength) {
-      ctx.db.prepare(insertMany).run(params, stamp);
+    // The driver reads arguments faster than the items of an array.
+    if (length === fullLength) {
+      ctx.db.prepare(insertMany).run(stamp, ...params);
       return;
     }
-    for (let start = 0; start < params.length; start += width) {
-      ctx.db.prepare(insertOne).run(params.slice(start, start + width), stamp);
+    for (let start = 0; start < length; start += width) {
+      ctx.db.prepare(insertOne).run(stamp, ...params.slice(start, start + width));
     }
   }
 

@@ -64,9 +64,10 @@ export const isBefore = (a: string, b: string): boolean =>
 
 /** Why the field does not accept a date. A picker can ask it about a day that has no time yet. */
 export function dateLimitProblem(field: DateField, date: string): string | null {
-  const [first, last] = dateLimits(field);
-  if (isBefore(date, first) || isBefore(last, date)) {
-    return `限制日期范围为${first || "不限"}~${last || "不限"}`;
+  if (field.isAllowDate) {
+    const [first, last] = dateLimits(field);
+    if (isBefore(date, first) || isBefore(last, date))
+      return `限制日期范围为${first || "不限"}~${last || "不限"}`;
   }
   if (field.allowWeek !== EVERY_DAY && precisionOf(date) >= DatePrecision.Day) {
     const weekdays = weekdaysIn(field.allowWeek);

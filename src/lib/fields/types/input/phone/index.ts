@@ -53,9 +53,10 @@ export const phoneType: InputModule<FieldOf<typeof FieldType.Phone>> = {
   check(field, value) {
     const digits = (value as string).replaceAll("-", "");
     const line = field.numberType ? "mobile" : "landline";
-    const regions = field.checkList.map((code) => PHONE_REGIONS[code]);
-    if (regions.length === 0 || regions.some((allowed) => allowed[line].test(digits))) return null;
-    const names = regions.map((allowed) => allowed.name).join("、");
+    const { checkList } = field;
+    const fits = (code: PhoneRegion): boolean => PHONE_REGIONS[code][line].test(digits);
+    if (checkList.length === 0 || checkList.some(fits)) return null;
+    const names = checkList.map((code) => PHONE_REGIONS[code].name).join("、");
     return invalidMessage(field, `应为${names}的${field.numberType ? "手机" : "座机"}号码`);
   },
   toText: (_, value) => String(value),
