@@ -11,6 +11,7 @@ import { ADDRESS_HEADER } from "@/server/own-headers";
 import { noteCall } from "@/server/traffic";
 import { describeForAudit } from "./audit-trail";
 import { actorOf, authorise, isOpen, requireKeyPath } from "./authorise";
+import { awaitCurrentValues } from "./current-values";
 import { discardUnread, readInput } from "./input";
 import { previewActor } from "./preview";
 import { earlierReply, inTurn, rememberReply } from "./repeats";
@@ -113,6 +114,7 @@ export async function dispatch(ctx: Context, request: Request): Promise<Response
     const address = request.headers.get(ADDRESS_HEADER) ?? "";
     await limitCaller(ctx, caller, address);
     const input = await readInput(route, request, url, caller);
+    await awaitCurrentValues(ctx, route, input);
     const accepted = { route, request, caller, address, input };
     const key = repeatKey(accepted);
     return await (key

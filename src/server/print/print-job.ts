@@ -35,8 +35,10 @@ import type { Context } from "@/server/context";
 import { findPerson } from "@/server/org/directory";
 import { orgNow, orgSettings } from "@/server/org/settings";
 import { selectIds } from "@/server/query/selection";
+import { targetOf } from "@/server/query/source";
 import { lacksRate } from "@/server/query/unrated";
 import { fieldsFor } from "@/server/records/read/fields";
+import { awaitFields } from "@/server/records/computed/refresh";
 import { openReading, readRecords } from "@/server/records/read/records";
 import { selectRelated } from "@/server/records/read/related";
 import { recordMissing } from "@/server/records/read/stored";
@@ -163,7 +165,10 @@ export async function preparePrint(
   const { ctx, actor } = printer;
   const { worksheetId, viewId } = request;
   const { name, layout, word, fields } = template;
-  requireFilled(ctx, openReading(ctx, actor, request, "print").rights.worksheet.fields);
+  const { worksheet } = openReading(ctx, actor, request, "print").rights;
+  const linked = worksheet.fields.flatMap((stored) => targetOf(worksheet, stored)?.fields ?? []);
+  await awaitFields(ctx, [...worksheet.fields, ...linked]);
+  requireFilled(ctx, worksheet.fields);
   const records = readRecords(ctx, actor, {
     worksheetId,
     viewId,

@@ -5,12 +5,15 @@ import type { BackfillProgress } from "@/lib/worksheets/definition";
 import type { Context } from "@/server/context";
 import { cached } from "@/server/db/cached";
 import { runningTotals } from "@/server/db/schema/records";
-import { backfills } from "@/server/db/schema/worksheets";
+import { backfills, numberCounts } from "@/server/db/schema/worksheets";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { readersIn, type FieldAt } from "./dependencies";
 import { DESIGN_TABLES, fieldByNo, findWorksheet } from "./load";
 
 export const BACKFILL_JOB = "backfill";
+
+/** A worksheet of up to this many records is filled before its builder's save is answered. */
+export const MAX_ROWS_FILLED_AT_ONCE = 1000;
 
 /** Has the field's value worked out for every existing record, from the start if already begun. */
 export function queueBackfill(
@@ -58,6 +61,26 @@ export const unfilledFields = cached([backfills, ...DESIGN_TABLES], (ctx) =>
 /** By field number, what still holds yesterday's value, or an old name, in some record. */
 export const outdatedFields = cached([backfills, ...DESIGN_TABLES], (ctx) =>
   waitingFields(ctx, true),
+);
+
+/** A worksheet's fields that are unfilled or outdated. */
+export function waitingIn(ctx: Context, { id }: Worksheet): FieldAt[] {
+  return [...unfilledFields(ctx).values(), ...outdatedFields(ctx).values()].filter(
+    ({ worksheet }) => worksheet.id === id,
+  );
+}
+
+/** New auto numbers that have yet to count past the numbers that they held. One in the bin waits. */
+export const uncountedFields = cached([numberCounts, ...DESIGN_TABLES], (ctx) =>
+  ctx.db.orm
+    .select()
+    .from(numberCounts)
+    .all()
+    .flatMap(({ worksheetId, fieldNo, afterRowId }) => {
+      const worksheet = findWorksheet(ctx, worksheetId);
+      const stored = worksheet && fieldByNo(worksheet, fieldNo);
+      return stored ? { worksheet, stored, afterRowId } : [];
+    }),
 );
 
 /** For whatever goes by all the records at once, and would take a missing value for an empty one. */

@@ -1,4 +1,5 @@
 import { FieldType } from "@/lib/fields/codes";
+import { isRelation } from "@/lib/fields/guards";
 import { SystemField } from "@/lib/fields/system-fields";
 import { FormulaMethod } from "@/lib/fields/types/computed/formula/formula-settings";
 import { Shortcut, SHORTCUTS } from "@/lib/fields/types/computed/shortcut";
@@ -6,7 +7,6 @@ import { FilterType, ValueSource } from "@/lib/filters/condition";
 import { SummaryType } from "@/lib/records/statistic";
 import { targetOf } from "@/server/query/source";
 import type { Worksheet } from "@/server/query/worksheet";
-import { isRelation } from "@/server/worksheets/relations";
 import { formula, lookup, number, summary, text } from "@test/support/fields";
 
 export class Dice {
@@ -123,7 +123,7 @@ function conditionOn(dice: Dice, far: Worksheet): object {
 
 /** Any kind of stored computed field. It may well be refused, as a cycle for one. */
 export function computedField(dice: Dice, sheet: Worksheet, id: string): object {
-  const via = dice.pick(sheet.fields.filter(isRelation));
+  const via = dice.pick(sheet.fields.filter(({ field }) => isRelation(field)));
   const far = via && targetOf(sheet, via);
   if (!far || dice.below(5) < 2) return ownField(dice, sheet, id);
   if (dice.oneIn(2)) return lookup(id, id, via.field.fieldId, fieldIn(dice, far));

@@ -1,6 +1,7 @@
 import { sql } from "drizzle-orm";
 import { unlessRefused } from "@/lib/api/refusal";
 import { FieldType } from "@/lib/fields/codes";
+import { isRelation } from "@/lib/fields/guards";
 import { isComputed, isMultiple } from "@/lib/fields/registry";
 import { DAY_MS } from "@/lib/time/wall-clock";
 import { personActor } from "@/server/access/grants";
@@ -15,7 +16,6 @@ import { followOutsideInputs } from "@/server/records/computed/outside-inputs";
 import { writeRecords } from "@/server/records/write/write-records";
 import { fieldRowsOf, isLive } from "@/server/worksheets/fields/field-rows";
 import { findWorksheet } from "@/server/worksheets/load";
-import { isRelation } from "@/server/worksheets/relations";
 import { rowIdsAfter } from "@/server/worksheets/tables";
 import { createWorksheet, setWorksheetDeleted } from "@/server/worksheets/worksheets";
 import type { TestServer } from "@test/support/server";
@@ -76,7 +76,8 @@ export class World {
       ),
     restyle: (sheet, dice) => this.design(sheet.id, [restyledField(dice, sheet)]),
     redefineRelation: (sheet, dice) => {
-      const fieldId = dice.pick(sheet.fields.filter(isRelation))?.field.fieldId;
+      const fieldId = dice.pick(sheet.fields.filter(({ field }) => isRelation(field)))?.field
+        .fieldId;
       const setting = dice.pick(["multipleRelationData", "mutualField", "ownsRows"]);
       this.design(sheet.id, fieldId ? [{ fieldId, [setting]: dice.oneIn(2) }] : []);
     },
@@ -161,7 +162,7 @@ export class World {
       one: [dice.pick(OPTION_KEYS)],
       many: OPTION_KEYS.filter(() => dice.oneIn(2)),
     }).map(([fieldId, value]): [string, unknown] => [fieldId, dice.oneIn(6) ? null : value]);
-    for (const stored of sheet.fields.filter(isRelation)) {
+    for (const stored of sheet.fields.filter(({ field }) => isRelation(field))) {
       const far = targetOf(sheet, stored);
       if (!far) continue;
       const some = () => this.rowIds(far).filter(() => dice.oneIn(4));

@@ -1,11 +1,14 @@
-import { expect, test } from "vitest";
+import { describe, expect, test } from "vitest";
 import { FieldType } from "@/lib/fields/codes";
 import { FilterType } from "@/lib/filters/condition";
 import { StatisticType } from "@/lib/records/statistic";
-import { Frequency, NodeType } from "@/lib/workflow/codes";
-import { formula, number } from "@test/support/fields";
+import { Frequency, NodeType, TriggerType } from "@/lib/workflow/codes";
+import { outdatedFields } from "@/server/worksheets/backfill-queue";
+import { refusalOf } from "@test/support/clients";
+import { formula, number, text } from "@test/support/fields";
 import { publishFlow } from "@test/support/flows";
-import { addRow, is, node } from "@test/support/graphs";
+import { addRow, from, is, node, onAdd, updateRow } from "@test/support/graphs";
+import { loopbackSite } from "@test/support/loopback-site";
 import { testServer } from "@test/support/server";
 import { importInto } from "@test/support/tables";
 import { createSheet, type Sheet } from "@test/support/worksheets";
@@ -35,6 +38,13 @@ async function withBills() {
   return { server, admin, owner, bills, total };
 }
 
+const lateBills = (bills: Sheet) =>
+  node(NodeType.GetRecords, {
+    nodeId: "late",
+    worksheetId: bills.worksheetId,
+    operateCondition: [[is("late", FilterType.Greater, 0, "late")]],
+  });
+
 test("a total just after midnight adds up today's values only", async () => {
   const { server, bills, total } = await withBills();
   server.clock.set("2026-10-13T00:00:01+08:00");
@@ -57,14 +67,129 @@ test("a timer at midnight searches by today's values", async () => {
     admin,
     bills,
     node(NodeType.TimerTrigger, { frequency: Frequency.Daily, executeTime: "00:00" }),
-    node(NodeType.GetRecords, {
-      nodeId: "late",
-      worksheetId: bills.worksheetId,
-      operateCondition: [[is("late", FilterType.Greater, 0, "late")]],
-    }),
+    lateBills(bills),
     addRow(log, { title: { template: "$late._count$" } }),
   );
   server.clock.set("2026-10-13T00:00:00+08:00");
   await server.drain();
   expect((await log.query()).records).toMatchObject([{ title: String(ROWS) }]);
+});
+
+/** The refresh comes to it last. */
+const lastOf = async (bills: Sheet) =>
+  (await bills.query({ pageSize: 1, sorts: [{ fieldId: "row_id", isAsc: false }] })).records[0];
+
+/** Each gives the value that a field of every record then has. */
+describe.each([
+  [
+    "midnight",
+    "fee",
+    ({ server }, round: number) => {
+      server.clock.set(`2026-10-${12 + round}T00:00:01+08:00`);
+      return 2 * round;
+    },
+  ],
+  [
+    "a renaming",
+    "label",
+    async ({ admin, owner: { userId } }, round: number) => {
+      await admin.post("/common/rbac/user/update", { userId, username: `王芳${round}` });
+      return `王芳${round}`;
+    },
+  ],
+])("just after %s", (_, fieldId, happen) => {
+  const readings = {
+    "a page": async ({ bills }) => (await lastOf(bills))[fieldId],
+    "a record": async ({ bills }, rowId) => (await bills.read(rowId))[fieldId],
+    "a filter": async ({ bills }, _rowId, value) => {
+      const filters = [{ fieldId, filterType: FilterType.NotEqual, value }];
+      return (await bills.query({ filters })).total || value;
+    },
+    print: async ({ admin, bills: { worksheetId } }, rowId) => {
+      const request = { worksheetId, rowIds: [rowId] };
+      const { records } = await admin.post("/apprun/worksheetPrint/preViewTmpl", request);
+      return records[0].values[fieldId].text.replace(".00", "");
+    },
+    "a saved record": async ({ bills }, rowId) => (await bills.update(rowId, { sum: 6 }))[fieldId],
+  };
+
+  test("nothing shows an old value", async () => {
+    const world = await withBills();
+    const { row_id } = await lastOf(world.bills);
+    for (const [place, [name, read]] of Object.entries(readings).entries()) {
+      const value = await happen(world, place + 1);
+      expect.soft(String(await read(world, row_id, value)), name).toBe(String(value));
+      await world.server.drain();
+    }
+  });
+
+  test("a flow that a record starts in another app searches by the new values", async () => {
+    const world = await withBills();
+    const { server, admin, bills } = world;
+    const log = await createSheet(admin, [number("count", "数量")]);
+    const value = { fee: 2, label: "王芳1" }[fieldId];
+    await publishFlow(
+      admin,
+      log,
+      onAdd(log),
+      node(NodeType.GetRecords, {
+        nodeId: "found",
+        worksheetId: bills.worksheetId,
+        operateCondition: [[is(fieldId, FilterType.Equal, value, "found")]],
+      }),
+      updateRow({ count: from("found", "_count") }),
+    );
+    const { row_id } = await log.add({});
+    await happen(world, 1);
+    await server.drain();
+    expect((await log.read(row_id)).count).toBe(ROWS);
+  });
+});
+
+test("a check just after midnight judges by today's values", async () => {
+  const { server, admin, bills } = await withBills();
+  const orders = await createSheet(admin, [], bills);
+  await publishFlow(
+    admin,
+    orders,
+    node(NodeType.CheckTrigger, { worksheetId: orders.worksheetId, triggerType: TriggerType.Add }),
+    lateBills(bills),
+    node(NodeType.CheckReturn, { returnContent: "有 $late._count$ 张逾期" }),
+  );
+  server.clock.set("2026-10-13T00:00:01+08:00");
+  expect((await refusalOf(orders.add({}))).message).toContain(`有 ${ROWS} 张逾期`);
+});
+
+test("a flow whose webhook is answered after midnight goes on by today's values", async () => {
+  const { server, admin, bills } = await withBills();
+  const log = await createSheet(admin, [number("count", "数量")], bills);
+  await admin.post("/common/setting/save", { webhookAllowList: ["127.0.0.1"] });
+  const { url } = await loopbackSite((response) => {
+    server.clock.set("2026-10-13T00:00:01+08:00");
+    response.end("{}");
+  });
+  await publishFlow(
+    admin,
+    log,
+    onAdd(log),
+    node(NodeType.Webhook, { url }),
+    lateBills(bills),
+    updateRow({ count: from("late", "_count") }),
+  );
+  const { row_id } = await log.add({});
+  await server.drain();
+  expect((await log.read(row_id)).count).toBe(ROWS);
+});
+
+test("a refresh holds up no other app, and goes on after a restart", async () => {
+  const { server, admin, bills, total } = await withBills();
+  const other = await createSheet(admin, [text("note", "备注")]);
+  server.clock.set("2026-10-13T00:00:01+08:00");
+  await server.step();
+  await server.step();
+  await other.add({});
+  expect((await other.query()).total).toBe(1);
+  expect(outdatedFields(server.ctx).size).toBeGreaterThan(0);
+  await server.restart();
+  expect(await total(bills, "fee")).toBe(ROWS * 2);
 });

@@ -2,9 +2,14 @@ import { range } from "es-toolkit";
 import { afterAll, beforeAll, expect, test } from "vitest";
 import { placeBlock } from "@/lib/dashboards/layout";
 import { FieldType } from "@/lib/fields/codes";
+import { AutoPart, CounterReset } from "@/lib/fields/types/computed/auto-number";
 import { FilterType } from "@/lib/filters/condition";
 import { StatisticType } from "@/lib/records/statistic";
-import { DAY_MS } from "@/lib/time/wall-clock";
+import { DatePrecision, DAY_MS } from "@/lib/time/wall-clock";
+import { workflowActor } from "@/server/access/grants";
+import { orgNow } from "@/server/org/settings";
+import { writeRecords } from "@/server/records/write/write-records";
+import { uncountedFields } from "@/server/worksheets/backfill-queue";
 import { refusalOf, type Person } from "@test/support/clients";
 import { formula, number, relation, text } from "@test/support/fields";
 import { createOrderApp, line } from "@test/support/orders";
@@ -161,6 +166,36 @@ test("a new auto number repeats no number in the recycle bin, or further down a 
   expect((await sheet.read(binned.row_id)).no).toBe("1200");
   expect((await sheet.query({ keyWords: "空" })).records).toMatchObject([{ no: "1202" }]);
 });
+
+test.each(["a person", "the write path itself"])(
+  "a dated auto number counts what it held in slices, and repeats none of it for %s",
+  async (writer) => {
+    const sheet = await createSheet(admin, [text("no", "单号")]);
+    const day = orgNow(server.ctx, DatePrecision.Day).replaceAll("-", "");
+    const held = range(1001, 3500).map((no) => day + no);
+    await importInto(admin, sheet, ["单号", ...held].join("\n"));
+    await sheet.remove((await sheet.add({ no: `${day}3500` })).row_id);
+    const autoRuleList = [
+      { autoRuleType: AutoPart.Date, format: "YYYYMMDD" },
+      { autoRuleType: AutoPart.Counter, digit: 4, resetType: CounterReset.Daily },
+    ];
+    await sheet.saveFields([{ fieldId: "no", fieldType: FieldType.AutoNumber, autoRuleList }]);
+    expect(uncountedFields(server.ctx)).toHaveLength(1);
+    await server.step();
+    await server.restart();
+
+    const { ctx } = server;
+    const by = { actor: workflowActor(null), cause: { kind: "workflow" as const } };
+    const { worksheetId } = sheet;
+    const write = () =>
+      writeRecords(ctx, { ...by, worksheetId, changes: [{ op: "add", values: {} }] });
+    const rowId =
+      writer === "a person" ? (await sheet.add({})).row_id : (await ctx.db.write(write)).rowIds[0];
+    await server.drain();
+    expect((await sheet.read(rowId)).no).toBe(`${day}3501`);
+    expect((await sheet.query({ keyWords: held.at(-1) })).total).toBe(1);
+  },
+);
 
 test("a restored record keeps a text that has become a choice, and only then adds its option", async () => {
   const sheet = await createSheet(admin, [text("kind", "类别")]);

@@ -1,10 +1,12 @@
 import type { recordReadCalls } from "@/lib/api/calls/record-reads";
+import { fillForReading } from "@/server/records/computed/refresh";
 import { searchApp } from "@/server/records/read/app-search";
 import { openReading, queryRecords, readRecords } from "@/server/records/read/records";
 import { columnStatistics, queryGroups } from "@/server/records/read/statistics";
 import { countUndecided } from "@/server/records/read/undecided";
 import { rowConfig } from "@/server/records/read/views";
 import { withRestraints } from "@/server/records/restraints";
+import { loadWorksheet } from "@/server/worksheets/load";
 import type { Handlers } from "../handler";
 
 type ReadHandlers = Handlers<typeof recordReadCalls>;
@@ -23,8 +25,10 @@ export const recordReadHandlers: ReadHandlers = {
 
   "/apprun/worksheetData/queryFilterList": listRecords,
 
-  "/apprun/worksheetData/queryRowInfo": ({ ctx, actor, input }) =>
-    withRestraints(ctx, actor, input.worksheetId, readRecords(ctx, actor, input)),
+  "/apprun/worksheetData/queryRowInfo": async ({ ctx, actor, input }) => {
+    await fillForReading(ctx, loadWorksheet(ctx, input.worksheetId), input.rowIds);
+    return withRestraints(ctx, actor, input.worksheetId, readRecords(ctx, actor, input));
+  },
 
   "/apprun/worksheetData/getRowConfig": ({ ctx, actor, input }) => rowConfig(ctx, actor, input),
 

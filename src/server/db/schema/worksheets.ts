@@ -90,6 +90,15 @@ export const backfills = sqliteTable("backfills", {
   isRefresh: integer({ mode: "boolean" }).notNull(),
 });
 
+/** Fields that have become auto numbers, and how far their old values have been counted. */
+export const numberCounts = sqliteTable("number_counts", {
+  fieldNo: integer()
+    .primaryKey()
+    .references(() => worksheetFields.no, { onDelete: "cascade" }),
+  worksheetId: worksheetId(),
+  afterRowId: integer().notNull(),
+});
+
 /** What stored values were last computed with: the date, the exchange rates, people's names. */
 export const outsideInputs = sqliteTable("outside_inputs", {
   name: text().primaryKey(),

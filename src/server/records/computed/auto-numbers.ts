@@ -1,22 +1,25 @@
-import { sql, type SQL } from "drizzle-orm";
-import { chunk, memoize } from "es-toolkit";
+import { eq, sql } from "drizzle-orm";
+import { memoize } from "es-toolkit";
 import { FieldType } from "@/lib/fields/codes";
 import { unlessUnrated } from "@/lib/fields/currency";
 import type { FieldOf } from "@/lib/fields/field";
 import { inputsOf, toPlainText, toText } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
-import {
-  counterFor,
-  counterIn,
-  formatAutoNumber,
-  isOneSeries,
-} from "@/lib/fields/types/computed/auto-number";
+import { counterFor, counterIn, formatAutoNumber } from "@/lib/fields/types/computed/auto-number";
 import type { StoredValues } from "@/lib/fields/values";
 import { cutTo, DatePrecision } from "@/lib/time/wall-clock";
 import type { Context } from "@/server/context";
 import { deletedRecords } from "@/server/db/schema/records";
+import { numberCounts } from "@/server/db/schema/worksheets";
+import type { Worksheet } from "@/server/query/worksheet";
+import {
+  BACKFILL_JOB,
+  MAX_ROWS_FILLED_AT_ONCE,
+  uncountedFields,
+} from "@/server/worksheets/backfill-queue";
 import type { FieldAt } from "@/server/worksheets/dependencies";
-import { convertedFrom, withDeletedFields } from "@/server/worksheets/load";
+import { convertedFrom, liveWorksheetRow, withDeletedFields } from "@/server/worksheets/load";
+import { ROW_IDS_PER_TABLE } from "@/server/worksheets/tables";
 import { namesIn } from "../names";
 import { readStored } from "../read/stored";
 import { readDeleted } from "../trash/deleted-records";
@@ -53,12 +56,11 @@ function openCounters(ctx: Context, { worksheet, stored }: FieldAt, field: AutoN
     return counter;
   };
   return {
-    /** For a number that the record has, but that the counter may never have given. False if it fits no count. */
-    pass(row: StoredValues, text: string): boolean {
+    /** For a number that the record has, but that the counter may never have given. */
+    pass(row: StoredValues, text: string): void {
       const numbering = numberingOf(row);
       const taken = counterIn(field, text, numbering);
       if (taken !== null) advance(numbering.createdAt, (last) => Math.max(last, taken));
-      return taken !== null;
     },
     next(row: StoredValues): string {
       const numbering = numberingOf(row);
@@ -82,6 +84,9 @@ export function assignNumbers(
   field: AutoNumber,
   rows: Rows,
 ): Recomputed[] {
+  // Calls and flows wait for the count instead. This is for a write that was already under way.
+  if ([...rows.values()].some((row) => row[field.fieldId] === null))
+    while (countConverted(ctx, at.stored.no, ROWS_PER_READ));
   const counters = openCounters(ctx, at, field, rows);
   for (const row of rows.values()) {
     const text = row[field.fieldId];
@@ -92,39 +97,56 @@ export function assignNumbers(
   return numbers;
 }
 
+/** Live records and those in the recycle bin, in one order, so that none is missed by moving. */
+function recordsAfter(ctx: Context, { id, table }: Worksheet, afterRowId: number, size: number) {
+  const base = liveWorksheetRow(ctx, id).no * ROW_IDS_PER_TABLE;
+  const isNext = sql`row_id > ${Math.max(base, afterRowId)} and row_id < ${base + ROW_IDS_PER_TABLE}`;
+  const rowIds = ctx.db.column<number>(sql`select row_id from ${sql.raw(table)} where ${isNext}
+    union all select row_id from ${deletedRecords} where ${isNext} order by 1 limit ${size}`);
+  return rowIds.map(String);
+}
+
+/** Moves a new auto number's counters past what the next records held. True while more are left. */
+export function countConverted(ctx: Context, fieldNo: number, size: number): boolean {
+  const at = uncountedFields(ctx).find(({ stored }) => stored.no === fieldNo);
+  if (!at) return false;
+  const { worksheet, stored, afterRowId } = at;
+  const field = stored.field as AutoNumber;
+  const old = convertedFrom(ctx, worksheet.id, stored)?.field;
+  const rowIds = old ? recordsAfter(ctx, worksheet, afterRowId, size) : [];
+  if (old) {
+    const fieldIds = [old, ...inputsOf(field)].map(({ fieldId }) => fieldId);
+    const whole = withDeletedFields(ctx, worksheet.id);
+    const rows = new Map([
+      ...readStored(ctx, whole, rowIds, [SystemField.CreatedAt, ...fieldIds]),
+      ...readDeleted(ctx, worksheet, rowIds),
+    ]);
+    const counters = openCounters(ctx, at, field, rows);
+    const nameOf = namesIn(ctx, [...rows.values()]);
+    for (const row of rows.values()) counters.pass(row, toPlainText(old, row[old.fieldId], nameOf));
+    counters.save();
+  }
+  const { orm } = ctx.db;
+  const isIt = eq(numberCounts.fieldNo, fieldNo);
+  const hasMore = rowIds.length === size;
+  if (hasMore)
+    orm
+      .update(numberCounts)
+      .set({ afterRowId: Number(rowIds.at(-1)) })
+      .where(isIt)
+      .run();
+  else orm.delete(numberCounts).where(isIt).run();
+  return hasMore;
+}
+
 /**
  * Starts a field that has just become an auto number past every number that it held. Those in the
  * recycle bin, and those that a long conversion has yet to reach, would otherwise be given again.
  */
-export function passConvertedNumbers(ctx: Context, at: FieldAt): void {
-  const { worksheet, stored } = at;
-  const { field } = stored;
-  const source = convertedFrom(ctx, worksheet.id, stored);
-  if (field.fieldType !== FieldType.AutoNumber || !source) return;
-  const old = source.field;
-  /** Whether any of them held a number that the field could give. */
-  const passAll = (rows: Rows): boolean => {
-    const counters = openCounters(ctx, at, field, rows);
-    const nameOf = namesIn(ctx, [...rows.values()]);
-    const fits = [...rows.values()].map((row) =>
-      counters.pass(row, toPlainText(old, row[old.fieldId], nameOf)),
-    );
-    counters.save();
-    return fits.includes(true);
-  };
-  const slicesOf = (rows: SQL) =>
-    chunk(ctx.db.column<string>(sql`select cast(row_id as text) from ${rows}`), ROWS_PER_READ);
-
-  const whole = withDeletedFields(ctx, worksheet.id);
-  const fieldIds = [SystemField.CreatedAt, ...[old, ...inputsOf(field)].map((one) => one.fieldId)];
-  // Everyone waits for this, so in one series it reads only as far as the highest number that fits.
-  const column = source.kind === "text" && source.storage.in === "column" && source.storage.column;
-  const isSorted = column && isOneSeries(field);
-  const order = isSorted
-    ? `where ${column} is not null order by length(${column}) desc, ${column} desc`
-    : "";
-  for (const rowIds of slicesOf(sql.raw(`${worksheet.table} ${order}`)))
-    if (passAll(readStored(ctx, whole, rowIds, fieldIds)) && isSorted) break;
-  for (const rowIds of slicesOf(sql`${deletedRecords} where worksheet_id = ${worksheet.id}`))
-    passAll(readDeleted(ctx, worksheet, rowIds));
+export function passConvertedNumbers(ctx: Context, { worksheet, stored }: FieldAt): void {
+  if (stored.field.fieldType !== FieldType.AutoNumber || !convertedFrom(ctx, worksheet.id, stored))
+    return;
+  const count = { worksheetId: worksheet.id, fieldNo: stored.no, afterRowId: 0 };
+  ctx.db.orm.insert(numberCounts).values(count).onConflictDoNothing().run();
+  if (countConverted(ctx, stored.no, MAX_ROWS_FILLED_AT_ONCE + 1)) ctx.wake(BACKFILL_JOB);
 }

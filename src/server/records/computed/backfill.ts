@@ -9,8 +9,11 @@ import { rowIdIn } from "@/server/query/sql/where";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import {
   BACKFILL_JOB,
-  backfillProgress,
+  MAX_ROWS_FILLED_AT_ONCE,
+  outdatedFields,
+  uncountedFields,
   unfilledFields,
+  waitingIn,
   type Backfill,
 } from "@/server/worksheets/backfill-queue";
 import { inputEdges, type FieldAt } from "@/server/worksheets/dependencies";
@@ -29,11 +32,9 @@ import { Batch } from "../write/batch";
 import { pushChanges } from "../write/effects/pushes";
 import { displacedBy, link } from "../write/links";
 import { updateCells } from "../write/storage/cells";
+import { countConverted } from "./auto-numbers";
 import { convertOrEmpty } from "./conversion";
 import { isFilledByServer } from "./stale-values";
-
-/** A worksheet of up to this many records is filled before its builder's save is answered. */
-const MAX_ROWS_FILLED_AT_ONCE = 1000;
 
 /** A conversion waits while its field or worksheet is in the recycle bin; it cannot be begun again. */
 const IS_DUE = sql`not exists (select 1 from worksheet_fields f join worksheets w on w.id = f.worksheet_id
@@ -84,8 +85,10 @@ const fillingBatch = (ctx: Context, worksheetId: string): Batch =>
   });
 
 function fillFieldAhead(ctx: Context, { worksheet, stored }: FieldAt, rowIds: string[]): void {
-  const backfill = unfilledFields(ctx).get(stored.no)?.backfill;
-  if (!backfill) return;
+  const awaited = [unfilledFields(ctx), outdatedFields(ctx)].flatMap(
+    (fields) => fields.get(stored.no)?.backfill ?? [],
+  );
+  if (awaited.length === 0) return;
   const read = (...fields: StoredField[]) =>
     readStored(
       ctx,
@@ -100,7 +103,8 @@ function fillFieldAhead(ctx: Context, { worksheet, stored }: FieldAt, rowIds: st
       via && [...read(via).values()].flatMap((row) => (row[via.field.fieldId] ?? []) as string[]);
     fillFieldAhead(ctx, input, linked ?? rowIds);
   }
-  if (backfill.fieldNo !== stored.no) return;
+  const backfill = awaited.find(({ fieldNo }) => fieldNo === stored.no);
+  if (!backfill) return;
   const batch = fillingBatch(ctx, worksheet.id);
   const waiting = [...read().keys()].filter((rowId) => Number(rowId) > backfill.afterRowId);
   convertRows(batch, worksheet, stored, waiting);
@@ -109,20 +113,10 @@ function fillFieldAhead(ctx: Context, { worksheet, stored }: FieldAt, rowIds: st
   batch.stale.recompute();
 }
 
-/** Inside a write, fills these records in out of turn, so that no value is taken for empty. */
-export function fillAhead(ctx: Context, { id }: Worksheet, rowIds: string[]): void {
+/** Inside a write, fills these records in out of turn, so that no value is old or taken for empty. */
+export function fillAhead(ctx: Context, worksheet: Worksheet, rowIds: string[]): void {
   if (!ctx.db.sqlite.inTransaction) return;
-  for (const at of unfilledFields(ctx).values())
-    if (at.worksheet.id === id) fillFieldAhead(ctx, at, rowIds);
-}
-
-export async function fillForReading(
-  ctx: Context,
-  worksheet: Worksheet,
-  rowIds: string[],
-): Promise<void> {
-  if (unfilledFields(ctx).size > 0 && backfillProgress(ctx, worksheet).length > 0)
-    await ctx.db.write(() => fillAhead(ctx, worksheet, rowIds));
+  for (const at of waitingIn(ctx, worksheet)) fillFieldAhead(ctx, at, rowIds);
 }
 
 /** Fills the next records for one queued field, and for any that have come just as far. */
@@ -176,12 +170,29 @@ export function fillSmallWorksheets(ctx: Context): void {
   for (let next; (next = small.get());) fillSlice(ctx, next, MAX_ROWS_FILLED_AT_ONCE + 1);
 }
 
-const current = perServer((ctx) => ({ backfillId: 0, pace: new Pace(ctx) }));
+const current = perServer((ctx) => ({ task: "", pace: new Pace(ctx) }));
+
+async function commitSlice(
+  ctx: Context,
+  task: string,
+  work: (rows: number) => void,
+): Promise<true> {
+  const job = current(ctx);
+  if (job.task !== task) Object.assign(job, { task, pace: new Pace(ctx) });
+  const { rows } = job.pace;
+  await job.pace.commit(rows, () => work(rows));
+  return true;
+}
 
 export const backfillJob: BackgroundJob = {
   name: BACKFILL_JOB,
   everyMs: MINUTE_MS,
   async run(ctx) {
+    const uncountedNo = uncountedFields(ctx).at(0)?.stored.no;
+    if (uncountedNo !== undefined)
+      return commitSlice(ctx, `count ${uncountedNo}`, (rows) =>
+        countConverted(ctx, uncountedNo, rows),
+      );
     // The shortest first, so that a small change does not wait behind a million rows.
     const next = ctx.db.orm
       .select()
@@ -190,11 +201,6 @@ export const backfillJob: BackgroundJob = {
       .orderBy(sql`total - done`, backfills.id)
       .get();
     if (!next) return false;
-    const job = current(ctx);
-    if (job.backfillId !== next.id)
-      Object.assign(job, { backfillId: next.id, pace: new Pace(ctx) });
-    const { rows } = job.pace;
-    await job.pace.commit(rows, () => fillSlice(ctx, next, rows));
-    return true;
+    return commitSlice(ctx, `fill ${next.id}`, (rows) => fillSlice(ctx, next, rows));
   },
 };

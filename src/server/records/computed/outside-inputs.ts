@@ -98,6 +98,20 @@ const changedInputs = (ctx: Context): [string, OutsideInput][] =>
     ([name, input]) => input.fingerprint(ctx) !== lastFingerprints(ctx).get(name),
   );
 
+export const hasChangedInputs = (ctx: Context): boolean => changedInputs(ctx).length > 0;
+
+/** The stored fields that read some of these inputs, each with those that it reads. */
+function readersOf(ctx: Context, inputs: [string, OutsideInput][]) {
+  return listWorksheets(ctx).flatMap((worksheet) =>
+    worksheet.fields.flatMap((stored) => {
+      if (!isComputed(stored.field) || stored.storage.in === "nowhere") return [];
+      const at = { worksheet, stored };
+      const read = inputs.map(([, input]) => input).filter((input) => input.isReadBy(at));
+      return read.length > 0 ? { at, read } : [];
+    }),
+  );
+}
+
 /** Inside a write: what is computed from a changed input follows it, at once in small worksheets. */
 export function followOutsideInputs(ctx: Context): void {
   if (queueReaders(ctx)) fillSmallWorksheets(ctx);
@@ -111,16 +125,20 @@ function queueReaders(ctx: Context): boolean {
       .prepare("replace into outside_inputs (name, fingerprint) values (?, ?)")
       .run(name, input.fingerprint(ctx));
   }
-  for (const worksheet of listWorksheets(ctx)) {
-    for (const stored of worksheet.fields) {
-      if (!isComputed(stored.field) || stored.storage.in === "nowhere") continue;
-      const at = { worksheet, stored };
-      const read = changed.filter(([, input]) => input.isReadBy(at));
-      const isRefresh = !read.some(([, input]) => input.voids?.(ctx, at));
-      if (read.length > 0) queueBackfill(ctx, worksheet, stored.no, isRefresh);
-    }
+  for (const { at, read } of readersOf(ctx, changed)) {
+    const isRefresh = !read.some((input) => input.voids?.(ctx, at));
+    queueBackfill(ctx, at.worksheet, at.stored.no, isRefresh);
   }
   return true;
+}
+
+/** Does not wait for the job to notice. It writes only if it must, so a full disk stops no other reads. */
+export async function noticeOutsideInputs(
+  ctx: Context,
+  matters: (at: FieldAt) => boolean,
+): Promise<void> {
+  if (hasChangedInputs(ctx) && readersOf(ctx, changedInputs(ctx)).some(({ at }) => matters(at)))
+    await watchOutsideInputs.run(ctx);
 }
 
 /** Has values computed again after midnight, a new exchange rate or a renamed person or option. */
@@ -128,6 +146,6 @@ export const watchOutsideInputs: BackgroundJob = {
   name: "watch-outside-inputs",
   everyMs: 2000,
   async run(ctx) {
-    return changedInputs(ctx).length > 0 && ctx.db.write(() => queueReaders(ctx));
+    return hasChangedInputs(ctx) && ctx.db.write(() => queueReaders(ctx));
   },
 };

@@ -23,6 +23,7 @@ import { viewsOf } from "@/server/query/views";
 import { wordsOf } from "@/server/query/words";
 import type { Worksheet } from "@/server/query/worksheet";
 import { findWorksheet } from "@/server/worksheets/load";
+import { awaitRefresh, fillForReading } from "../computed/refresh";
 import { pageOfRecords } from "./records";
 import { isLinkedFrom, requireRelation, sourceGone, withTitles, type Relation } from "./related";
 import { readingOf, select, type Narrowing, type Reading } from "./select";
@@ -176,8 +177,10 @@ export async function allCandidates(
   query: CandidateQuery,
 ): Promise<(RelatedValue & { values: WireRecord })[]> {
   const { rights, selection } = selectCandidates(ctx, actor, query);
+  await awaitRefresh(selection);
   const { rowIds, total } = await selectPage(selection, 0, SELECT_ALL_LIMIT);
   if (total >= SELECT_ALL_LIMIT) throw new Refusal("当前数据量过大，暂不支持全选");
+  await fillForReading(ctx, rights.worksheet, rowIds);
   return wireRecords(rights, rowIds).map((values) => ({
     row_id: values.row_id,
     title: titleOf(rights, values),

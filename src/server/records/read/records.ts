@@ -8,7 +8,7 @@ import type { Context } from "@/server/context";
 import { selectPage } from "@/server/query/pages";
 import { selectIds, type Selection } from "@/server/query/selection";
 import { isRowAmong, type Source } from "@/server/query/source";
-import { fillForReading } from "../computed/backfill";
+import { awaitRefresh, fillForReading } from "../computed/refresh";
 import { withRowColors } from "./row-colors";
 import { readingOf, select, type Reading } from "./select";
 import { selectForCaller } from "./undecided";
@@ -50,6 +50,7 @@ export async function pageOfRecords(
   paging: Paging,
   options?: RecordOptions,
 ): Promise<Page<WireRecord>> {
+  await awaitRefresh(selection);
   const { rowIds, total } = await selectPage(selection, offsetOf(paging), paging.pageSize);
   await fillForReading(rights.ctx, rights.worksheet, rowIds);
   return toPage(wireRecords(rights, rowIds, options), total, paging.pageSize);

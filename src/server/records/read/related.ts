@@ -19,6 +19,7 @@ import { listSql } from "@/server/query/sql/values";
 import { every, rowNumbers, type Where } from "@/server/query/sql/where";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { ownsRows } from "@/server/worksheets/relations";
+import { awaitRefresh, fillForReading } from "../computed/refresh";
 import { readingOf, select } from "./select";
 import { titleOf, wireRecords } from "./wire-records";
 
@@ -102,10 +103,12 @@ export async function queryRelatedRows(
   const { rights, selection, relation } = openList(ctx, actor, query);
   const { rowId, pageSize } = query;
   const isReadWhole = ownsRows(relation.stored) && actor.rights.from !== "grants";
+  await awaitRefresh(selection);
   const { rowIds, total } = await selectLinkedPage(
     selection,
     { storage: relation.storage, rowId, isReadWhole },
     { offset: offsetOf(query), limit: pageSize },
   );
+  await fillForReading(ctx, rights.worksheet, rowIds);
   return withTitles(rights, toPage(wireRecords(rights, rowIds), total, pageSize));
 }

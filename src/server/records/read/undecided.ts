@@ -12,6 +12,7 @@ import type { Selection } from "@/server/query/selection";
 import { every, unless } from "@/server/query/sql/where";
 import { foreignCurrenciesIn, hasUnrated } from "@/server/query/unrated";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
+import { awaitRefresh } from "../computed/refresh";
 import { select, type Narrowing, type Reading } from "./select";
 
 /** A condition may name a currency that no record holds, and a record one that is no longer offered. */
@@ -65,5 +66,7 @@ export async function requireDecided(
 /** A person's screen says what a view leaves out. A program has none, so it is refused instead. */
 export async function selectForCaller(reading: Reading, query: RecordQuery): Promise<Selection> {
   if (reading.rights.actor.userId === null) await requireDecided(reading, query);
-  return select(reading, query);
+  const selection = select(reading, query);
+  await awaitRefresh(selection);
+  return selection;
 }

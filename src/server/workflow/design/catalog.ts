@@ -116,9 +116,13 @@ const appIdsOfVersion = cached([...FLOW_TABLES, ...DESIGN_TABLES], (ctx, version
   return uniq([flowOf(ctx, loadVersion(ctx, versionId)).appId, ...read, ...linked]);
 });
 
+export function appIdsReadBy(ctx: Context, versionId: string): string[] {
+  return withAwaited(ctx, loadVersion(ctx, versionId)).flatMap(({ id }) =>
+    appIdsOfVersion(ctx, id),
+  );
+}
+
 /** A run's values and errors are only for those who administer every app that it or its children read. */
 export function seesValuesOf(ctx: Context, userId: string, versionId: string): boolean {
-  return withAwaited(ctx, loadVersion(ctx, versionId))
-    .flatMap(({ id }) => appIdsOfVersion(ctx, id))
-    .every((appId) => isAppAdmin(ctx, userId, appId));
+  return appIdsReadBy(ctx, versionId).every((appId) => isAppAdmin(ctx, userId, appId));
 }

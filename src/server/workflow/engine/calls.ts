@@ -1,10 +1,13 @@
 import { FlowLimit } from "@/lib/workflow/codes";
 import { findLiveApp } from "@/server/access/membership";
 import { perServer, type BackgroundJob, type Context } from "@/server/context";
+import { watchOutsideInputs } from "@/server/records/computed/outside-inputs";
+import { awaitBackfills } from "@/server/records/computed/refresh";
 import { flowOf, loadVersion } from "../design/versions";
 import { runnerOf } from "../nodes/runners";
 import { findInstance } from "./instances";
 import { isolated } from "./isolated";
+import { meetsPendingValues } from "./pending-values";
 import { resumeParked } from "./resumption";
 import { CALLS_JOB, removeWork, waitingCalls, type Work } from "./work";
 
@@ -24,7 +27,10 @@ async function makeCall(ctx: Context, work: Work): Promise<void> {
   const node = instance && loadVersion(ctx, instance.versionId).graph.flowNode[work.nodeId ?? ""];
   const answer =
     node && (await runnerOf(node).call?.perform(ctx, work.payload, FlowLimit.OutsideCallMs));
-  if (callsOf(ctx).isStopping) return;
+  const calls = callsOf(ctx);
+  if (!calls.isStopping) await watchOutsideInputs.run(ctx);
+  await awaitBackfills(ctx, () => !calls.isStopping && meetsPendingValues(ctx, work.flowId));
+  if (calls.isStopping) return;
   await ctx.db.write(() => {
     if (removeWork(ctx, work.id)) isolated(ctx, work.flowId, () => resumeParked(ctx, work, answer));
   });

@@ -1,7 +1,7 @@
 import type { WorkKind } from "@/lib/workflow/run-state";
 import { findLiveApp } from "@/server/access/membership";
 import { perServer, type BackgroundJob, type Context } from "@/server/context";
-import { refreshingAppIds } from "@/server/records/computed/refresh";
+import { watchOutsideInputs } from "@/server/records/computed/outside-inputs";
 import { WORKER_JOB } from "@/server/records/write/effects/events";
 import { hasTraffic } from "@/server/traffic";
 import { stopRunsOfDeleted } from "../design/flows";
@@ -12,6 +12,7 @@ import { startDueRecord } from "../triggers/date-field";
 import { fireTimer } from "../triggers/timer";
 import { startChild, stopChildren } from "./children";
 import { isolated } from "./isolated";
+import { meetsPendingValues } from "./pending-values";
 import { resumeParked } from "./resumption";
 import { flowsWithWorkDue, sliceMs, takeDueWork, type Work } from "./work";
 
@@ -53,14 +54,17 @@ interface Backlog {
 const lastTurns = perServer(() => new Map<string, number>());
 
 /** Whoever has waited longest for a turn comes first, so a long backlog starves nobody. */
-function backlogs(ctx: Context, waitingAppIds: string[]): Backlog[] {
+function backlogs(ctx: Context): Backlog[] {
   const turns = lastTurns(ctx);
   const withWork = flowsWithWorkDue(ctx).filter((flowId) => {
     const { appId } = flowOf(ctx, { flowId });
-    return findLiveApp(ctx, appId) && !waitingAppIds.includes(appId);
+    return findLiveApp(ctx, appId) && !meetsPendingValues(ctx, flowId);
   });
+  const withEvents = listenersWithEvents(ctx).filter(
+    (key) => !meetsPendingValues(ctx, key.split(" ")[0]),
+  );
   return [
-    ...listenersWithEvents(ctx).map((key) => ({ name: `events ${key}`, key, turn: handleEvents })),
+    ...withEvents.map((key) => ({ name: `events ${key}`, key, turn: handleEvents })),
     ...withWork.map((key) => ({ name: `work ${key}`, key, turn: handleDueWork })),
   ].sort((a, b) => (turns.get(a.name) ?? 0) - (turns.get(b.name) ?? 0));
 }
@@ -81,7 +85,8 @@ export const workflowWorker: BackgroundJob = {
   everyMs: POLL_MS,
   async run(ctx) {
     // A timer that fires at midnight must not search by yesterday's values.
-    const queue = backlogs(ctx, await refreshingAppIds(ctx));
+    await watchOutsideInputs.run(ctx);
+    const queue = backlogs(ctx);
     if (queue.length === 0) return false;
     // A request takes several turns of the event loop, and would wait for a slice at each.
     await ctx.db.write(() => runSlice(ctx, queue), hasTraffic(ctx) ? BUSY_REST_MS : 0);

@@ -15,10 +15,11 @@ import type { BackgroundJob, Context } from "@/server/context";
 import { workflowNotes } from "@/server/db/schema/workflows";
 import { failureListeners, sendNotice } from "@/server/notices/notices";
 import { selectBatches } from "@/server/query/selection";
+import { watchOutsideInputs } from "@/server/records/computed/outside-inputs";
 import { openReading } from "@/server/records/read/records";
 import { select } from "@/server/records/read/select";
 import { readStored } from "@/server/records/read/stored";
-import { unfilledFields } from "@/server/worksheets/backfill-queue";
+import { outdatedFields, unfilledFields } from "@/server/worksheets/backfill-queue";
 import { findLiveWorksheet } from "@/server/worksheets/load";
 import { flowOf, liveVersion, liveVersions, type Version } from "../design/versions";
 import { messageOfFailure } from "../engine/isolated";
@@ -98,10 +99,11 @@ function reportBroken(ctx: Context, flowId: string, content: string): void {
  * simply counts from then on, a moment that had passed never fires, and none fires twice.
  */
 async function scan(ctx: Context, { id, flowId }: Version, trigger: DateTrigger): Promise<void> {
+  await watchOutsideInputs.run(ctx);
   const [since, now] = [cursorAt(ctx, flowId), wallMsNow(ctx)];
   if (since === undefined || since >= now) return;
   const stored = findLiveWorksheet(ctx, trigger.worksheetId)?.fieldsById.get(trigger.fieldId);
-  if (stored && unfilledFields(ctx).has(stored.no)) return;
+  if (stored && (unfilledFields(ctx).has(stored.no) || outdatedFields(ctx).has(stored.no))) return;
   const [from, to] = [Math.max(since, now - CATCH_UP_MS), now].map((time) => fromWallMs(time));
   const due = await dueRowIds(ctx, trigger, from, to).catch((error: unknown) =>
     messageOfFailure(ctx, flowId, error),

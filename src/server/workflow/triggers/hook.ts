@@ -16,7 +16,7 @@ import { valueAtPath, valuesFromJson } from "../values/json";
 const REPLY_PATIENCE_MS = 30_000;
 const CLOCK_POLL_MS = 250;
 
-const flowIdOfKey = cached(
+export const flowIdOfKey = cached(
   [workflows],
   (ctx, hookKey: string) =>
     ctx.db.orm

@@ -76,12 +76,6 @@ export function counterIn(
   return counter >= 0 && formatAutoNumber(field, { ...record, counter }) === text ? counter : null;
 }
 
-/** Whether its numbers differ only in a counter that never resets, and so sort as that counts. */
-export const isOneSeries = (field: AutoNumberField): boolean =>
-  field.autoRuleList.every(({ autoRuleType, resetType }) =>
-    autoRuleType === AutoPart.Counter ? !RESET_UNITS[resetType] : autoRuleType === AutoPart.Text,
-  );
-
 export const autoNumberType: AssignedModule<AutoNumberField> = {
   label: "自动编号",
   role: "assigned",
