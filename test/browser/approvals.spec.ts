@@ -413,3 +413,36 @@ test("lines that lack a required field are named, and an outsider is refused or 
   await outsider.reload();
   await expect(outsider.getByText("请先验证身份")).toBeVisible();
 });
+
+test("an approver who only reads opens lines and linked records, under the lines' own rules", async ({
+  team: { admin },
+  open,
+}) => {
+  const { orders, lines, suppliers } = await createOrderApp(admin);
+  await publishFlow(admin, orders, onAdd(orders), approval("a", [admin]));
+  const supplier = await suppliers.add({ title: "华东办公", city: "杭州" });
+  await orders.add({
+    title: "十月采购",
+    supplier: [supplier],
+    lines: [line(13, 429, { title: "显示器" })],
+  });
+  await expect.poll(() => toDo(admin, orders.appId)).toHaveLength(1);
+  const [{ workflowInstanceId }] = await toDo(admin, orders.appId);
+  const page = await open(admin, `/h5/viewApproval/${workflowInstanceId}/a`);
+  const table = page.getByRole("table", { name: "明细" });
+  await expect(table).toContainText("429");
+  await button(page, "展开第1行").click();
+  await expect(page.getByRole("dialog", { name: "明细第1行" })).toContainText("显示器");
+  await page.keyboard.press("Escape");
+  await button(page, "华东办公").click();
+  await expect(page.getByRole("dialog", { name: "华东办公" })).toContainText("5,577.00");
+
+  await admin.post("/devops/worksheetRule/save", {
+    worksheetId: lines.worksheetId,
+    conditions: [{ fieldId: "title", filterType: FilterType.Equal, value: "显示器" }],
+    actions: [{ actionType: RuleAction.Hide, fieldList: [{ fieldId: "price" }] }],
+  });
+  await page.reload();
+  await expect(table).toContainText("显示器");
+  await expect(table).not.toContainText("429");
+});

@@ -4,7 +4,7 @@ import { useShallow } from "zustand/react/shallow";
 import type { Field } from "@/lib/fields/field";
 import type { WireRecord } from "@/lib/fields/values";
 import type { FormValues } from "@/lib/forms/form-value";
-import { NO_EFFECTS, type RuleEffects } from "@/lib/rules/apply-rules";
+import { NO_EFFECTS, type RuleEffects } from "@/lib/rules/effects";
 import { fixedSource, useWatched, type FieldSource } from "./field-source";
 
 /** The form that a control is part of. A control that stands alone sees an empty one. */
@@ -12,6 +12,8 @@ interface Siblings {
   fields: Field[];
   /** As it was last saved. */
   record?: WireRecord;
+  /** Nothing in it can be entered, and no rule of its own conceals anything. */
+  isPlain?: boolean;
   source: FieldSource;
   rules: Pick<StoreApi<{ effects: RuleEffects }>, "getState" | "getInitialState" | "subscribe">;
 }

@@ -5,7 +5,7 @@ import type { Environment, LargeLibrary } from "@/lib/fields/field-module";
 import { librariesOf } from "@/lib/fields/registry";
 import { spellingBy } from "@/lib/fields/types/computed/shortcut";
 
-const useEngine = lazyModule(() => import("@/lib/fields/types/computed/formula/expression-engine"));
+const useEngine = lazyModule(() => import("@/lib/fields/types/computed/formula/formula-engine"));
 const useFormatCodes = lazyModule(async () => (await import("numfmt")).format);
 const useCapitals = lazyModule(() => import("@/lib/decimal/capital-amount"));
 const usePinyin = lazyModule(async () => {
@@ -16,12 +16,12 @@ const usePinyin = lazyModule(async () => {
 /** Loads each only for fields that need it. */
 export function useLargeLibraries(fields: Field[]): Pick<Environment, LargeLibrary> {
   const needed = new Set(fields.flatMap(librariesOf));
-  const expressionEngine = useEngine(needed.has("expressionEngine"))?.expressionEngine;
+  const formulaEngine = useEngine(needed.has("formulaEngine"))?.formulaEngine;
   const formatByCode = useFormatCodes(needed.has("formatByCode"));
   const capitalMoney = useCapitals(needed.has("capitalMoney"))?.capitalMoney;
   const pinyinOf = usePinyin(needed.has("pinyinOf"));
   return useMemo(
-    () => ({ expressionEngine, formatByCode, capitalMoney, pinyinOf }),
-    [expressionEngine, formatByCode, capitalMoney, pinyinOf],
+    () => ({ formulaEngine, formatByCode, capitalMoney, pinyinOf }),
+    [formulaEngine, formatByCode, capitalMoney, pinyinOf],
   );
 }

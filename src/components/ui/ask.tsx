@@ -2,10 +2,8 @@ import { Fragment, type ReactNode } from "react";
 import { create } from "zustand";
 import { afterClosing } from "@/lib/browser/close-on-back";
 import { onUserChange } from "@/stores/session";
-import { BackClosesLayers } from "./back-closes-layers";
-import { Button } from "./button";
-import { DialogBody, DialogFooter } from "./dialog";
-import { TitledDialog } from "./titled-dialog";
+import type { Confirmation, ConfirmDialogProps } from "./confirm-dialog";
+import { useLayers } from "./layers";
 
 const useQuestions = create<{ open: { key: number; dialog: ReactNode }[] }>(() => ({ open: [] }));
 let questionsAsked = 0;
@@ -40,60 +38,13 @@ export function QuestionHost(): ReactNode {
   ));
 }
 
-interface Confirmation {
-  title: string;
-  description?: ReactNode;
-  confirmText?: string;
-  /** `null` leaves only the confirm button. */
-  cancelText?: string | null;
-  destructive?: boolean;
-  /** It holds up a navigation, so it must leave the history as it is. */
-  holdsNavigation?: boolean;
+function LoadedConfirmation(props: ConfirmDialogProps): ReactNode {
+  const layers = useLayers(true);
+  return layers && <layers.ConfirmDialog {...props} />;
 }
 
-export function confirmAction({
-  title,
-  description,
-  confirmText = "确定",
-  cancelText = "取消",
-  destructive,
-  holdsNavigation,
-}: Confirmation): Promise<boolean> {
-  return ask((answer) => (
-    <BackClosesLayers value={!holdsNavigation}>
-      <TitledDialog
-        title={title}
-        role="alertdialog"
-        showCloseButton={false}
-        className={cancelText ? "max-w-105" : undefined}
-        onClose={() => answer(false)}
-      >
-        {description && (
-          <DialogBody
-            // An alert may list more than fits, and the keyboard must be able to scroll it.
-            tabIndex={cancelText ? undefined : 0}
-            className="-mt-3 wrap-anywhere text-muted-foreground"
-          >
-            {description}
-          </DialogBody>
-        )}
-        <DialogFooter className="*:max-w-full *:whitespace-normal">
-          {cancelText && (
-            <Button variant="outline" onClick={() => answer(false)}>
-              {cancelText}
-            </Button>
-          )}
-          <Button
-            autoFocus={!cancelText}
-            variant={destructive ? "destructive" : "default"}
-            onClick={() => answer(true)}
-          >
-            {confirmText}
-          </Button>
-        </DialogFooter>
-      </TitledDialog>
-    </BackClosesLayers>
-  ));
+export function confirmAction(confirmation: Confirmation): Promise<boolean> {
+  return ask((answer) => <LoadedConfirmation {...confirmation} answer={answer} />);
 }
 
 export function confirmDeletion(title: string, description?: ReactNode): Promise<boolean> {

@@ -1,7 +1,7 @@
 import type { LucideIcon } from "lucide-react";
 import { useEffect, useRef, type RefObject } from "react";
 import { flushSync } from "react-dom";
-import { isComposing } from "@/lib/browser/keys";
+import { isComposing, keysOf } from "@/lib/browser/keys";
 
 /** One thing the user can do. The palette, the shortcuts and the shortcut card all read this. */
 export interface AppCommand {
@@ -31,14 +31,6 @@ export function useCommands(commands: AppCommand[]): void {
 
 export function currentCommands(): AppCommand[] {
   return [...sources].flatMap((source) => source.current).filter((command) => !command.disabled);
-}
-
-export function keysOf(
-  event: Pick<KeyboardEvent, "key" | "ctrlKey" | "metaKey" | "shiftKey">,
-): string {
-  const key = event.key.length === 1 ? event.key.toLowerCase() : event.key;
-  if (!event.ctrlKey && !event.metaKey) return key;
-  return event.shiftKey ? `mod+shift+${key}` : `mod+${key}`;
 }
 
 export const TYPING = "input, textarea, [contenteditable=true], [role=combobox]";

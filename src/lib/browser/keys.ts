@@ -20,3 +20,11 @@ export function isEnter(event: KeyEvent): boolean {
 export function isUnfinishedInput({ nativeEvent }: { nativeEvent: Event }): boolean {
   return nativeEvent instanceof InputEvent && nativeEvent.isComposing;
 }
+
+export function keysOf(
+  event: Pick<KeyboardEvent, "key" | "ctrlKey" | "metaKey" | "shiftKey">,
+): string {
+  const key = event.key.length === 1 ? event.key.toLowerCase() : event.key;
+  if (!event.ctrlKey && !event.metaKey) return key;
+  return event.shiftKey ? `mod+shift+${key}` : `mod+${key}`;
+}

@@ -4,7 +4,7 @@ import type { Field } from "./field";
 import type { FieldDesign } from "./field-design";
 import type { DefinitionScope, DefinitionTools } from "./field-module";
 import { FIELD_TYPES } from "./registry";
-import { expressionEngine } from "./types/computed/formula/expression-engine";
+import { formulaEngine } from "./types/computed/formula/formula-engine";
 import { FIELD_DESIGNS } from "./types/designs";
 
 type Design = FieldDesign<z.ZodType, Field>;
@@ -15,7 +15,7 @@ const DESIGNS = new Map(
 
 export const designOf = (field: Field): Design => DESIGNS.get(field.fieldType) as Design;
 
-export const DEFINITION_TOOLS: DefinitionTools = { ...FIELD_TYPES, expressionEngine, sanitizeHtml };
+export const DEFINITION_TOOLS: DefinitionTools = { ...FIELD_TYPES, formulaEngine, sanitizeHtml };
 
 /** What is wrong with a field's settings, naming the field. Cycles are the graph's to find. */
 export function checkDefinition(field: Field, scope: DefinitionScope): string | null {

@@ -5,7 +5,7 @@ import type { WorkCalendar } from "@/lib/time/work-calendar";
 import type { Currency, ExchangeRates } from "./currency";
 import type { Field } from "./field";
 import type { InputField } from "./types/input/designs";
-import type { ExpressionEngine } from "./types/computed/formula/expression-formula";
+import type { Calculation } from "./types/computed/formula/formula-settings";
 import type { Money, StoredValue, ValueKind, WireValue } from "./values";
 
 /** A field that a computed value reads: of its own record, or of those linked by a relation. */
@@ -40,13 +40,13 @@ export interface Environment {
   /** 大写金额, likewise. */
   capitalMoney?(money: Money): string;
   /** Likewise. A form has none until it has fetched it, and leaves its formulas empty meanwhile. */
-  expressionEngine: ExpressionEngine | undefined;
+  formulaEngine: Calculation | undefined;
   /** Hears why a formula was left empty. */
   onFailure?(fieldId: string, cause: string): void;
 }
 
 /** The parts of an `Environment` that a browser fetches only for a form that needs them. */
-export type LargeLibrary = "expressionEngine" | "formatByCode" | "capitalMoney" | "pinyinOf";
+export type LargeLibrary = "formulaEngine" | "formatByCode" | "capitalMoney" | "pinyinOf";
 
 /** One record's own values. */
 export interface RecordSource extends Environment {
@@ -81,7 +81,7 @@ export interface FieldTypes {
 
 /** What only checking and deriving a definition needs, and so no form or grid loads. */
 export interface DefinitionTools extends FieldTypes {
-  expressionEngine: ExpressionEngine;
+  formulaEngine: Calculation;
   sanitizeHtml: (html: string) => string;
 }
 

@@ -37,3 +37,10 @@ export const ValueSource = { Fixed: 1, Field: 2 } as const;
 export const MAX_CONDITIONS = 100;
 
 export type Condition = z.output<typeof conditionSchema>;
+
+export const RELATIVE_DAYS: FilterType[] = [
+  FilterType.InPastDays,
+  FilterType.NotInPastDays,
+  FilterType.InNextDays,
+  FilterType.NotInNextDays,
+];

@@ -4,12 +4,13 @@ import { BASE_CURRENCY, CURRENCY_CODES, type ExchangeRates } from "@/lib/fields/
 import { Placeholder } from "@/lib/fields/settings";
 import type { Money } from "@/lib/fields/values";
 import { parseDate } from "@/lib/time/parse-date";
+import type { Period } from "@/lib/time/period";
 import { cutTo, DatePrecision, lastSecondOf } from "@/lib/time/wall-clock";
 import { FilterType, ValueSource, type Condition } from "./condition";
 import { DateRange, dateRangeOperand } from "./date-ranges";
 import type { FilterEnvironment } from "./environment";
 import { operandsOf } from "./offered";
-import { relativePeriod, type Period } from "./periods";
+import { relativePeriod } from "./periods";
 import {
   allOf,
   anyOf,

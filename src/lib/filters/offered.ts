@@ -1,5 +1,5 @@
 import type { ValueKind } from "@/lib/fields/values";
-import { FilterType, ValueSource, type Condition } from "./condition";
+import { type Condition, FilterType, RELATIVE_DAYS, ValueSource } from "./condition";
 import { dateRangeOperand } from "./date-ranges";
 import { takesOperand } from "./operand";
 import type { Subject } from "./subject";
@@ -139,13 +139,6 @@ export function operandsOf({ value, values }: Condition): (string | number | boo
   const listed = values?.filter(isGiven) ?? [];
   return listed.length === 0 && value != null && value !== "" ? [value] : listed;
 }
-
-export const RELATIVE_DAYS: FilterType[] = [
-  F.InPastDays,
-  F.NotInPastDays,
-  F.InNextDays,
-  F.NotInNextDays,
-];
 
 export function isComplete(condition: Condition): boolean {
   const { fieldId, filterType, valueType, dateRange } = condition;

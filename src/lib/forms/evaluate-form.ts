@@ -10,10 +10,11 @@ import { MASKED, unratedFieldsOf, type Money, type WireValue } from "@/lib/field
 import type { FieldReader } from "@/lib/filters/match";
 import { perObject } from "@/lib/per-object";
 import { summedTerm } from "@/lib/records/summed-term";
-import { applyRules, type RuleEffects } from "@/lib/rules/apply-rules";
+import { applyRules } from "@/lib/rules/apply-rules";
+import type { RuleEffects } from "@/lib/rules/effects";
 import type { Rule } from "@/lib/rules/rule";
 import type { FormScene } from "./form-scene";
-import { heldRows, liveRows, type FormValues } from "./form-value";
+import { type FormValues, liveRows, unloadedLinks } from "./form-value";
 import { ValueReader } from "./value-reader";
 
 /** A field whose value comes from elsewhere, with the fields of its own record that it reads. */
@@ -49,17 +50,6 @@ function blankValues({ fields, surroundings: { user, now } }: FormScene): FormVa
     [SystemField.CreatedAt]: now,
     [SystemField.UpdatedAt]: now,
   };
-}
-
-/** How many of a relation's saved links the form has not been given. */
-export function unloadedLinks(
-  { relationCounts }: Pick<FormScene, "relationCounts">,
-  values: FormValues,
-  fieldId: string,
-): number {
-  const rows = heldRows(values[fieldId]);
-  const loaded = rows.filter(({ link }) => link === undefined || link === "removed").length;
-  return Math.max(0, (relationCounts?.[fieldId] ?? 0) - loaded);
 }
 
 const isUnrated = (values: FormValues | undefined, fieldId: string): boolean =>

@@ -4,17 +4,17 @@ import type { Field } from "@/lib/fields/field";
 import { problemFrom } from "@/lib/fields/field-refusal";
 import { fieldIn } from "@/lib/fields/find-field";
 import { isRelation } from "@/lib/fields/guards";
-import { isEmptyValue, isInput, kindOf } from "@/lib/fields/registry";
-import { MASKED } from "@/lib/fields/values";
-import { NO_EFFECTS, type RuleEffects } from "@/lib/rules/apply-rules";
+import { isEmptyValue, isInput } from "@/lib/fields/registry";
+import { NO_EFFECTS, type RuleEffects } from "@/lib/rules/effects";
 import type { FieldOverride, FieldState } from "@/lib/rules/field-state";
 import type { Rule } from "@/lib/rules/rule";
-import { fieldProblem, fieldStates } from "@/lib/rules/validate-record";
-import { effectsOn, evaluateForm, unloadedLinks } from "./evaluate-form";
+import { fieldProblem } from "@/lib/rules/validate-record";
+import { effectsOn, evaluateForm } from "./evaluate-form";
 import { fittingValues } from "./fitting-values";
 import { differsFromSaved, writtenFields, type WrittenField } from "./form-changes";
 import type { FormScene } from "./form-scene";
-import { rowProblem, type FormValues } from "./form-value";
+import { formStates } from "./form-states";
+import { type FormValues, rowProblem, unloadedLinks } from "./form-value";
 import { storedForm } from "./value-reader";
 
 export interface FormSetup extends FormScene {
@@ -41,7 +41,7 @@ export class FormFilling {
     this.given = { ...this.usablePrefill(), ...entered };
     this.values = evaluateForm(setup, this.given);
     this.effects = effects ?? effectsOn(setup, setup.rules, this.values);
-    this.states = this.statesUnder(this.effects);
+    this.states = formStates(setup, this.effects);
   }
 
   get isDirty(): boolean {
@@ -132,36 +132,17 @@ export class FormFilling {
     if (!this.setup.prefilled) return {};
     const prefilled = fittingValues(fields, this.setup.prefilled);
     // A rule may open a read-only field, or close an open one after it was filled in.
-    const ruled = this.statesUnder(
+    const ruled = formStates(
+      this.setup,
       effectsOn(this.setup, rules, evaluateForm(this.setup, prefilled)),
     );
-    const plain = this.statesUnder(NO_EFFECTS);
+    const plain = formStates(this.setup, NO_EFFECTS);
     return pickBy(
       prefilled,
       (_, fieldId) =>
         fieldId in plain &&
         !(plain[fieldId].readOnly && ruled[fieldId].readOnly) &&
         overrides?.[fieldId] !== "hidden",
-    );
-  }
-
-  private statesUnder(effects: RuleEffects): Record<string, FieldState> {
-    const { fields, saved, overrides, readOnly } = this.setup;
-    // A saved record comes without the values that its viewer may not read.
-    const isWithheld = (field: Field) =>
-      saved
-        ? kindOf(field) !== "none" && saved[field.fieldId] === undefined
-        : !field.canRead && !(field.canAdd && isInput(field));
-    const canWrite = (field: Field) =>
-      !readOnly &&
-      !isWithheld(field) &&
-      (saved ? field.canEdit && saved[field.fieldId] !== MASKED : field.canAdd);
-    const states = fieldStates(fields, effects, { isNew: !saved, canWrite, overrides });
-    return Object.fromEntries(
-      fields.map((field, place) => [
-        field.fieldId,
-        isWithheld(field) ? { ...states[place], hidden: true } : states[place],
-      ]),
     );
   }
 }

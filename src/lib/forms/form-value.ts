@@ -42,3 +42,14 @@ export function rowProblem(fieldName: string, value: FormValue | undefined): str
   const place = rows.findIndex((row) => row.problem);
   return place < 0 ? null : `${fieldName}第${place + 1}行：${rows[place].problem}`;
 }
+
+/** How many of a relation's saved links the form has not been given. */
+export function unloadedLinks(
+  { relationCounts }: { relationCounts?: Record<string, number> },
+  values: FormValues,
+  fieldId: string,
+): number {
+  const rows = heldRows(values[fieldId]);
+  const loaded = rows.filter(({ link }) => link === undefined || link === "removed").length;
+  return Math.max(0, (relationCounts?.[fieldId] ?? 0) - loaded);
+}

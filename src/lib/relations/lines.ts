@@ -7,18 +7,14 @@ import { FormFilling } from "@/lib/forms/form-filling";
 import type { Surroundings } from "@/lib/forms/form-scene";
 import type { FormValues, LinkedRow } from "@/lib/forms/form-value";
 import { freshId } from "@/lib/forms/fresh-id";
-import type { FieldOverride } from "@/lib/rules/field-state";
+import { lineOverrides, type LineLook } from "./line-items";
 import type { Relation } from "./relation";
 
 /** What the rows that are written through one relation of one form have in common. */
-export interface LineScene {
-  relation: Relation;
+export interface LineScene extends LineLook {
   surroundings: Surroundings;
-  /** What the parent's rules say of the columns. */
-  overrides: Record<string, FieldOverride>;
   /** The record that holds the rows, with those of its unsaved values that they read. */
   parent: LinkedRow;
-  readOnly: boolean;
 }
 
 /** The parent's fields that a row looks up, or takes its defaults from. */
@@ -34,11 +30,6 @@ export function parentInputsOf({
 
 export function blankLine(): LinkedRow {
   return { row_id: freshId("n"), title: "", link: "created" };
-}
-
-/** The way back to the parent is given, and so neither shown nor sent. */
-export function lineOverrides({ relation, overrides }: LineScene): Record<string, FieldOverride> {
-  return { ...overrides, [relation.mutualFieldId]: "hidden" };
 }
 
 export function fillLine(

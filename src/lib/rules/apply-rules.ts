@@ -3,38 +3,8 @@ import { NO_RATE } from "@/lib/fields/currency";
 import type { FilterEnvironment } from "@/lib/filters/environment";
 import { type FieldReader, matchesConditions } from "@/lib/filters/match";
 import { fieldIdsIn } from "@/lib/filters/operand";
+import { effectKey, type FieldEffect, NO_EFFECTS, type RuleEffects } from "./effects";
 import { type Rule, RuleAction } from "./rule";
-
-/** What the rules say of one field. Where they say nothing, its own settings hold. */
-export interface FieldEffect {
-  hidden?: boolean;
-  readOnly?: boolean;
-  required?: boolean;
-  masked?: boolean;
-}
-
-export interface RulePrompt {
-  message: string;
-  /** Where the form shows it. */
-  fieldIds: string[];
-}
-
-export interface RuleEffects {
-  /** By `effectKey`. */
-  fields: Map<string, FieldEffect>;
-  /** Any prompt stops the record from being saved. */
-  prompts: RulePrompt[];
-  /** Why the record may not be changed. It counts only for the saved values. */
-  lock: string | null;
-  heldRuleIds: string[];
-}
-
-export const NO_EFFECTS: RuleEffects = {
-  fields: new Map(),
-  prompts: [],
-  lock: null,
-  heldRuleIds: [],
-};
 
 const FIELD_EFFECTS: Partial<Record<RuleAction, FieldEffect>> = {
   [RuleAction.Display]: { hidden: false },
@@ -52,11 +22,6 @@ const UNDECIDED_EFFECTS: typeof FIELD_EFFECTS = {
   [RuleAction.Required]: { required: true },
   [RuleAction.Encrypt]: { masked: true },
 };
-
-/** Names a field of the record or, with a relation, a column of that related list. */
-export function effectKey(fieldId: string, relationFieldId?: string): string {
-  return relationFieldId ? `${relationFieldId}.${fieldId}` : fieldId;
-}
 
 function act(
   effects: RuleEffects,

@@ -1,6 +1,8 @@
 import type { Field } from "@/lib/fields/field";
+import { isSegment } from "@/lib/fields/guards";
 import { isInput } from "@/lib/fields/registry";
-import { effectKey, type RuleEffects } from "./apply-rules";
+import { SegmentStyle } from "@/lib/fields/types/layout/segment";
+import { effectKey, type RuleEffects } from "./effects";
 
 export interface FieldState {
   hidden: boolean;
@@ -20,6 +22,12 @@ export interface Filling {
   override?: FieldOverride;
 }
 
+interface RecordFilling {
+  isNew: boolean;
+  canWrite?(field: Field): boolean;
+  overrides?: Record<string, FieldOverride>;
+}
+
 /** How a field stands under its settings, the rules' effects and the person's rights. */
 export function fieldState(field: Field, effects: RuleEffects, filling: Filling): FieldState {
   const { isNew, override, canWrite = isNew ? field.canAdd : field.canEdit } = filling;
@@ -33,6 +41,27 @@ export function fieldState(field: Field, effects: RuleEffects, filling: Filling)
   const readOnly = isBarred || (effect?.readOnly ?? (field.onlyRead && !isOpened));
   const isAskedFor = override === "required" || (effect?.required ?? field.required);
   return { hidden, readOnly, masked, required: isAskedFor && !hidden && !readOnly };
+}
+
+/** Every field's state, with the fields of a hidden segment or tab page hidden too. */
+export function fieldStates(
+  fields: Field[],
+  effects: RuleEffects,
+  { isNew, canWrite, overrides }: RecordFilling,
+): FieldState[] {
+  let isInHiddenPage = false;
+  let isInHiddenSegment = false;
+  return fields.map((field) => {
+    const override = overrides?.[field.fieldId];
+    const state = fieldState(field, effects, { isNew, override, canWrite: canWrite?.(field) });
+    if (isSegment(field)) {
+      // A node or button that lists only some fields does not hide them by omitting their heading.
+      const { hidden } = fieldState(field, effects, { isNew });
+      if (field.subsectionType === SegmentStyle.Tab) isInHiddenPage = hidden;
+      isInHiddenSegment = hidden || isInHiddenPage;
+    }
+    return isInHiddenSegment ? { ...state, hidden: true, required: false } : state;
+  });
 }
 
 /** What a record's rules say of the columns of one of its related lists. */

@@ -25,3 +25,17 @@ export function actsOnFields(actionType: RuleAction): boolean {
 export function locksRecords({ actions }: Rule): boolean {
   return actions.some(({ actionType }) => actionType === RuleAction.Lock);
 }
+
+/** These say only what may be entered or saved. */
+const FOR_WRITERS: RuleAction[] = [
+  RuleAction.Editable,
+  RuleAction.ReadOnly,
+  RuleAction.Required,
+  RuleAction.Prompt,
+  RuleAction.Lock,
+];
+
+/** Whether a rule could keep a field or a value from someone who only reads the record. */
+export function mayConceal({ enable, actions }: Rule): boolean {
+  return enable && actions.some(({ actionType }) => !FOR_WRITERS.includes(actionType));
+}

@@ -1,14 +1,12 @@
 import { Refusal, Ret } from "@/lib/api/refusal";
 import type { Field } from "@/lib/fields/field";
 import { type FieldError, invalidMessage } from "@/lib/fields/field-refusal";
-import { isSegment } from "@/lib/fields/guards";
 import { checkValue } from "@/lib/fields/registry";
-import { SegmentStyle } from "@/lib/fields/types/layout/segment";
 import type { StoredValue, StoredValues } from "@/lib/fields/values";
 import { isRelatedList } from "@/lib/forms/form-layout";
 import { escapeHtml } from "@/lib/html/markup";
-import type { RuleEffects } from "./apply-rules";
-import { type FieldOverride, type FieldState, fieldState } from "./field-state";
+import type { RuleEffects } from "./effects";
+import { type FieldOverride, type FieldState, fieldStates } from "./field-state";
 
 export interface RecordCheck {
   /** In form order, since a hidden segment hides the fields under it. */
@@ -43,27 +41,6 @@ export function fieldProblem(
   if (!isUnfilled(value)) return checkValue(field, value, previous);
   if (!state.required) return null;
   return isRelatedList(field) ? `请填写${field.name}` : invalidMessage(field);
-}
-
-/** Every field's state, with the fields of a hidden segment or tab page hidden too. */
-export function fieldStates(
-  fields: Field[],
-  effects: RuleEffects,
-  { isNew, canWrite, overrides }: { isNew: boolean } & Pick<RecordCheck, "canWrite" | "overrides">,
-): FieldState[] {
-  let isInHiddenPage = false;
-  let isInHiddenSegment = false;
-  return fields.map((field) => {
-    const override = overrides?.[field.fieldId];
-    const state = fieldState(field, effects, { isNew, override, canWrite: canWrite?.(field) });
-    if (isSegment(field)) {
-      // A node or button that lists only some fields does not hide them by omitting their heading.
-      const { hidden } = fieldState(field, effects, { isNew });
-      if (field.subsectionType === SegmentStyle.Tab) isInHiddenPage = hidden;
-      isInHiddenSegment = hidden || isInHiddenPage;
-    }
-    return isInHiddenSegment ? { ...state, hidden: true, required: false } : state;
-  });
 }
 
 /** The one check of a record's values, for the form and the write path. */

@@ -8,8 +8,8 @@ import { isSystemField } from "@/lib/fields/system-fields";
 import { groupFrom } from "@/lib/forms/design/field-edits";
 import { isLineItems } from "@/lib/relations/line-items";
 import { shownFieldsOf, type Relation } from "@/lib/relations/relation";
-import { NO_EFFECTS } from "@/lib/rules/apply-rules";
-import { fieldStates } from "@/lib/rules/validate-record";
+import { NO_EFFECTS } from "@/lib/rules/effects";
+import { fieldStates } from "@/lib/rules/field-state";
 import type { FieldConfig } from "./public-form";
 
 /** Choosing a person or a department would take the organisation's directory. */

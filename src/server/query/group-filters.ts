@@ -1,9 +1,9 @@
 import type { ValueKind } from "@/lib/fields/values";
 import { lowerBound } from "@/lib/filters/meanings";
-import { periodAround } from "@/lib/filters/periods";
 import { allOf, anyOf, not, type Predicate, type Test } from "@/lib/filters/predicate";
 import type { DateUnit, GroupFilter } from "@/lib/records/query";
 import { parseDate } from "@/lib/time/parse-date";
+import { periodAround } from "@/lib/time/period";
 import { groupableField, singleRelation } from "./grouping";
 import type { Source } from "./source";
 import { linksToMatch, predicateSql } from "./sql/predicates";

@@ -1,4 +1,5 @@
-import { applyRules, effectKey, type RuleEffects } from "@/lib/rules/apply-rules";
+import { applyRules } from "@/lib/rules/apply-rules";
+import { effectKey, type RuleEffects } from "@/lib/rules/effects";
 import { FieldState } from "@/lib/workflow/codes";
 import { isEditableState, type FieldProperty } from "@/lib/workflow/field-states";
 import { filterEnvironment } from "@/server/access/environment";

@@ -8,7 +8,6 @@ import {
   Save,
   Undo2,
   UserPlus,
-  UserRoundCog,
   X,
   type LucideIcon,
 } from "lucide-react";
@@ -32,7 +31,7 @@ const ICONS: Record<TaskAction, LucideIcon> = {
   [TaskAction.AddSigner]: UserPlus,
   [TaskAction.Stop]: OctagonX,
   [TaskAction.Restart]: RotateCcw,
-  [TaskAction.Reassign]: UserRoundCog,
+  [TaskAction.Reassign]: Forward,
 };
 
 interface OfferProps {

@@ -7,7 +7,7 @@ import { OptionSelect } from "@/components/ui/option-select";
 import { RadioList } from "@/components/ui/radio-list";
 import { Textarea } from "@/components/ui/textarea";
 import { TitledDialog } from "@/components/ui/titled-dialog";
-import { keysOf } from "@/hooks/interaction/use-commands";
+import { keysOf } from "@/lib/browser/keys";
 import type { MemberValue } from "@/lib/fields/values";
 import {
   ReturnMode,

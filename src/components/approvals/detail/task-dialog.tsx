@@ -3,7 +3,8 @@ import { confirmAction } from "@/components/ui/ask";
 import { Dialog, DialogContent, DialogTitle } from "@/components/ui/dialog";
 import { isFromLayerAbove } from "@/components/ui/dismissal";
 import { StepButtons, type Steps } from "@/components/ui/step-buttons";
-import { keysOf, TYPING } from "@/hooks/interaction/use-commands";
+import { TYPING } from "@/hooks/interaction/use-commands";
+import { keysOf } from "@/lib/browser/keys";
 import type { TaskAddress, TaskEvents } from "../actions/use-task-actions";
 import { TaskView } from "./task-view";
 

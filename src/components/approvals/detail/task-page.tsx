@@ -5,8 +5,8 @@ import { isFromLayerAbove } from "@/components/ui/dismissal";
 import { FormRow } from "@/components/ui/form-row";
 import { onDemand } from "@/components/ui/lazy";
 import { Textarea } from "@/components/ui/textarea";
-import { keysOf } from "@/hooks/interaction/use-commands";
 import { useInterruptedWork } from "@/hooks/interaction/use-interrupted-work";
+import { keysOf } from "@/lib/browser/keys";
 import { cn } from "@/lib/class-names";
 import {
   ButtonArea,

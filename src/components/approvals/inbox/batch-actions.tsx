@@ -6,7 +6,7 @@ import { FormRow } from "@/components/ui/form-row";
 import { Textarea } from "@/components/ui/textarea";
 import { TitledDialog } from "@/components/ui/titled-dialog";
 import { useApiMutation } from "@/hooks/api/use-api-mutation";
-import { keysOf } from "@/hooks/interaction/use-commands";
+import { keysOf } from "@/lib/browser/keys";
 import { titleOfCard } from "@/lib/workflow/process-card";
 import { MAX_OPINION_LENGTH } from "@/lib/workflow/run-codes";
 import type { ProcessCard } from "@/lib/workflow/wire/task";

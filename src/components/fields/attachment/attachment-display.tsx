@@ -1,5 +1,4 @@
 import type { ReactNode } from "react";
-import { FileThumbnail } from "@/components/files/file-thumbnail";
 import { openPreview } from "@/components/files/preview/open-preview";
 import { onDemand } from "@/components/ui/lazy";
 import { Skeleton } from "@/components/ui/skeleton";
@@ -10,6 +9,10 @@ import { ReadOnlyBox } from "../read-only-box";
 import { useFileProof } from "./use-file-proof";
 
 const AttachmentTiles = onDemand(() => import("./attachment-tiles"), <Skeleton className="h-12" />);
+const FileThumbnail = onDemand(
+  async () => ({ default: (await import("@/components/files/file-thumbnail")).FileThumbnail }),
+  <span className="block size-6 rounded-sm bg-muted" />,
+);
 
 const FILES_IN_CELL = 4;
 

@@ -13,7 +13,7 @@ import type { Field } from "@/lib/fields/field";
 import { Affix } from "@/lib/fields/number-display";
 import { Placeholder, WEEKDAYS, weekdaysIn } from "@/lib/fields/settings";
 import { fieldMark } from "@/lib/fields/template";
-import { operandFieldId } from "@/lib/fields/types/computed/formula/date-formula";
+import { operandFieldId } from "@/lib/fields/types/computed/formula/formula-inputs";
 import {
   DayCounting,
   TodayDirection,

@@ -11,8 +11,12 @@ import { titleOfRow } from "@/lib/relations/links";
 import { detailFieldsOf } from "@/lib/relations/relation";
 import { ReadOnlyBox } from "../read-only-box";
 import { RecordDetails } from "./record-details";
-import { useLinks, type Links, type RelationProps } from "./use-links";
+import type { Links, RelationProps } from "./use-links";
+import type { RecordOpener } from "./use-record-opener";
 import { useShownLinks } from "./use-shown-links";
+
+/** Cards that are only read can be opened, and no more. */
+type CardLinks = RecordOpener & Partial<Links>;
 
 const CARD_FIELDS = { usual: 3, wide: 6 };
 
@@ -25,11 +29,11 @@ export function LinkedCard({
 }: {
   row: LinkedRow;
   fields: Field[];
-  links: Links;
+  links: CardLinks;
   isOwned?: boolean;
   onReplace?: () => void;
 }): ReactNode {
-  const [open, remove] = [links.opener(row), links.remover(row)];
+  const [open, remove] = [links.opener(row), links.remover?.(row)];
   return (
     <li
       className={cn(
@@ -73,10 +77,12 @@ export function LinkedCard({
   );
 }
 
-export function RelationCards(props: RelationProps): ReactNode {
+export function RelationCards({
+  links,
+  ...props
+}: RelationProps & { links: CardLinks }): ReactNode {
   const { field, attributes } = props;
   const isMultiple = field.multipleRelationData;
-  const links = useLinks(props);
   const { rows, more } = useShownLinks(props, { withValues: true });
   const fields = detailFieldsOf(
     field,

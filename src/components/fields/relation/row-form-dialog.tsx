@@ -4,14 +4,16 @@ import { RecordFormDialog } from "@/components/records/form/record-form-dialog";
 import { useRecordForm } from "@/components/records/form/use-record-form";
 import type { WireRecord } from "@/lib/fields/values";
 import type { FormValues, LinkedRow } from "@/lib/forms/form-value";
-import { lineOverrides, type LineScene } from "@/lib/relations/lines";
+import { type LineLook, lineOverrides } from "@/lib/relations/line-items";
+import type { LineScene } from "@/lib/relations/lines";
 
 interface RowFormDialogProps {
   title: string;
-  scene: LineScene;
+  /** Without surroundings where no rule is judged. */
+  scene: LineLook & Partial<LineScene>;
   row: LinkedRow;
   saved?: WireRecord;
-  onConfirm: (entered: FormValues) => void;
+  onConfirm?: (entered: FormValues) => void;
   onClose: () => void;
 }
 
@@ -33,7 +35,7 @@ export default function RowFormDialog({
     initialValues: row.entered,
     overrides,
     readOnly,
-    roleIds: surroundings.roleIds,
+    roleIds: surroundings?.roleIds,
   });
   const { appId, worksheetId } = definition;
 
@@ -42,7 +44,7 @@ export default function RowFormDialog({
       ...Object.keys(row.entered ?? {}),
       ...form.changedFields().map(({ fieldId }) => fieldId),
     ];
-    onConfirm(pick(form.session.methods.getValues(), fieldIds));
+    onConfirm?.(pick(form.session.methods.getValues(), fieldIds));
     onClose();
   };
 

@@ -1,8 +1,7 @@
 import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { MAX_PAGE_SIZE } from "@/lib/api/page";
-import { unloadedLinks } from "@/lib/forms/evaluate-form";
-import { liveRows, type LinkedRow } from "@/lib/forms/form-value";
+import { type LinkedRow, liveRows, unloadedLinks } from "@/lib/forms/form-value";
 import { isUnsavedLink, overlayLinks, toLinkedRow } from "@/lib/relations/links";
 import { useSiblings } from "../sibling-values";
 import type { RelationProps } from "./use-links";

@@ -9,7 +9,7 @@ import { relatedFields } from "@/lib/fields/find-field";
 import { isInput, kindOf } from "@/lib/fields/registry";
 import { isRelatedList } from "@/lib/forms/form-layout";
 import { RULE_ACTIONS } from "@/lib/forms/rule-wording";
-import { effectKey } from "@/lib/rules/apply-rules";
+import { effectKey } from "@/lib/rules/effects";
 import { actsOnFields, RuleAction, type Rule } from "@/lib/rules/rule";
 
 type Action = Rule["actions"][number];

@@ -5,7 +5,7 @@ import { Dialog, DialogContent, DialogTitle } from "@/components/ui/dialog";
 import { focusDialogItself } from "@/components/ui/dismissal";
 import { IconButton } from "@/components/ui/icon-button";
 import { StepButtons } from "@/components/ui/step-buttons";
-import { keysOf } from "@/hooks/interaction/use-commands";
+import { keysOf } from "@/lib/browser/keys";
 import type { RecordFormHandle } from "../form/use-record-form";
 import { RecordDetail, type RecordAddress } from "./record-detail";
 

@@ -6,7 +6,7 @@ import { unratedFieldsOf, type WireRecord } from "@/lib/fields/values";
 import type { WrittenField } from "@/lib/forms/form-changes";
 import { FormFilling, type FormSetup } from "@/lib/forms/form-filling";
 import type { FormValue, FormValues } from "@/lib/forms/form-value";
-import type { RuleEffects } from "@/lib/rules/apply-rules";
+import type { RuleEffects } from "@/lib/rules/effects";
 import { promptFor } from "@/lib/rules/validate-record";
 import { createFormView, type FormView, type ShownSession } from "./form-view";
 

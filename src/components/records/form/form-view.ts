@@ -5,7 +5,7 @@ import type { FieldError } from "@/lib/fields/field-refusal";
 import { unratedFieldsOf, type WireRecord } from "@/lib/fields/values";
 import type { FormFilling } from "@/lib/forms/form-filling";
 import type { FormValue } from "@/lib/forms/form-value";
-import type { RuleEffects } from "@/lib/rules/apply-rules";
+import type { RuleEffects } from "@/lib/rules/effects";
 import type { FieldState } from "@/lib/rules/field-state";
 import type { Rule } from "@/lib/rules/rule";
 import type { WorksheetConfig } from "@/lib/worksheets/config";
@@ -33,6 +33,8 @@ export interface FormView {
 /** What tabs, sections and fields draw from. A record that is only read takes no input. */
 export interface ShownSession extends FieldSource {
   view: StoreApi<FormView>;
+  /** It shows a saved record as it is, with no rule judged. */
+  isPlain?: boolean;
   change?(fieldId: string, value: FormValue): void;
   leave?(fieldId: string): void;
 }
@@ -43,7 +45,7 @@ export interface ShownForm {
 }
 
 export function createFormView(
-  { values, states, effects }: FormFilling,
+  { values, states, effects }: Pick<FormFilling, "values" | "states" | "effects">,
   record: WireRecord | undefined,
 ): StoreApi<FormView> {
   return createStore<FormView>(() => ({

@@ -1,32 +1,39 @@
 import { useMemo, type ReactNode } from "react";
 import { fixedSource } from "@/components/fields/field-source";
 import type { FormHost } from "@/components/fields/form-host";
-import { useFormSurroundings } from "@/components/fields/use-form-surroundings";
+import { onDemand } from "@/components/ui/lazy";
+import { SkeletonRows } from "@/components/ui/skeleton";
 import type { WireRecord } from "@/lib/fields/values";
-import { FormFilling } from "@/lib/forms/form-filling";
+import { formStates } from "@/lib/forms/form-states";
+import { NO_EFFECTS } from "@/lib/rules/effects";
+import { mayConceal } from "@/lib/rules/rule";
 import { createFormView, type FormDefinition } from "./form-view";
 import { RecordForm } from "./record-form";
 
-interface ReadOnlyFormProps {
+const RuledRecord = onDemand(() => import("./ruled-record"), <SkeletonRows />);
+
+export interface ReadOnlyFormProps {
   definition: FormDefinition;
   record: WireRecord;
   roleIds: string[];
   host?: FormHost;
 }
 
-/** A saved record under its rules. Nothing in it can change, so it needs no `FormSession`. */
-export function ReadOnlyForm({ definition, record, roleIds, host }: ReadOnlyFormProps): ReactNode {
-  const { fields, worksheetRuleList } = definition;
-  const around = useFormSurroundings();
+function PlainRecord({ definition, record, host }: ReadOnlyFormProps): ReactNode {
+  const { fields } = definition;
   const session = useMemo(() => {
-    const filling = new FormFilling({
-      fields,
-      rules: worksheetRuleList ?? [],
-      saved: record,
-      readOnly: true,
-      surroundings: { ...around, now: around.now(), roleIds },
-    });
-    return { ...fixedSource(filling.values), view: createFormView(filling, record) };
-  }, [fields, worksheetRuleList, record, around, roleIds]);
+    const states = formStates({ fields, saved: record, readOnly: true }, NO_EFFECTS);
+    const view = createFormView({ values: record, states, effects: NO_EFFECTS }, record);
+    return { ...fixedSource(record), view, isPlain: true };
+  }, [fields, record]);
   return <RecordForm form={{ definition, session }} host={host} />;
+}
+
+/**
+ * A saved record. Nothing in it can change, so it needs no `FormSession`, nor the code that judges
+ * conditions unless a rule could conceal something.
+ */
+export function ReadOnlyForm(props: ReadOnlyFormProps): ReactNode {
+  const Shown = props.definition.worksheetRuleList?.some(mayConceal) ? RuledRecord : PlainRecord;
+  return <Shown {...props} />;
 }

@@ -31,7 +31,7 @@ export function RecordForm({
 
   const tabs = useMemo(() => layOutForm(fields), [fields]);
   const siblings = useMemo(
-    () => ({ fields, record, source: session, rules: session.view }),
+    () => ({ fields, record, source: session, rules: session.view, isPlain: session.isPlain }),
     [fields, record, session],
   );
   // Callers write the host inline, and a new object would render every control again.

@@ -8,7 +8,7 @@ import { checkDefinition } from "../definition";
 import { deriveField } from "../derive";
 import { makeField } from "../field";
 import { checkValue, computeValue, kindOf, toText } from "../registry";
-import { expressionEngine } from "../types/computed/formula/expression-engine";
+import { formulaEngine } from "../types/computed/formula/formula-engine";
 import { Shortcut, spellingBy } from "../types/computed/shortcut";
 import { loadPatternEngine } from "../patterns";
 
@@ -53,7 +53,7 @@ function compute(fieldType, settings, values = {}, related = []) {
       workdays: ["2026-10-10"],
     },
     rates: { USD: { rate: 7.1 } },
-    expressionEngine,
+    formulaEngine,
     capitalMoney,
     pinyinOf: spellingBy(pinyin),
   });

@@ -1,7 +1,7 @@
 import { describe, expect, test } from "vitest";
 import { FieldType } from "@/lib/fields/codes";
 import { fieldSchema } from "@/lib/fields/field";
-import { expressionEngine } from "@/lib/fields/types/computed/formula/expression-engine";
+import { formulaEngine } from "@/lib/fields/types/computed/formula/formula-engine";
 import { FilterType } from "@/lib/filters/condition";
 import { RuleAction } from "@/lib/rules/rule";
 import { ruleSchema } from "@/lib/rules/rule-schema";
@@ -14,7 +14,7 @@ const surroundings = {
   now: "2026-10-12 07:30:00",
   calendar: { holidays: [], workdays: [] },
   rates: {},
-  expressionEngine,
+  formulaEngine,
   userId: "buyer",
   user: { id: "buyer", name: "采购员" },
   department: null,

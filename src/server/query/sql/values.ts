@@ -2,7 +2,7 @@ import { sql, type SQL } from "drizzle-orm";
 import { FieldType } from "@/lib/fields/codes";
 import type { FieldOf } from "@/lib/fields/field";
 import { SystemField } from "@/lib/fields/system-fields";
-import { operandFieldId } from "@/lib/fields/types/computed/formula/date-formula";
+import { operandFieldId } from "@/lib/fields/types/computed/formula/formula-inputs";
 import { conversionRates } from "@/lib/filters/meanings";
 import { parseDate } from "@/lib/time/parse-date";
 import { perServer } from "@/server/context";

@@ -4,7 +4,7 @@ import type * as Numfmt from "numfmt";
 import type * as PinyinPro from "pinyin-pro";
 import { capitalMoney } from "@/lib/decimal/capital-amount";
 import type { Environment } from "@/lib/fields/field-module";
-import { expressionEngine } from "@/lib/fields/types/computed/formula/expression-engine";
+import { formulaEngine } from "@/lib/fields/types/computed/formula/formula-engine";
 import { spellingBy } from "@/lib/fields/types/computed/shortcut";
 import type { Context } from "@/server/context";
 import { orgNow, orgSettings } from "@/server/org/settings";
@@ -25,6 +25,6 @@ export function computeEnvironment(ctx: Context): Environment {
     pinyinOf,
     formatByCode,
     capitalMoney,
-    expressionEngine,
+    formulaEngine,
   };
 }

@@ -102,12 +102,13 @@ function recompute(batch: Batch, inspectedIds: string[] = []): void {
   });
 }
 
-const worksheetOf = (ctx: Context, { worksheetId, inBin }: RecordWrite): Worksheet =>
-  (inBin ? loadRestorableWorksheet : loadWorksheet)(ctx, worksheetId);
-
-function applyBatch(ctx: Context, write: RecordWrite, hooks: WriteHooks): WriteResult {
+function applyBatch(
+  ctx: Context,
+  worksheet: Worksheet,
+  write: RecordWrite,
+  hooks: WriteHooks,
+): WriteResult {
   const batch = new Batch(ctx, write);
-  const worksheet = worksheetOf(ctx, write);
   const liveChanges = write.inBin ? [] : write.changes;
   const savedIds = liveChanges.flatMap((change) => ("rowId" in change ? change.rowId : []));
   fillAhead(ctx, worksheet, savedIds);
@@ -154,9 +155,9 @@ export function writeRecords(
   hooks: WriteHooks = {},
 ): WriteResult {
   // A missing worksheet refuses the write as a whole, not each of its changes.
-  worksheetOf(ctx, write);
+  const worksheet = (write.inBin ? loadRestorableWorksheet : loadWorksheet)(ctx, write.worksheetId);
   try {
-    return ctx.db.savepoint(() => applyBatch(ctx, write, hooks));
+    return ctx.db.savepoint(() => applyBatch(ctx, worksheet, write, hooks));
   } catch (error) {
     if (!write.skipRefused || !(error instanceof Refusal)) throw error;
     if (write.changes.length === 1) return { rowIds: [], refused: [{ index: 0, refusal: error }] };

@@ -6,7 +6,7 @@ import type { NumberEntry } from "@/lib/fields/schemas/number";
 import { currenciesOf } from "@/lib/fields/types/input/money";
 import { RelationShow } from "@/lib/fields/types/input/relation";
 import type { ValueKind } from "@/lib/fields/values";
-import type { LineScene } from "@/lib/relations/lines";
+import type { LineLook } from "@/lib/relations/line-items";
 import { shownFieldsOf } from "@/lib/relations/relation";
 
 /** In rem. Columns share any room beyond this in the same proportions. */
@@ -41,7 +41,7 @@ function compact(field: Field): Field {
   return "tile" in field ? { ...field, tile: false } : field;
 }
 
-export function lineColumns({ relation, overrides }: LineScene): Field[] {
+export function lineColumns({ relation, overrides }: LineLook): Field[] {
   return shownFieldsOf(relation)
     .filter(({ fieldId }) => overrides[fieldId] !== "hidden")
     .map(compact);

@@ -1,12 +1,12 @@
-import { isEqual } from "es-toolkit";
 import { Maximize2, Trash2 } from "lucide-react";
-import { memo, useMemo, type ReactNode } from "react";
+import { useMemo, type ReactNode } from "react";
 import { IconButton } from "@/components/ui/icon-button";
 import { cn } from "@/lib/class-names";
 import type { Field } from "@/lib/fields/field";
 import { MASKED, type WireRecord } from "@/lib/fields/values";
+import type { FormFilling } from "@/lib/forms/form-filling";
 import type { LinkedRow } from "@/lib/forms/form-value";
-import { fillLine, type LineScene } from "@/lib/relations/lines";
+import type { LineLook } from "@/lib/relations/line-items";
 import { isNumeric } from "@/lib/views/view-fields";
 import { FieldCell } from "../../field-cell";
 import { FieldInput } from "../../field-input";
@@ -14,15 +14,16 @@ import { FormHostProvider, useFormHost } from "../../form-host";
 import { LineValuesProvider } from "../holder-values";
 import type { Lines } from "./use-lines";
 
-interface LineRowProps extends Pick<Lines, "enter"> {
-  scene: LineScene;
+export interface LineRowProps extends Partial<Pick<Lines, "enter">> {
+  scene: LineLook;
+  filling: Pick<FormFilling, "values" | "states"> & Partial<Pick<FormFilling, "problemWith">>;
   columns: Field[];
   row: LinkedRow;
   saved?: WireRecord;
   /** From 0. */
   place: number;
   /** The form has been checked, so what is missing shows too, and not only what is wrong. */
-  isChecked: boolean;
+  isChecked?: boolean;
   /** The field that the server refused, or "" for the line as a whole. */
   refusedFieldId?: string;
   onExpand: (row: LinkedRow) => void;
@@ -61,8 +62,9 @@ function LineButtons({
   );
 }
 
-function Line({
+export function LineRow({
   scene,
+  filling,
   columns,
   row,
   saved,
@@ -72,7 +74,7 @@ function Line({
   enter,
   onExpand,
   onRemove,
-}: LineRowProps) {
+}: LineRowProps): ReactNode {
   const outer = useFormHost();
   const { appId, worksheetId } = scene.relation.relationWorksheetInfo;
   const rowId = saved?.row_id;
@@ -80,13 +82,12 @@ function Line({
     () => ({ ...outer, appId, worksheetId, rowId, viewId: undefined }),
     [outer, appId, worksheetId, rowId],
   );
-  const filling = fillLine(scene, row.entered, saved);
   const { values, states } = filling;
   const takesInput = columns.some(({ fieldId }) => states[fieldId]?.readOnly === false);
 
   function problemIn(field: Field): string | null {
     const isShown = (isChecked && row.problem) || field.fieldId in (row.entered ?? {});
-    return isShown ? filling.problemWith(field) : null;
+    return (isShown && filling.problemWith?.(field)) || null;
   }
 
   function cell(field: Field, column: number): ReactNode {
@@ -132,7 +133,7 @@ function Line({
             field={field}
             value={values[fieldId]}
             invalid={invalid}
-            onChange={(value) => enter(place, [{ [fieldId]: value }])}
+            onChange={(value) => enter?.(place, [{ [fieldId]: value }])}
           />
         )}
       </div>
@@ -161,6 +162,3 @@ function Line({
     </div>
   );
 }
-
-/** The form hands out a fresh copy of every line after each keystroke in one of them. */
-export const LineRow = memo(Line, isEqual);

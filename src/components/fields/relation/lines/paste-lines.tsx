@@ -7,7 +7,8 @@ import { alignPasted } from "@/lib/relations/pasted-lines";
 import { toast } from "@/stores/toast";
 import type { LineCell } from "./line-keys";
 import { readPasted } from "./read-pasted";
-import { MAX_EDITED_LINES, TOO_MANY_LINES, type Lines } from "./use-lines";
+import { TOO_MANY_LINES, type Lines } from "./use-lines";
+import { MAX_EDITED_LINES } from "./use-saved-lines";
 
 const LISTED_FAILURES = 100;
 

@@ -1,26 +1,17 @@
-import type { UseQueryResult } from "@tanstack/react-query";
-import { useEffect, useEffectEvent, useMemo, useRef } from "react";
+import { useEffect, useEffectEvent, useRef } from "react";
 import { useStableCallback } from "@/hooks/interaction/use-stable-callback";
-import { MAX_PAGE_SIZE } from "@/lib/api/page";
-import type { WireRecord } from "@/lib/fields/values";
 import type { FormValues, LinkedRow } from "@/lib/forms/form-value";
 import { blankLine, editLine, type LineScene } from "@/lib/relations/lines";
-import { overlayLinks, toLinkedRow, withoutLink } from "@/lib/relations/links";
+import { overlayLinks, withoutLink } from "@/lib/relations/links";
 import { useSiblings } from "../../sibling-values";
 import { useLineScene } from "../use-line-scene";
 import type { RelationProps } from "../use-links";
-import { useRelatedRows } from "../use-related-rows";
+import { MAX_EDITED_LINES, useSavedLines, type SavedLines } from "./use-saved-lines";
 
-/** A form holds all its lines, so that totals can follow. Beyond this they are a paged list. */
-export const MAX_EDITED_LINES = MAX_PAGE_SIZE;
 export const TOO_MANY_LINES = `表单中最多填写 ${MAX_EDITED_LINES} 行明细，更多的请导入`;
 
-export interface Lines {
+export interface Lines extends SavedLines {
   scene: LineScene;
-  rows: LinkedRow[];
-  /** The saved lines, by row id. */
-  saved: Map<string, WireRecord>;
-  query: UseQueryResult<unknown>;
   /** Enters values in consecutive lines from `place` on, adding lines past the end. */
   enter(place: number, entries: FormValues[]): void;
   remove(row: LinkedRow): void;
@@ -29,10 +20,7 @@ export interface Lines {
 export function useLines({ field, value, onChange, readOnly }: RelationProps): Lines {
   const scene = useLineScene(field, readOnly);
   const { record } = useSiblings();
-  const query = useRelatedRows(field, { pageSize: MAX_EDITED_LINES });
-  const records = query.data?.records;
-  const saved = useMemo(() => new Map(records?.map((line) => [line.row_id, line])), [records]);
-  const loaded = useMemo(() => records?.map(toLinkedRow) ?? [], [records]);
+  const { rows: loaded, saved, query } = useSavedLines(field);
   const all = overlayLinks(loaded, value ?? []);
   const rows = all.filter((row) => row.link !== "removed");
   const removed = all.filter((row) => row.link === "removed");
@@ -71,11 +59,11 @@ export function useLines({ field, value, onChange, readOnly }: RelationProps): L
   }, [parentValues]);
 
   // A line may have been entered before the code for its formulas came.
-  const { expressionEngine, formatByCode, capitalMoney, pinyinOf } = scene.surroundings;
+  const { formulaEngine, formatByCode, capitalMoney, pinyinOf } = scene.surroundings;
   const catchUp = useEffectEvent(() => {
     if (rows.some((row) => row.entered)) recompute();
   });
-  useEffect(() => catchUp(), [expressionEngine, formatByCode, capitalMoney, pinyinOf]);
+  useEffect(() => catchUp(), [formulaEngine, formatByCode, capitalMoney, pinyinOf]);
 
   return { scene, rows, saved, query, enter, remove };
 }

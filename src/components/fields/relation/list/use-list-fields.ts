@@ -1,7 +1,7 @@
 import { useMemo } from "react";
 import type { Field } from "@/lib/fields/field";
 import { shownFieldsOf, type Relation } from "@/lib/relations/relation";
-import { effectKey } from "@/lib/rules/apply-rules";
+import { effectKey } from "@/lib/rules/effects";
 import { useRuleEffects } from "../../sibling-values";
 
 /** A related list's columns: its shown fields, less those that are merged or that a rule hides. */

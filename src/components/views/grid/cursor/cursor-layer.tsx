@@ -1,7 +1,6 @@
 import type { ClipboardEvent, KeyboardEvent, MouseEvent, ReactNode, RefObject } from "react";
 import { showError } from "@/hooks/api/show-error";
-import { keysOf } from "@/hooks/interaction/use-commands";
-import { isComposing } from "@/lib/browser/keys";
+import { isComposing, keysOf } from "@/lib/browser/keys";
 import { cn } from "@/lib/class-names";
 import { moveSelection, selectCell, type KeyPress } from "@/lib/grid/cell-range";
 import { ViewSwitch } from "@/lib/views/view";

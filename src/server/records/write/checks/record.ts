@@ -5,15 +5,15 @@ import { isRelation } from "@/lib/fields/guards";
 import { isComputed, isInput, isMultiple } from "@/lib/fields/registry";
 import type { StoredValues } from "@/lib/fields/values";
 import { fieldIdsIn } from "@/lib/filters/operand";
-import { NO_EFFECTS, type RuleEffects } from "@/lib/rules/apply-rules";
-import { fieldState, type FieldOverride, type FieldState } from "@/lib/rules/field-state";
-import { RuleAction } from "@/lib/rules/rule";
+import { NO_EFFECTS, type RuleEffects } from "@/lib/rules/effects";
 import {
+  type FieldOverride,
+  fieldState,
+  type FieldState,
   fieldStates,
-  promptRefusal,
-  validateRecord,
-  type RecordCheck,
-} from "@/lib/rules/validate-record";
+} from "@/lib/rules/field-state";
+import { RuleAction } from "@/lib/rules/rule";
+import { promptRefusal, validateRecord, type RecordCheck } from "@/lib/rules/validate-record";
 import type { FieldRights } from "@/server/access/row-rights";
 import { listStorageOf } from "@/server/db/field-storage";
 import { isSystem, type StoredField, type Worksheet } from "@/server/query/worksheet";

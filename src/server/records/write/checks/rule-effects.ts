@@ -1,6 +1,7 @@
 import type { StoredValues } from "@/lib/fields/values";
 import { fieldIdsIn } from "@/lib/filters/operand";
-import { applyRules, NO_EFFECTS, type RuleEffects } from "@/lib/rules/apply-rules";
+import { applyRules } from "@/lib/rules/apply-rules";
+import { NO_EFFECTS, type RuleEffects } from "@/lib/rules/effects";
 import type { Rule, RuleAction } from "@/lib/rules/rule";
 import { filterEnvironment } from "@/server/access/environment";
 import { storedReader } from "@/server/query/conditions";

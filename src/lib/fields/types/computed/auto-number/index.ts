@@ -1,5 +1,5 @@
 import { takeWhile } from "es-toolkit";
-import { periodAround, type Period } from "@/lib/filters/periods";
+import { periodAround, type Period } from "@/lib/time/period";
 import { type CalendarUnit, formatDate } from "@/lib/time/wall-clock";
 import type { FieldType } from "../../../codes";
 import type { FieldOf } from "../../../field";

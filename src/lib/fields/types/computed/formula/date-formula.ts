@@ -11,16 +11,13 @@ import type {
 } from "../../../field-module";
 import { Placeholder, weekdaysIn } from "../../../settings";
 import { markedFieldIds } from "../../../template";
-import type { Calculation } from ".";
-import { DayCounting, type FormulaField, TodayDirection } from "./formula-settings";
-
-/** The field that a date operand names, with or without its `$` marks. */
-export function operandFieldId(operand: string): string | null {
-  return /^\$?([A-Za-z]\w*)\$?$/.exec(operand)?.[1] ?? null;
-}
-
-const fieldIdsOf = (...operands: string[]): string[] =>
-  operands.flatMap((operand) => operandFieldId(operand) ?? []);
+import { operandFieldId } from "./formula-inputs";
+import {
+  type Calculation,
+  DayCounting,
+  type FormulaField,
+  TodayDirection,
+} from "./formula-settings";
 
 function dateOf(operand: string, source: ComputeSource): string | null {
   if (operand === Placeholder.Now) return cutTo(source.now, DatePrecision.Day);
@@ -74,10 +71,7 @@ export function distanceFromToday(
 }
 
 export const dateDistanceCalculation: Calculation = {
-  fieldIds: (field) => fieldIdsOf(field.calculateStartDate, field.calculateEndDate),
   result: () => ({ maskFieldType: FieldType.Number, decimals: 0 }),
-  changesDaily: (field) =>
-    [field.calculateStartDate, field.calculateEndDate].includes(Placeholder.Now),
   problem(field, scope, types) {
     if (!precisionOfOperand(field.calculateStartDate, scope, types)) return "请选择开始日期";
     return precisionOfOperand(field.calculateEndDate, scope, types) ? null : "请选择结束日期";
@@ -90,16 +84,11 @@ export const dateDistanceCalculation: Calculation = {
 };
 
 export const dateOffsetCalculation: Calculation = {
-  fieldIds: (field) => [
-    ...fieldIdsOf(field.calculateStartDate),
-    ...markedFieldIds(field.calculateFormula),
-  ],
   result(field, scope, types) {
     const start = precisionOfOperand(field.calculateStartDate, scope, types) ?? DatePrecision.Day;
     const dateFormat = precisionAfter(start, parseOffset(field.calculateFormula) ?? []);
     return { maskFieldType: FieldType.Date, dateFormat };
   },
-  changesDaily: (field) => field.calculateStartDate === Placeholder.Now,
   problem(field, scope, types) {
     if (!precisionOfOperand(field.calculateStartDate, scope, types)) return "请选择日期";
     if (!parseOffset(field.calculateFormula)) return "加减的时间应写成 +1Y-2M+3d+8h+1m 这样的格式";
@@ -120,7 +109,6 @@ export const dateOffsetCalculation: Calculation = {
 };
 
 export const fromTodayCalculation: Calculation = {
-  fieldIds: (field) => fieldIdsOf(field.targetDate),
   result: () => ({ maskFieldType: FieldType.Number, decimals: 0 }),
   problem: (field, scope, types) =>
     precisionOfOperand(field.targetDate, scope, types) ? null : "请选择目标日期",

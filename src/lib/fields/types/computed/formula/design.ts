@@ -15,7 +15,7 @@ import {
   words,
 } from "../../../schemas/common";
 import { WEEKDAYS } from "../../../settings";
-import { CALCULATIONS } from ".";
+import { formulaFieldIds } from "./formula-inputs";
 import { DayCounting, FormulaFamily, FormulaMethod, TodayDirection } from "./formula-settings";
 
 /** `$fieldId$`, a date, or `Placeholder.Now`. */
@@ -47,16 +47,19 @@ const schema = commonSettings.extend({
 export const formulaDesign: ComputedDesign<typeof schema> = {
   schema,
   checkSettings(field, scope, types) {
-    const { fieldIds, problem } = CALCULATIONS[field.calculateMethod];
-    const inputs = fieldIds(field).map((fieldId) => scope.fieldOf(fieldId));
-    return problem(field, scope, types) ?? inputs.map(types.inputProblem).find(Boolean) ?? null;
+    const inputs = formulaFieldIds(field).map((fieldId) => scope.fieldOf(fieldId));
+    return (
+      types.formulaEngine.problem(field, scope, types) ??
+      inputs.map(types.inputProblem).find(Boolean) ??
+      null
+    );
   },
   derive: (field, scope, types) => ({
     calculateType:
       field.calculateMethod >= FormulaMethod.DateDistance
         ? FormulaFamily.Date
         : FormulaFamily.Numeric,
-    ...CALCULATIONS[field.calculateMethod].result(field, scope, types),
+    ...types.formulaEngine.result(field, scope, types),
   }),
   formatSettings: NUMBER_FORMAT,
   /** Only in the titles of linked records. */

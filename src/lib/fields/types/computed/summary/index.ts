@@ -1,5 +1,4 @@
-import type { Condition } from "@/lib/filters/condition";
-import { RELATIVE_DAYS } from "@/lib/filters/offered";
+import { type Condition, RELATIVE_DAYS } from "@/lib/filters/condition";
 import { fieldIdsIn } from "@/lib/filters/operand";
 import { picksOne, SummaryType } from "@/lib/records/statistic";
 import { summationOf } from "@/lib/records/summation";
