@@ -48,7 +48,7 @@ export interface Actor {
         from: "grants";
         grants: Record<string, Grant | Grant[]>;
         linkId?: string;
-        /** For a button: apart from line items, linked records show only as the roles show them. */
+        /** For a button or one's own form: apart from line items, linked records go by the roles. */
         linksByRoles?: boolean;
       }
     /** Everything, unmasked: workflows and the server's own upkeep. */

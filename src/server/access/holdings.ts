@@ -1,13 +1,13 @@
 import { once } from "es-toolkit";
 import { SystemField } from "@/lib/fields/system-fields";
 import type { Condition } from "@/lib/filters/condition";
-import { allOf, anyOf, type Predicate } from "@/lib/filters/predicate";
+import { allOf, anyOf, not, type Predicate } from "@/lib/filters/predicate";
 import { Level } from "@/lib/roles/level";
 import { sheetRightOf, type Role, type SheetRight } from "@/lib/roles/role";
 import type { Context } from "@/server/context";
 import { teamOf } from "@/server/org/directory";
 import { savedPredicate } from "@/server/query/conditions";
-import { awaitsConversion } from "@/server/query/conversions";
+import { undecidableRows } from "@/server/query/conversions";
 import { viewsOf } from "@/server/query/views";
 import type { Worksheet } from "@/server/query/worksheet";
 import { filterEnvironment } from "./environment";
@@ -96,8 +96,10 @@ function resolverFor({ ctx, actor }: Asker, worksheet: Worksheet): Resolver {
   const environment = once(() => filterEnvironment(ctx, actor, worksheet.appId));
   return (conditions) =>
     conditions.length === 0 ||
-    (!awaitsConversion(ctx, worksheet, conditions) &&
-      savedPredicate(worksheet, conditions, environment()));
+    allOf([
+      not(undecidableRows(ctx, worksheet, conditions)),
+      savedPredicate(worksheet, conditions, environment()),
+    ]);
 }
 
 type Action = "canRead" | "canEdit" | "canRemove";

@@ -202,6 +202,14 @@ export class Rights implements Lens {
     return known.get(fieldId) as number;
   }
 
+  /** The same by what is said of the field itself. */
+  ownSight(holding: Holding, fieldId: string): number {
+    const { canRead, masked, unmasks } = holding.terms(fieldId);
+    if (!canRead) return Sight.Hidden;
+    const isEncrypted = this.worksheet.fieldsById.get(fieldId)?.field.dataEncrypt && !unmasks;
+    return masked || isEncrypted ? Sight.Masked : Sight.Plain;
+  }
+
   /** The rows on which a business rule masks a field, one of its inputs or its mirror. */
   masksOf(fieldId: string): Reach[] {
     if (this.actor.rights.from === "system") return [];
@@ -273,13 +281,6 @@ export class Rights implements Lens {
 
   private ownMasks(fieldId: string): Reach[] {
     return this.ruleMasks().flatMap((mask) => (mask.fieldId === fieldId ? mask.reach : []));
-  }
-
-  private ownSight(holding: Holding, fieldId: string): number {
-    const { canRead, masked, unmasks } = holding.terms(fieldId);
-    if (!canRead) return Sight.Hidden;
-    const isEncrypted = this.worksheet.fieldsById.get(fieldId)?.field.dataEncrypt && !unmasks;
-    return masked || isEncrypted ? Sight.Masked : Sight.Plain;
   }
 
   /** Only what is said of the field itself counts: a closed worksheet does not close links to it. */

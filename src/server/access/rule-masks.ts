@@ -1,7 +1,8 @@
+import { anyOf } from "@/lib/filters/predicate";
 import { RuleAction, type Rule } from "@/lib/rules/rule";
 import type { Context } from "@/server/context";
 import { savedPredicate } from "@/server/query/conditions";
-import { awaitsConversion } from "@/server/query/conversions";
+import { undecidableRows } from "@/server/query/conversions";
 import type { Worksheet } from "@/server/query/worksheet";
 import { filterEnvironment } from "./environment";
 import type { Actor } from "./grants";
@@ -32,9 +33,11 @@ function masksIn(ctx: Context, actor: Actor, worksheet: Worksheet, listId = ""):
       ifUnrated: true,
       ifNobody: true,
     };
-    const isUnknown = awaitsConversion(ctx, worksheet, conditions);
     const reach = {
-      predicate: isUnknown || savedPredicate(worksheet, conditions, environment, true),
+      predicate: anyOf([
+        undecidableRows(ctx, worksheet, conditions),
+        savedPredicate(worksheet, conditions, environment, true),
+      ]),
     };
     return reach.predicate === false ? [] : fieldIds.map((fieldId) => ({ fieldId, reach }));
   });

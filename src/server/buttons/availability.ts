@@ -17,6 +17,7 @@ import { rightsOn } from "@/server/access/rights";
 import { rowRights } from "@/server/access/row-rights";
 import type { Context } from "@/server/context";
 import { finderOf, storedReader } from "@/server/query/conditions";
+import { undecidableRows } from "@/server/query/conversions";
 import { viewsOf } from "@/server/query/views";
 import type { Worksheet } from "@/server/query/worksheet";
 import { readTerms } from "@/server/records/read/stored";
@@ -107,6 +108,7 @@ function isDisabled(
   if (conditions.length === 0) return false;
   if (problemWith(conditions, finderOf(worksheet))) return true;
 
+  if (undecidableRows(ctx, worksheet, conditions) === true) return true;
   const values = readTerms(ctx, worksheet, [rowId], fieldIdsIn(conditions)).get(rowId) ?? {};
   const environment = environmentWithTitles(ctx, userId, worksheet.appId);
   return !matchesConditions(conditions, storedReader(worksheet, values), environment);

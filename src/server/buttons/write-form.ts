@@ -19,7 +19,12 @@ import { LINKED_RECORD_DELETED } from "@/server/records/write/links";
 import type { CheckedWrite } from "@/server/workflow/checks/checked-write";
 import type { LiveRecord } from "@/server/workflow/design/catalog";
 import { fieldsShown } from "@/server/workflow/tasks/form-fields";
-import { actorShown, grantsShown, overridesOf } from "@/server/workflow/tasks/node-grants";
+import {
+  actorShown,
+  grantedActor,
+  grantsShown,
+  overridesOf,
+} from "@/server/workflow/tasks/node-grants";
 import { endOf } from "@/server/worksheets/relations";
 import type { Press } from "./availability";
 import { liveWriteFields, problemOfWrite, type WritePath, writePathOf } from "./write-path";
@@ -73,9 +78,8 @@ function writeFormOf(press: Press): WriteForm {
   if (!path.receiver) {
     const properties = propertiesFor(listed, held.field);
     const showing = { worksheet: path.target, rowIds: [holderRowId], properties, isOpen: true };
-    const grants = grantsShown(ctx, showing);
-    const rights = { from: "grants" as const, grants, linksByRoles: !press.inTask };
-    return { ...path, holderRowId, properties, actor: { ...personActor(userId), rights } };
+    const actor = grantedActor(userId, grantsShown(ctx, showing), { linksByRoles: !press.inTask });
+    return { ...path, holderRowId, properties, actor };
   }
   const actor = personActor(userId);
   const adding = addRightsIn(rightsOn(ctx, actor, path.target));

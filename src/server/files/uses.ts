@@ -84,7 +84,7 @@ function mayAttach(
   return wasHere || canReadAnyUse(ctx, actor, uses, worksheet.related);
 }
 
-function noteUse(ctx: Context, file: StoredFile, { worksheet, rowId, field }: Place): void {
+export function noteUse(ctx: Context, file: StoredFile, { worksheet, rowId, field }: Place): void {
   ctx.db.run(sql`
     insert or ignore into ${fileUses} (file_id, worksheet_id, row_id, field_id)
     values (${file.id}, ${worksheet.id}, ${Number(rowId)}, ${field.fieldId})`);

@@ -101,6 +101,7 @@ const tree = cached([departments], (ctx) => {
         siblings,
       ]),
     ),
+    parentIds: new Map(all.map(({ id, parentId }) => [id, parentId])),
     formerNames: new Map(removed.map(({ id, name }) => [id, `${name}（已撤销）`])),
   };
 });
@@ -141,10 +142,17 @@ export function departmentsBelow(ctx: Context, departmentIds: string[]): string[
 export function departmentsAbove(ctx: Context, departmentIds: string[]): string[] {
   const found = new Set(departmentIds);
   for (const id of found) {
-    const parentId = findDepartment(ctx, id)?.parentId;
+    const parentId = tree(ctx).parentIds.get(id);
     if (parentId) found.add(parentId);
   }
   return [...found];
+}
+
+/** The removed departments that were under this one, and whose records still count there. */
+export function formerDepartmentsBelow(ctx: Context, departmentId: string): string[] {
+  return [...tree(ctx).formerNames.keys()].filter(
+    (id) => id !== departmentId && departmentsAbove(ctx, [id]).includes(departmentId),
+  );
 }
 
 const directMembers = cached([users, departmentMembers], (ctx, departmentId: string) =>

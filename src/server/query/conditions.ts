@@ -10,6 +10,7 @@ import {
   departmentsAbove,
   departmentsBelow,
   findPerson,
+  formerDepartmentsBelow,
   membersOfDepartments,
 } from "@/server/org/directory";
 import { orgNow, orgSettings } from "@/server/org/settings";
@@ -23,7 +24,7 @@ function directoryOf(ctx: Context): FilterDirectory {
   return {
     below: ({ sourceId }, id) =>
       sourceId === undefined
-        ? departmentsBelow(ctx, [id])
+        ? [...departmentsBelow(ctx, [id]), ...formerDepartmentsBelow(ctx, id)]
         : cascadeTree(ctx, sourceId).withDescendants(id),
     above: ({ sourceId }, id) =>
       sourceId === undefined

@@ -1,7 +1,10 @@
 import { sql } from "drizzle-orm";
-import { inputsOf } from "@/lib/fields/registry";
+import { memoize } from "es-toolkit";
+import { inputsOf, isComputed } from "@/lib/fields/registry";
 import type { Condition } from "@/lib/filters/condition";
 import { fieldIdsIn } from "@/lib/filters/operand";
+import { anyOf, not, type Predicate } from "@/lib/filters/predicate";
+import { perObject } from "@/lib/per-object";
 import type { Context } from "@/server/context";
 import { cached } from "@/server/db/cached";
 import { backfills, worksheetFields } from "@/server/db/schema/worksheets";
@@ -18,6 +21,12 @@ const conversionsIn = cached([backfills, worksheetFields], (ctx, worksheetId: st
 
 const backfillsIn = cached([backfills], (ctx, worksheetId: string) =>
   ctx.db.column<number>(sql`select field_no from ${backfills} where worksheet_id = ${worksheetId}`),
+);
+
+const unfilledIn = cached([backfills], (ctx, worksheetId: string) =>
+  ctx.db.column<number>(
+    sql`select field_no from ${backfills} where worksheet_id = ${worksheetId} and not is_refresh`,
+  ),
 );
 
 /** Each with the worksheet that it is in, unless the way there has been deleted. */
@@ -42,17 +51,55 @@ export function outlivesInput(ctx: Context, worksheet: Worksheet, fieldId: strin
   );
 }
 
-function readsUnconverted(ctx: Context, worksheet: Worksheet, fieldId: string): boolean {
-  if (conversionsIn(ctx, worksheet.id).includes(fieldId)) return true;
-  return placedInputs(worksheet, fieldId).some(
-    (input) => input.home && readsUnconverted(ctx, input.home, input.fieldId),
+const intactnessIn = perObject((worksheet: Worksheet) =>
+  memoize((fieldId: string): boolean => {
+    const stored = worksheet.fieldsById.get(fieldId);
+    if (!stored || (stored.kind === "relation" && !targetOf(worksheet, stored))) return false;
+    return (
+      !isComputed(stored.field) ||
+      placedInputs(worksheet, fieldId).every(({ home, fieldId }) => home && isIntact(home, fieldId))
+    );
+  }),
+);
+
+/** Whether nothing has been deleted of a field, what it links, or what it is computed from. */
+export function isIntact(worksheet: Worksheet, fieldId: string): boolean {
+  return intactnessIn(worksheet)(fieldId);
+}
+
+type FieldTest = (worksheet: Worksheet, fieldId: string) => boolean;
+
+function isOrReads(worksheet: Worksheet, fieldId: string, test: FieldTest): boolean {
+  return (
+    test(worksheet, fieldId) ||
+    placedInputs(worksheet, fieldId).some(
+      (input) => input.home && isOrReads(input.home, input.fieldId, test),
+    )
   );
 }
 
-export function awaitsConversion(
+/**
+ * The rows on which saved conditions would test a value that only looks empty: it has lost an input,
+ * or has yet to be converted or worked out. "Is not 机密" holds on all of them.
+ */
+export function undecidableRows(
   ctx: Context,
   worksheet: Worksheet,
   conditions: Condition[],
-): boolean {
-  return fieldIdsIn(conditions).some((fieldId) => readsUnconverted(ctx, worksheet, fieldId));
+): Predicate {
+  const isConverting: FieldTest = ({ id }, fieldId) => conversionsIn(ctx, id).includes(fieldId);
+  const isUnfilled: FieldTest = ({ id, fieldsById }, fieldId) =>
+    unfilledIn(ctx, id).includes(fieldsById.get(fieldId)?.no ?? 0);
+  return anyOf(
+    fieldIdsIn(conditions).map((fieldId): Predicate => {
+      const stored = worksheet.fieldsById.get(fieldId);
+      // The user's role is no field, and a deleted one breaks the conditions as a whole.
+      if (!stored) return false;
+      if (!isIntact(worksheet, fieldId) || isOrReads(worksheet, fieldId, isConverting)) return true;
+      if (!isOrReads(worksheet, fieldId, isUnfilled)) return false;
+      return stored.kind === "boolean"
+        ? not({ fieldId, test: { is: "ticked" } })
+        : { fieldId, test: { is: "empty" } };
+    }),
+  );
 }

@@ -4,7 +4,7 @@ import type { ValueKind } from "@/lib/fields/values";
 import type { Predicate, Test } from "@/lib/filters/predicate";
 import { foldCase } from "@/lib/filters/text-order";
 import type { Context } from "@/server/context";
-import { allDepartments, allPeople } from "@/server/org/directory";
+import { allPeople, knownDepartments } from "@/server/org/directory";
 import { listedOptions } from "./listed-keys";
 import type { StoredField, Worksheet } from "./worksheet";
 
@@ -51,7 +51,7 @@ const FINDERS: Record<ValueKind, Finder> = {
   choice: amongOptions,
   cascade: amongOptions,
   member: amongNames(({ ctx }) => allPeople(ctx)),
-  department: amongNames(({ ctx }) => allDepartments(ctx)),
+  department: amongNames(({ ctx }) => knownDepartments(ctx)),
   relation: ({ word }) => ({ is: "titled", words: [word] }),
   boolean: () => null,
   file: () => null,

@@ -1,6 +1,7 @@
 import { uniq } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import { inputsOf } from "@/lib/fields/registry";
+import type { Context } from "@/server/context";
 import { cached } from "@/server/db/cached";
 import { targetOf } from "@/server/query/source";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
@@ -54,6 +55,14 @@ export const readersIn = cached(DESIGN_TABLES, (ctx, worksheetId: string): Map<n
   }
   return readers;
 });
+
+/** These worksheets and all that may read them, through any chain of relations. */
+export function worksheetsLeadingTo(ctx: Context, worksheetIds: string[]): Worksheet[] {
+  const reached = new Set(worksheetIds);
+  for (const id of reached)
+    for (const row of fieldRowsAimedAt(ctx, id)) reached.add(row.worksheetId);
+  return [...reached].flatMap((id) => findWorksheet(ctx, id) ?? []);
+}
 
 const ranks = new WeakMap<StoredField, number>();
 

@@ -50,6 +50,13 @@ describe("the builder of an app that links to another", () => {
     await visits.saveFields([{ fieldId: "who", name: "访客", required: true }]);
   });
 
+  test("learns no title from the duplicates that stop it being unique", async () => {
+    const { people, visits } = await asBuilder();
+    await visits.as(admin).add({ who: link((await people.query()).records[0]) });
+    const { message } = await refusalOf(visits.saveFields([{ fieldId: "who", unique: true }]));
+    expect(message).toContain("已有重复的值：“XXXX”");
+  });
+
   test("gets only its titles through a task of their own", async () => {
     const { visits } = await asBuilder();
     const { worksheetId } = visits;

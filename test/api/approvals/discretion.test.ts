@@ -1,13 +1,15 @@
 import { describe, expect, it } from "vitest";
 import { FilterType } from "@/lib/filters/condition";
+import { RuleAction } from "@/lib/rules/rule";
 import { FieldState, NodeType, TriggerType } from "@/lib/workflow/codes";
 import { ToDoList } from "@/lib/workflow/run-codes";
 import { refusalOf } from "@test/support/clients";
 import { actingOn, flowOf, noticesOf, publishFlow, toDo } from "@test/support/flows";
 import { addRow, approval, from, is, lane, node, onAdd, together } from "@test/support/graphs";
-import { number, text } from "@test/support/fields";
-import { grant } from "@test/support/orders";
+import { number, relation, text } from "@test/support/fields";
+import { createOrderApp, grant, line } from "@test/support/orders";
 import { createSheet } from "@test/support/worksheets";
+import { addRule } from "../access/limits";
 import { sharedOffice } from "./office";
 
 const office = sharedOffice();
@@ -112,5 +114,71 @@ describe("a run keeps to itself", () => {
     ).not.toContain("保密");
     expect(await theirs.runs({ keyWords: "保密" })).toEqual([]);
     await refusalOf(d.post("/apprun/workflow/run/trigger", { flowId: flow.flowId, rowId }));
+  });
+});
+
+describe("a request that comes back to its initiator", () => {
+  async function returned({ orders }, me, values) {
+    const { server, admin, a } = office;
+    const flow = await publishFlow(admin, orders, onAdd(orders), approval("ask", [a]));
+    const { row_id: rowId } = await orders.as(me).add(values);
+    await server.drain();
+    const [{ instanceId }] = await flow.runs();
+    await actingOn(a, instanceId, "ask").sendBack();
+    const listed = (relationFieldId: string) =>
+      me.post("/apprun/relationData/queryRelatedRows", {
+        worksheetId: orders.worksheetId,
+        rowId,
+        relationFieldId,
+        instanceId,
+        nodeId: "start",
+      });
+    return { rowId, listed, task: actingOn(me, instanceId) };
+  }
+
+  it.each([20, 0])("shows no linked record that their roles do not (level %i)", async (level) => {
+    const { admin, clerk } = office;
+    const app = await createOrderApp(admin);
+    const reviews = await createSheet(admin, [text("verdict", "结论")], app);
+    const list = { multipleRelationData: true, showFieldList: ["verdict"] };
+    await app.orders.saveFields([relation("reviews", "内审", reviews, list)]);
+    const levels = { readLevel: level, editLevel: level, removeLevel: level };
+    await grant(admin, [clerk], [app.orders, levels]);
+    const { rowId, listed, task } = await returned(app, clerk, { lines: [line(1, 2)] });
+    const review = await reviews.add({ title: "保密的调查", verdict: "保密的结论" });
+    await app.orders.update(rowId, { reviews: [review.row_id] });
+    const seen = async () => JSON.stringify([await task.detail(), await listed("reviews")]);
+
+    expect(await seen()).not.toContain("保密");
+    expect((await listed("lines")).records).toMatchObject([{ price: 2 }]);
+    await task.submit({ reviews: [] });
+    expect(await seen()).not.toContain("保密");
+    expect((await app.orders.read(rowId)).reviews).toHaveLength(1);
+  });
+
+  it("shows no column that only a role for other records opens", async () => {
+    const { admin, clerk } = office;
+    const app = await createOrderApp(admin);
+    const { orders, lines } = app;
+    await lines.saveFields([number("cost", "成本", { defSourceList: [{ staticValue: "4321" }] })]);
+    const none = { canAdd: false, readLevel: 0, editLevel: 0, removeLevel: 0 };
+    const fields = [{ fieldId: "cost", canRead: false }];
+    await grant(admin, [clerk], orders, [lines, { ...none, fields }]);
+    const readConditions = [{ fieldId: "state", filterType: FilterType.Equal, values: ["sent"] }];
+    await grant(admin, [clerk], [orders, { ...none, readLevel: 100, readConditions }]);
+    const { listed } = await returned(app, clerk, { lines: [line(1, 2)] });
+    const [shown] = (await listed("lines")).records;
+    expect([shown.price, shown.cost]).toEqual([2, undefined]);
+  });
+
+  it("opens no other record that a rule has locked", async () => {
+    const { admin, clerk } = office;
+    const app = await createOrderApp(admin);
+    await grant(admin, [clerk], app.orders, app.suppliers);
+    const { row_id } = await app.suppliers.add({ city: "苏州" });
+    await addRule(admin, app.suppliers, [], RuleAction.Lock);
+    const { task } = await returned(app, clerk, { supplier: [row_id] });
+    const supplier = [{ row_id, fields: [{ fieldId: "city", value: "无锡" }] }];
+    expect((await refusalOf(task.submit({ supplier }))).message).toContain("锁定");
   });
 });

@@ -301,3 +301,20 @@ test("a record whose cascade option has been removed keeps it, and is copied wit
   });
   expect((await sheet.read(rowId)).kind).toEqual(kind);
 });
+
+test("a dissolved team's records still belong to the department above it", async () => {
+  const create = async (details) => (await admin.post("/common/rbac/dept/create", details)).id;
+  const top = await create({ departmentName: "市场部" });
+  const middle = await create({ departmentName: "华南区", parentId: top });
+  const team = await create({ departmentName: "广州组", parentId: middle });
+  const sheet = await createSheet(admin, [{ fieldId: "unit", fieldType: FieldType.Department }]);
+  await sheet.add({ unit: [team] });
+  await sheet.add({ unit: [top] });
+  for (const id of [team, middle]) await admin.post("/common/rbac/dept/remove", { id });
+  const count = async (filterType: FilterType, id: string) =>
+    (await sheet.query({ filters: [{ fieldId: "unit", filterType, values: [id] }] })).total;
+  expect(await count(FilterType.Belongs, top)).toBe(2);
+  expect(await count(FilterType.NotBelongs, top)).toBe(0);
+  expect(await count(FilterType.Encloses, team)).toBe(2);
+  expect((await sheet.query({ keyWords: "广州组" })).total).toBe(1);
+});

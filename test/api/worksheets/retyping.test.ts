@@ -11,7 +11,7 @@ import { orgNow } from "@/server/org/settings";
 import { writeRecords } from "@/server/records/write/write-records";
 import { uncountedFields } from "@/server/worksheets/backfill-queue";
 import { refusalOf, type Person } from "@test/support/clients";
-import { formula, number, relation, text } from "@test/support/fields";
+import { formula, lookup, number, relation, summary, text } from "@test/support/fields";
 import { createOrderApp, line } from "@test/support/orders";
 import { openServer, type TestServer } from "@test/support/server";
 import { importInto } from "@test/support/tables";
@@ -255,4 +255,88 @@ test("a deleted field comes back without the uniqueness that its values have sin
   expect((await sheet.query()).records).toMatchObject([{ no: "1" }, { no: "1" }]);
   await refusalOf(sheet.add({ no: "1", place: "东" }));
   await sheet.add({ no: "1", kind: "甲" });
+});
+
+const purgeOldFields = async ({ worksheetId }: Sheet) => {
+  for (const { trashId } of await admin.post("/devops/worksheetField/queryDeleted", {
+    worksheetId,
+  }))
+    await admin.post("/devops/worksheetField/purge", { worksheetId, trashId });
+};
+
+test.each([false, true])(
+  "a restored record links what it named, and counts there (old field erased: %s)",
+  async (isErased) => {
+    const customers = await createSheet(admin);
+    const sales = await createSheet(admin, [text("who", "客户"), number("sum", "金额")], customers);
+    const customer = await customers.add({ title: "甲公司" });
+    const { row_id } = await sales.add({ who: "甲公司", sum: 5 });
+    await sales.add({ who: "甲公司", sum: 2 });
+    await sales.remove(row_id);
+    const twoWay = { mutualField: true, mutualFieldId: "sales" };
+    await sales.saveFields([relation("who", "客户", customers, twoWay)]);
+    await customers.saveFields([
+      summary("total", "合计", "sales", { summaryFieldId: "sum", summaryType: 3 }),
+    ]);
+    if (isErased) await purgeOldFields(sales);
+    await sales.restore(row_id);
+    expect((await sales.read(row_id)).who).toMatchObject([{ title: "甲公司" }]);
+    expect((await customers.read(customer.row_id)).total).toBe(7);
+  },
+);
+
+test("a value that only the recycle bin holds survives two changes of type", async () => {
+  const sheet = await createSheet(admin, [text("qty", "数量")]);
+  const { row_id } = await sheet.add({ qty: "7" });
+  await sheet.remove(row_id);
+  await sheet.saveFields([number("qty", "数量")]);
+  await sheet.saveFields([{ fieldId: "qty", decimals: 0 }]);
+  await sheet.restore(row_id);
+  expect((await sheet.read(row_id)).qty).toBe(7);
+});
+
+test.each([false, true])(
+  "files that were only looked up outlive their source once they are kept (in the bin: %s)",
+  async (isBinned) => {
+    const scan = { fieldId: "scan", name: "扫描件", fieldType: FieldType.Attachment };
+    const contracts = await createSheet(admin, [scan]);
+    const bills = await createSheet(
+      admin,
+      [relation("contract", "合同", contracts), lookup("scan", "扫描件", "contract", "scan")],
+      contracts,
+    );
+    const form = new FormData();
+    form.set("file", new File(["原件"], "合同.txt"));
+    const { fileId } = await admin.upload("/common/file/upload", {}, form);
+    const contract = await contracts.add({ scan: [{ fileId }] });
+    const { row_id } = await bills.add({ contract: [contract.row_id] });
+    if (isBinned) await bills.remove(row_id);
+    await bills.saveFields([scan]);
+    await contracts.remove(contract.row_id);
+    await admin.post("/apprun/worksheetData/purge", { worksheetId: contracts.worksheetId });
+    server.clock.advance(8 * DAY_MS);
+    await server.drain();
+    if (isBinned) await bills.restore(row_id);
+    expect((await bills.read(row_id)).scan).toMatchObject([{ fileName: "合同.txt" }]);
+  },
+);
+
+test("no period or group is picked by a date that is still being converted", async () => {
+  const sheet = await createSheet(admin, [text("day", "日期")]);
+  const { worksheetId } = sheet;
+  await importInto(admin, sheet, `日期\n${"2026-10-12\n".repeat(1100)}`);
+  await sheet.saveFields([{ fieldId: "day", fieldType: FieldType.Date }]);
+  const compare = { fieldId: "day", dateUnit: "year" } as const;
+  const inGroups = [{ fieldId: "day", keys: [null] }];
+  for (const call of [
+    () =>
+      admin.post("/apprun/dashboard/queryChart", {
+        worksheetId,
+        compare,
+        measures: [{ summaryType: 0 }],
+      }),
+    () => admin.post("/apprun/worksheetData/deleteAll", { worksheetId, inGroups }),
+  ])
+    expect((await refusalOf(call())).message).toContain("正在填充");
+  await server.drain();
 });

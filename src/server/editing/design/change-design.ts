@@ -12,8 +12,9 @@ import { attachDesignPictures } from "@/server/files/uses";
 import type { Worksheet } from "@/server/query/worksheet";
 import { passConvertedNumbers } from "@/server/records/computed/auto-numbers";
 import { fillSmallWorksheets } from "@/server/records/computed/backfill";
-import { namesIn } from "@/server/records/names";
+import { keepLookedUpFiles } from "@/server/records/computed/looked-up-files";
 import { readStored } from "@/server/records/read/stored";
+import { toWireValues } from "@/server/records/read/wire-values";
 import { backfillProgress } from "@/server/worksheets/backfill-queue";
 import { binnedField, unbinField } from "@/server/worksheets/fields/bin";
 import { checkWorksheet } from "@/server/worksheets/fields/check-design";
@@ -29,6 +30,7 @@ import {
   type UniqueKey,
 } from "@/server/worksheets/unique-keys";
 import { changeConfig } from "@/server/worksheets/worksheets";
+import { watchTotals } from "./broken-totals";
 import { lineMaskGuard, mirrorGuard, secrecyGuard } from "./inherited-secrecy";
 import { pickerGuard } from "./picker-guard";
 import { withOptionsFromValues } from "./retype";
@@ -36,7 +38,11 @@ import { conditionGuard } from "./condition-guard";
 
 const MAX_NAMED_DUPLICATES = 5;
 
-function refuseDuplicates(ctx: Context, worksheet: Worksheet, key: UniqueKey): void {
+function refuseDuplicates(
+  { ctx, userId }: DesignChange,
+  worksheet: Worksheet,
+  key: UniqueKey,
+): void {
   const found = findDuplicates(ctx, key, MAX_NAMED_DUPLICATES + 1);
   if (found.length === 0) return;
   const fields = key.fields.map(({ field }) => field);
@@ -46,9 +52,9 @@ function refuseDuplicates(ctx: Context, worksheet: Worksheet, key: UniqueKey): v
     found.map(({ rowId }) => rowId),
     fields.map(({ fieldId }) => fieldId),
   );
-  const nameOf = namesIn(ctx, [...rows.values()]);
   const named = found.slice(0, MAX_NAMED_DUPLICATES).map(({ rowId, count }) => {
-    const texts = fields.map((field) => toText(field, rows.get(rowId)?.[field.fieldId], nameOf));
+    const [values] = toWireValues(ctx, personActor(userId), worksheet, [rows.get(rowId) ?? {}]);
+    const texts = fields.map((field) => toText(field, values[field.fieldId]));
     return `${quoted(texts.join(" + "))}（${count} 条）`;
   });
   const more = found.length > MAX_NAMED_DUPLICATES ? "等" : "";
@@ -57,18 +63,17 @@ function refuseDuplicates(ctx: Context, worksheet: Worksheet, key: UniqueKey): v
   );
 }
 
-function startCounters(ctx: Context, before: Worksheet): void {
+function takeOverValues(ctx: Context, before: Worksheet): void {
   const worksheet = findWorksheet(ctx, before.id);
   if (!worksheet) return;
-  for (const stored of differenceBy(worksheet.fields, before.fields, ({ no }) => no))
+  for (const stored of differenceBy(worksheet.fields, before.fields, ({ no }) => no)) {
     passConvertedNumbers(ctx, { worksheet, stored });
+    keepLookedUpFiles(ctx, { worksheet, stored });
+  }
 }
 
-function finishWorksheet(
-  { ctx, userId }: DesignChange,
-  before: Worksheet | null,
-  after: Worksheet,
-): void {
+function finishWorksheet(change: DesignChange, before: Worksheet | null, after: Worksheet): void {
+  const { ctx, userId } = change;
   attachDesignPictures(ctx, personActor(userId), after);
   indexUniqueKeys(ctx, after);
   const proven = new Set(uniqueKeysOf(before ?? after).map(({ id }) => id));
@@ -80,7 +85,7 @@ function finishWorksheet(
       throw new Refusal(
         `字段“${filling.name}”的值要先转换完，才能检查是否重复。请先关闭“不允许重复”，转换完成后再打开`,
       );
-    refuseDuplicates(ctx, after, key);
+    refuseDuplicates(change, after, key);
   }
 }
 
@@ -97,11 +102,13 @@ export function changeDesign<Result>(
     before ? [before, ...before.owners().map(({ worksheet }) => worksheet)] : [],
   );
   const maskGuards = uniq(parents).map((parent) => lineMaskGuard(change, parent));
+  const redoTotals = watchTotals(ctx, [worksheetIds].flat());
   const result = work(change);
+  redoTotals();
   for (const requireMasks of maskGuards) requireMasks();
   for (const after of edited.flatMap(({ id }) => findWorksheet(ctx, id) ?? []))
     checkWorksheet(after);
-  for (const before of edited.flatMap((one) => one.before ?? [])) startCounters(ctx, before);
+  for (const before of edited.flatMap((one) => one.before ?? [])) takeOverValues(ctx, before);
   fillSmallWorksheets(ctx);
   for (const { id, before } of edited) {
     change.noteEdited(id);

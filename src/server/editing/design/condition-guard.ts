@@ -18,6 +18,7 @@ import type { Worksheet } from "@/server/query/worksheet";
 import { reachOf } from "@/server/records/computed/related-values";
 import { scopeOfVersion } from "@/server/workflow/design/catalog";
 import { flowOf, liveVersions } from "@/server/workflow/design/versions";
+import { worksheetsLeadingTo } from "@/server/worksheets/dependencies";
 import { fieldRowsAimedAt, isLive } from "@/server/worksheets/fields/field-rows";
 import { readersOf } from "@/server/worksheets/fields/settle";
 import { findWorksheet } from "@/server/worksheets/load";
@@ -117,10 +118,7 @@ export function conditionGuard(
   ctx: Context,
   worksheetIds: string[],
 ): (rewrittenIds: string[]) => void {
-  const reached = new Set(worksheetIds);
-  for (const id of reached)
-    for (const row of fieldRowsAimedAt(ctx, id)) reached.add(row.worksheetId);
-  const designs = [...reached].flatMap((id) => findWorksheet(ctx, id) ?? []);
+  const designs = worksheetsLeadingTo(ctx, worksheetIds);
   return (rewrittenIds) => {
     for (const before of designs) {
       const after = findWorksheet(ctx, before.id);

@@ -1,18 +1,18 @@
-import { differenceBy } from "es-toolkit";
+import { differenceBy, isEqual, isSubset } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import { isRelation } from "@/lib/fields/guards";
-import { isComputed, isMultiple, targetIdOf } from "@/lib/fields/registry";
+import { isAssigned, isComputed, isMultiple, targetIdOf } from "@/lib/fields/registry";
 import type { Role } from "@/lib/roles/role";
 import type { Rule } from "@/lib/rules/rule";
 import { rolesActor } from "@/server/access/grants";
 import { rolesOfApp } from "@/server/access/membership";
-import { rightsOn } from "@/server/access/rights";
+import { rightsOn, Sight, type Rights } from "@/server/access/rights";
 import { fieldsMaskedBy } from "@/server/access/rule-masks";
 import type { Context } from "@/server/context";
 import { sourceOf } from "@/server/query/source";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { queueBackfill, unfilledFields } from "@/server/worksheets/backfill-queue";
-import type { FieldAt } from "@/server/worksheets/dependencies";
+import { inputEdges, type FieldAt } from "@/server/worksheets/dependencies";
 import type { DesignChange } from "@/server/worksheets/fields/design-change";
 import {
   changeFieldRow,
@@ -22,27 +22,63 @@ import {
 } from "@/server/worksheets/fields/field-rows";
 import { readersOf } from "@/server/worksheets/fields/settle";
 import { convertedFrom, fieldByNo, findWorksheet, loadWorksheet } from "@/server/worksheets/load";
-import { endOf, ownsRows } from "@/server/worksheets/relations";
+import { endOf, ownsRows, type LinkEnd } from "@/server/worksheets/relations";
 import { emptyStorage } from "@/server/worksheets/tables";
 
 type Builder = Pick<DesignChange, "ctx" | "userId">;
 
-/** The roles that read the worksheet, and whether the field shows on every record that each reads. */
+/** Whether something of a field shows on every record that a role reads. */
+type SightTest = (rights: Rights, fieldId: string) => boolean;
+
+const seesValue: SightTest = (rights, fieldId) =>
+  rights.shows(fieldId, sourceOf(rights.ctx, rights)) === true;
+
+/** Whatever its inputs are. */
+const seesItself: SightTest = (rights, fieldId) =>
+  rights.holdings.some((holding) => rights.ownSight(holding, fieldId) === Sight.Plain);
+
+/** A link shows under a masked title, which its text would spell out. */
+const seesText: SightTest = (rights, fieldId) => {
+  const related = rights.through(rights.worksheet.fieldsById.get(fieldId) as StoredField);
+  return (
+    seesValue(rights, fieldId) &&
+    (!related || seesValue(related, related.worksheet.title.field.fieldId))
+  );
+};
+
+/** A list leaves out the records whose link back is hidden. */
+const seesLinks: SightTest = (rights, fieldId) => {
+  const stored = rights.worksheet.fieldsById.get(fieldId) as StoredField;
+  const [related, back] = [rights.through(stored), endOf(rights.worksheet, stored).farField];
+  const isListedByBack =
+    isMultiple(stored.field) && !ownsRows(stored) && back && !isMultiple(back.field);
+  return (
+    seesValue(rights, fieldId) &&
+    (!isListedByBack || !related?.canRead || seesValue(related, back.field.fieldId))
+  );
+};
+
+/** The roles that read the worksheet, and whether each sees the field. */
 function readingRoles(
   { ctx, userId }: Builder,
   worksheetId: string,
   fieldId: string,
+  sees: SightTest,
 ): (Role & { seesField: boolean })[] {
   const worksheet = loadWorksheet(ctx, worksheetId);
   return rolesOfApp(ctx, worksheet.appId).flatMap((role) => {
     const rights = rightsOn(ctx, rolesActor(userId, [role.roleId]), worksheet);
-    if (!rights.canRead) return [];
-    return { ...role, seesField: rights.shows(fieldId, sourceOf(ctx, rights)) === true };
+    return rights.canRead ? { ...role, seesField: sees(rights, fieldId) } : [];
   });
 }
 
-function rolesKeptFrom(change: Builder, worksheetId: string, fieldId: string): Role[] {
-  return readingRoles(change, worksheetId, fieldId).filter(({ seesField }) => !seesField);
+function rolesKeptFrom(...asked: Parameters<typeof readingRoles>): Role[] {
+  return readingRoles(...asked).filter(({ seesField }) => !seesField);
+}
+
+/** The numbers of all that a field reads, however indirectly. */
+function sourcesOf(at: FieldAt): number[] {
+  return inputEdges(at).flatMap((input) => [input.stored.no, ...sourcesOf(input)]);
 }
 
 /** Has a field, and all that is computed from it, wait for new values without the old ones. */
@@ -68,36 +104,47 @@ export function secrecyGuard(
   sent: { fieldId: string; fieldType?: unknown }[],
 ): (vettedRoleIds?: string[]) => void {
   const { ctx } = change;
-  const watched = loadWorksheet(ctx, worksheetId)
-    .fields.map(({ field }) => field)
-    .filter((field) =>
-      sent.some(
-        ({ fieldId, fieldType = field.fieldType }) =>
-          fieldId === field.fieldId && (fieldType !== field.fieldType || isComputed(field)),
-      ),
-    )
-    .map(({ fieldId }) => ({ fieldId, roles: rolesKeptFrom(change, worksheetId, fieldId) }));
+  const before = loadWorksheet(ctx, worksheetId);
+  const watched = before.fields.flatMap((stored) => {
+    const { field } = stored;
+    // An auto number is never made again, so it keeps the parts that it no longer reads.
+    const parts = isAssigned(field) ? sourcesOf({ worksheet: before, stored }) : [];
+    const isChanged = sent.some(
+      ({ fieldId, fieldType = field.fieldType }) =>
+        fieldId === field.fieldId && (fieldType !== field.fieldType || isComputed(field)),
+    );
+    if (!isChanged && parts.length === 0) return [];
+    const { fieldId } = field;
+    return { fieldId, parts, roles: rolesKeptFrom(change, worksheetId, fieldId, seesText) };
+  });
   return (vettedRoleIds = []) => {
-    for (const { fieldId, roles } of watched) {
+    for (const { fieldId, parts, roles } of watched) {
       const worksheet = loadWorksheet(ctx, worksheetId);
       const stored = worksheet.fieldsById.get(fieldId);
       if (!stored || roles.length === 0) continue;
-      const still = rolesKeptFrom(change, worksheetId, fieldId);
+      const isNumbered = parts.length > 0 && isAssigned(stored.field);
+      const losesPart = isNumbered && !isSubset(sourcesOf({ worksheet, stored }), parts);
+      const isConverted = !isNumbered && convertedFrom(ctx, worksheetId, stored);
+      const still = rolesKeptFrom(change, worksheetId, fieldId, losesPart ? seesItself : seesText);
       const exposed = differenceBy(roles, still, ({ roleId }) => roleId);
       if (exposed.length > 0 && unfilledFields(ctx).has(stored.no))
         dropOldValues(ctx, { worksheet, stored });
       const exposedTo = exposed.find(({ roleId }) => !vettedRoleIds.includes(roleId));
-      if (!exposedTo || !convertedFrom(ctx, worksheetId, stored)) continue;
+      if (!exposedTo || !(losesPart || isConverted)) continue;
       throw new Refusal(
-        `“${stored.field.name}”随它引用的字段对角色“${exposedTo.roleName}”保密，改变类型后就不再跟随。请先把它本身设为不可查看或加密`,
+        `“${stored.field.name}”随它引用的字段对角色“${exposedTo.roleName}”保密，这样修改后就不再跟随。请先把它本身设为不可查看或加密`,
       );
     }
   };
 }
 
+const shapeOf = ({ field, farField }: LinkEnd): (boolean | null)[] =>
+  [field, farField].map((side) => side && isMultiple(side.field));
+
 /**
- * Each side of a two-way relation is as secret as the other, until the other is deleted. Call this
- * before the worksheet's fields are saved, and its result afterwards, with the roles that need no check.
+ * A side of a two-way relation may be as secret as the other, until the other is deleted or either
+ * becomes single or multiple. Call this before the worksheet's fields are saved, and its result
+ * afterwards, with the roles that need no check.
  */
 export function mirrorGuard(
   change: Builder,
@@ -108,7 +155,6 @@ export function mirrorGuard(
     .flatMap((stored) => {
       const { farWorksheet, farField } = endOf(worksheet, stored);
       if (!farWorksheet || !farField) return [];
-      if (isMultiple(stored.field) !== isMultiple(farField.field)) return [];
       return [
         { home: worksheet, stored },
         { home: farWorksheet, stored: farField },
@@ -116,22 +162,23 @@ export function mirrorGuard(
     })
     .map((side) => ({
       ...side,
-      roles: rolesKeptFrom(change, side.home.id, side.stored.field.fieldId),
+      shape: shapeOf(endOf(side.home, side.stored)),
+      roles: rolesKeptFrom(change, side.home.id, side.stored.field.fieldId, seesLinks),
     }));
   return (vettedRoleIds = []) => {
-    for (const { home, stored, roles } of watched) {
+    for (const { home, stored, shape, roles } of watched) {
       const after = findWorksheet(change.ctx, home.id);
       const left = after && fieldByNo(after, stored.no);
       if (!left) continue;
-      const { farWorksheet, farField } = endOf(after, left);
-      if (farField || !farWorksheet) continue;
+      const end = endOf(after, left);
+      if (!end.farWorksheet || isEqual(shapeOf(end), shape)) continue;
       const { fieldId, name } = left.field;
-      const still = rolesKeptFrom(change, home.id, fieldId);
+      const still = rolesKeptFrom(change, home.id, fieldId, seesLinks);
       const exposed = differenceBy(roles, still, ({ roleId }) => roleId);
       const exposedTo = exposed.find(({ roleId }) => !vettedRoleIds.includes(roleId));
       if (!exposedTo) continue;
       throw new Refusal(
-        `“${home.name}”的“${name}”随它的反向字段对角色“${exposedTo.roleName}”保密，反向字段删除后就不再跟随。请先把它本身设为不可查看或加密`,
+        `“${home.name}”的“${name}”随它的反向字段对角色“${exposedTo.roleName}”保密，这样修改后就不再跟随。请先把它本身设为不可查看或加密`,
       );
     }
   };
@@ -159,7 +206,7 @@ export function lineMaskGuard(change: Builder, parent: Worksheet): () => void {
   const requireMask = (rule: Rule, row: FieldRow): void => {
     const lines = findWorksheet(ctx, row.worksheetId);
     if (!lines || !isLive(row)) return giveOwnMask(ctx, row);
-    const exposedTo = readingRoles(change, lines.id, row.fieldId).find(
+    const exposedTo = readingRoles(change, lines.id, row.fieldId, seesValue).find(
       ({ isAdmin, seesField }) => seesField && !isAdmin,
     );
     if (!exposedTo) return;

@@ -16,6 +16,7 @@ import type { Context } from "@/server/context";
 import { listStorageOf, reversed, type ListStorage } from "@/server/db/field-storage";
 import { orgSettings } from "@/server/org/settings";
 import { conditionsSql, environmentFor, finderOf, storedReader } from "@/server/query/conditions";
+import { isIntact } from "@/server/query/conversions";
 import { targetOf } from "@/server/query/source";
 import { isAmong, rowNumbers } from "@/server/query/sql/where";
 import { hasUnrated } from "@/server/query/unrated";
@@ -48,6 +49,8 @@ export function reachOf({ worksheet, stored: { field } }: FieldAt): Reach | null
   );
   const conditions = isSummary(field) ? summaryConditions(field) : [];
   if (!relation || !target || !source || problemWith(conditions, finderOf(target))) return null;
+  // A total of blanks would be zero, and a filter by blanks would let everything in.
+  if (isSummary && !isIntact(worksheet, field.fieldId)) return null;
   if (checkDefinition(field, scopeOf(worksheet))) return null;
   return { links: listStorageOf(relation), target, source, conditions };
 }

@@ -16,6 +16,7 @@ import type { Selection } from "@/server/query/selection";
 import {
   findUsableField,
   sourceOf,
+  targetOf,
   unrestricted,
   usableField,
   type Source,
@@ -102,6 +103,11 @@ export function select(
     resolveConditions(conditions, (id) => filled(findUsableField(source, id)), environment);
 
   const groups = (query.inGroups ?? []).map((filter) => groupFilterOf(source, filter));
+  for (const { fieldId, relationFieldId } of query.inGroups ?? []) {
+    const own = worksheet.fieldsById.get(relationFieldId || fieldId);
+    const related = own && relationFieldId ? targetOf(worksheet, own) : null;
+    requireFilled(ctx, [own, related?.fieldsById.get(fieldId)]);
+  }
   const asked = allOf([
     ...[query.filters, query.customFilters, query.fastFilters, query.filterControls].map(
       resolveAsked,

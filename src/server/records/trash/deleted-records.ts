@@ -1,12 +1,16 @@
 import { and, eq, sql } from "drizzle-orm";
 import type { Field } from "@/lib/fields/field";
+import { isRelation } from "@/lib/fields/guards";
 import { SystemField } from "@/lib/fields/system-fields";
-import type { StoredValue, StoredValues } from "@/lib/fields/values";
+import { listedIds, type StoredValue, type StoredValues } from "@/lib/fields/values";
 import { workflowActor } from "@/server/access/grants";
 import type { Context } from "@/server/context";
+import { listStorageOf } from "@/server/db/field-storage";
 import { deletedRecords } from "@/server/db/schema/records";
+import { targetOf } from "@/server/query/source";
 import { rowIdIn } from "@/server/query/sql/where";
 import { isSystem, type StoredField, type Worksheet } from "@/server/query/worksheet";
+import type { FieldAt } from "@/server/worksheets/dependencies";
 import { convertedFrom, withDeletedFields } from "@/server/worksheets/load";
 import { convertOrEmpty } from "../computed/conversion";
 import { namesIn } from "../names";
@@ -106,9 +110,29 @@ export function fromSnapshot(ctx: Context, { id }: Worksheet, snapshot: Snapshot
   );
 }
 
+/** A value that has become a relation's since the deletion gets links, which wait with the record's others. */
+export function shelveConverted(
+  ctx: Context,
+  { worksheet, stored }: FieldAt,
+  rowId: number,
+  value: StoredValue,
+): void {
+  const target = isRelation(stored.field) && targetOf(worksheet, stored);
+  if (!target) return;
+  const { table, rowColumn, valueColumn } = listStorageOf(stored);
+  ctx.db
+    .prepare(
+      `insert or ignore into deleted_links (link_table, ${rowColumn}, ${valueColumn}, position)
+      select '${table}', ?, far.row_id, named.key + 1
+      from json_each(?) named cross join ${target.table} far on far.row_id = named.value`,
+    )
+    .run(rowId, `[${listedIds(value)}]`);
+}
+
 /** Before a retyped field's old self is erased: the bin's records still hold their values as that. */
 export function convertSnapshots(ctx: Context, worksheetId: string, oldNo: number): void {
-  const successor = withDeletedFields(ctx, worksheetId).fields.find(
+  const worksheet = withDeletedFields(ctx, worksheetId);
+  const successor = worksheet.fields.find(
     (stored) => convertedFrom(ctx, worksheetId, stored)?.no === oldNo,
   );
   if (!successor) return;
@@ -117,13 +141,11 @@ export function convertSnapshots(ctx: Context, worksheetId: string, oldNo: numbe
     sql`select row_id, snapshot from ${deletedRecords}
       where worksheet_id = ${worksheetId} and json_type(snapshot, ${path}) is null`,
   );
-  for (const [rowId, snapshot] of unconverted)
-    changeSnapshot(
-      ctx,
-      rowId,
-      successor,
-      valueIn(ctx, worksheetId, JSON.parse(snapshot), successor),
-    );
+  for (const [rowId, snapshot] of unconverted) {
+    const value = valueIn(ctx, worksheetId, JSON.parse(snapshot), successor);
+    changeSnapshot(ctx, rowId, successor, value);
+    shelveConverted(ctx, { worksheet, stored: successor }, rowId, value);
+  }
 }
 
 export function findDeleted(ctx: Context, worksheet: Worksheet, rowIds: string[]): DeletedRecord[] {

@@ -19,6 +19,8 @@ import {
   findDeleted,
   fromSnapshot,
   linesDeletedWith,
+  shelveConverted,
+  unconvertedIn,
   type DeletedRecord,
 } from "../trash/deleted-records";
 import type { Batch, ValueChange } from "./batch";
@@ -114,6 +116,8 @@ function restoreRecord(batch: Batch, worksheet: Worksheet, deleted: DeletedRecor
   );
   batch.stale.recordAdded(worksheet, rowId);
   checkUniqueLater(batch, worksheet, rowId);
+  for (const stored of worksheet.fields.filter((one) => unconvertedIn(ctx, deleted, one)))
+    shelveConverted(ctx, { worksheet, stored }, deleted.rowId, values[stored.field.fieldId]);
   for (const end of allEndsOf(ctx, worksheet.id)) restoreLinks(batch, end, rowId);
   for (const line of linesDeletedWith(ctx, rowId)) {
     const lineWorksheet = findWorksheet(ctx, line.worksheetId);

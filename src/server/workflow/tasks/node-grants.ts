@@ -96,8 +96,12 @@ export function listsShown(ctx: Context, showing: Showing): ShownList[] {
   });
 }
 
-export function grantedActor(userId: string | null, grants: Record<string, Grant[]>): Actor {
-  return { id: userId ?? "", userId, rights: { from: "grants", grants } };
+export function grantedActor(
+  userId: string | null,
+  grants: Record<string, Grant[]>,
+  options: { linksByRoles?: boolean } = {},
+): Actor {
+  return { id: userId ?? "", userId, rights: { from: "grants", grants, ...options } };
 }
 
 /** Exactly what is shown, lines included. */

@@ -1,20 +1,42 @@
+import { once } from "es-toolkit";
 import type { Field } from "@/lib/fields/field";
+import { fieldById } from "@/lib/fields/find-field";
 import { isInput, kindOf } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { MASKED } from "@/lib/fields/values";
 import { isLineItems } from "@/lib/relations/line-items";
 import { FieldState } from "@/lib/workflow/codes";
 import type { FieldProperty } from "@/lib/workflow/field-states";
-import { personActor, type Actor } from "@/server/access/grants";
+import { personActor, rolesActor, type Actor } from "@/server/access/grants";
 import { rightsOn } from "@/server/access/rights";
-import { rowRights } from "@/server/access/row-rights";
+import { rowRights, type RowRights } from "@/server/access/row-rights";
 import type { Context } from "@/server/context";
+import type { Worksheet } from "@/server/query/worksheet";
 import { fieldsFor } from "@/server/records/read/fields";
 import { readStored } from "@/server/records/read/stored";
 import { readTitles } from "@/server/records/read/titles";
 import { findLiveRecord, type LiveRecord } from "../design/catalog";
 import type { Instance } from "../engine/instances";
 import { titleShown, type Showing } from "./node-grants";
+
+/** The fields as only those of a person's roles show them that reach the record, or else could add it. */
+function fieldsThrough(
+  ctx: Context,
+  actor: Actor,
+  worksheet: Worksheet,
+  row: RowRights | undefined,
+): Field[] {
+  const roles =
+    row?.roles ??
+    rightsOn(ctx, actor, worksheet).holdings.flatMap(({ role, adds }) =>
+      role && adds ? role : [],
+    );
+  const roleIds = roles.map(({ roleId }) => roleId);
+  return fieldsFor(ctx, rolesActor(actor.id, roleIds), worksheet);
+}
+
+const columnsOf = (field: Field | undefined): Field[] =>
+  isLineItems(field) ? (field.relationWorksheetInfo?.fields ?? []) : [];
 
 /**
  * A person's own create or edit form as field states, lines included. Someone who may add no
@@ -42,13 +64,19 @@ function ownFormProperties(
     const { canRead = false, canEdit = false, masked = false } = row?.field(field.fieldId) ?? {};
     return { ...field, canRead, canEdit, canAdd: field.canAdd && !masked, dataEncrypt: masked };
   };
+  const reaching = once(() =>
+    actor.rights.from === "membership" ? fieldsThrough(ctx, actor, worksheet, row) : fields,
+  );
+  const onTheseLines = (list: Field, column: Field): Field | undefined => {
+    const shown = fieldById(columnsOf(fieldById(reaching(), list.fieldId)), column.fieldId);
+    return shown?.canRead && !shown.dataEncrypt ? column : shown;
+  };
 
   return fields
     .filter((field) => kindOf(field) !== "none")
     .flatMap((field) => {
       const own = { fieldId: field.fieldId, state: stateOf(onThisRow(field)) };
-      const isLines = isLineItems(field);
-      const columns = isLines ? (field.relationWorksheetInfo?.fields ?? []) : [];
+      const columns = columnsOf(field).flatMap((column) => onTheseLines(field, column) ?? []);
       const limit = own.state === FieldState.Editable ? {} : { onlyRead: true };
       return [
         own,

@@ -9,7 +9,7 @@ import { isAmong } from "@/server/query/sql/where";
 import { linkedIds } from "@/server/records/write/storage/link-table";
 import { fieldRowsAimedAt, isLive } from "@/server/worksheets/fields/field-rows";
 import type { LiveRecord } from "../design/catalog";
-import { actorShown, type Showing } from "./node-grants";
+import { grantedActor, grantsShown, type Showing } from "./node-grants";
 import { isSubmitter, ownForm } from "./own-form";
 import {
   liveRecordInView,
@@ -23,11 +23,14 @@ import { isPending } from "./task-rows";
 
 const MAX_TASKS_TRIED = 20;
 
-/** Null where the person's own roles decide. */
-function propertiesInView(standpoint: Standpoint, record: LiveRecord): FieldProperty[] | null {
-  const { ctx, userId, task, graph, isInitiator } = standpoint;
+function propertiesOfNode({ task, graph }: Standpoint): FieldProperty[] | null {
   const node = task && graph.flowNode[task.nodeId];
-  if (node && "properties" in node) return node.properties;
+  return node && "properties" in node ? node.properties : null;
+}
+
+/** Null where the person's roles show them the record as they do anywhere else. */
+function ownProperties(standpoint: Standpoint, record: LiveRecord): FieldProperty[] | null {
+  const { ctx, userId, task, isInitiator } = standpoint;
   const seesOwnForm =
     (task && isPending(task)) ||
     (isInitiator &&
@@ -47,11 +50,14 @@ export function formInView(standpoint: Standpoint): TaskForm | null {
   const { ctx, userId, task } = standpoint;
   const record = liveRecordInView(standpoint);
   if (!record) return null;
-  const properties = propertiesInView(standpoint, record);
+  const ofNode = propertiesOfNode(standpoint);
+  const properties = ofNode ?? ownProperties(standpoint, record);
   if (!properties) return { ...record, actor: personActor(userId), showing: null };
   const isOpen = task !== undefined && isPending(task);
   const showing = { worksheet: record.worksheet, rowIds: [record.rowId], properties, isOpen };
-  return { ...record, actor: actorShown(ctx, userId, showing), showing };
+  // Only a builder's node lends the records that its relations link.
+  const actor = grantedActor(userId, grantsShown(ctx, showing), { linksByRoles: !ofNode });
+  return { ...record, actor, showing };
 }
 
 /** The person as the read and write paths should take them inside a task. */

@@ -3,7 +3,7 @@ import { checkDefinition, designOf } from "@/lib/fields/definition";
 import { deriveField } from "@/lib/fields/derive";
 import { fieldOfInput } from "@/lib/fields/find-field";
 import { drawsOnForeignMoney } from "@/lib/fields/foreign-money";
-import { inputsOf, isComputed } from "@/lib/fields/registry";
+import { inputsOf } from "@/lib/fields/registry";
 import { MAX_FIELDS } from "@/lib/worksheets/definition";
 import { canBeTitle } from "@/lib/worksheets/field-roles";
 import { targetOf } from "@/server/query/source";
@@ -70,17 +70,6 @@ export function checkField(change: DesignChange, worksheet: Worksheet, stored: S
 
 export function hasItsInputs(worksheet: Worksheet, { field }: StoredField): boolean {
   return inputsOf(field).every((input) => fieldOfInput(scopeOf(worksheet), input));
-}
-
-/** Whether the field has its inputs, and they have theirs. */
-export function isComputable(first: FieldAt): boolean {
-  const reached = new Map([[first.stored, first]]);
-  for (const at of reached.values()) {
-    if (!isComputed(at.stored.field)) continue;
-    if (!hasItsInputs(at.worksheet, at.stored)) return false;
-    for (const input of inputEdges(at)) reached.set(input.stored, input);
-  }
-  return true;
 }
 
 /** Deleting a field is confirmed against its list of users. Any other change must leave them working. */

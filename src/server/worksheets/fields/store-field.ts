@@ -17,7 +17,7 @@ import { findWorksheet } from "../load";
 import { countWithSeveral, holdsValues } from "../tables";
 import { binField, purgeFieldRow } from "./bin";
 import type { DesignChange } from "./design-change";
-import { addFieldRow, changeFieldRow, type FieldRow } from "./field-rows";
+import { addFieldRow, changeFieldRow, fieldRowsOf, type FieldRow } from "./field-rows";
 import { impactOf, meansTheSame } from "./impact";
 import { scopeOf } from "./scope";
 import { isStoredAlike } from "./settle";
@@ -81,9 +81,14 @@ function refuseSurplus(
   }
 }
 
-function isHeldInBin(ctx: Context, { worksheetId, no }: FieldRow): boolean {
-  return ctx.db.exists(sql`select 1 from ${deletedRecords}
-    where worksheet_id = ${worksheetId} and snapshot ->> ${`$."${no}"`} is not null`);
+/** A deleted record may hold the value as the field was several changes of type ago. */
+function isHeldInBin(ctx: Context, { worksheetId, no, convertedFromNo }: FieldRow): boolean {
+  const earlier = fieldRowsOf(ctx, worksheetId).find((row) => row.no === convertedFromNo);
+  return (
+    ctx.db.exists(sql`select 1 from ${deletedRecords}
+      where worksheet_id = ${worksheetId} and snapshot ->> ${`$."${no}"`} is not null`) ||
+    (earlier !== undefined && isHeldInBin(ctx, earlier))
+  );
 }
 
 function addField(

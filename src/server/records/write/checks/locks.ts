@@ -5,9 +5,9 @@ import { fieldIdsIn } from "@/lib/filters/operand";
 import { locksRecords } from "@/lib/rules/rule";
 import { grantsOn } from "@/server/access/holdings";
 import { listStorageOf } from "@/server/db/field-storage";
+import { isIntact } from "@/server/query/conversions";
 import { rowNumbers } from "@/server/query/sql/where";
 import type { Worksheet } from "@/server/query/worksheet";
-import { isComputable } from "@/server/worksheets/fields/check-design";
 import { perWorksheet } from "@/server/worksheets/load";
 import { readTerms } from "../../read/stored";
 import type { Batch } from "../batch";
@@ -18,12 +18,8 @@ const lockRulesOf = perWorksheet((worksheet) => enabledRules(worksheet).filter(l
 
 /** A rule that can no longer tell which records it locked holds them all. */
 const blanketLockOf = perWorksheet((worksheet) => {
-  const isReadable = (fieldId: string): boolean => {
-    const stored = worksheet.fieldsById.get(fieldId);
-    return stored !== undefined && isComputable({ worksheet, stored });
-  };
   const rule = lockRulesOf(worksheet).find(
-    ({ conditions }) => !fieldIdsIn(conditions).every(isReadable),
+    ({ conditions }) => !fieldIdsIn(conditions).every((fieldId) => isIntact(worksheet, fieldId)),
   );
   return rule
     ? `业务规则“${rule.ruleName}”依据的字段已删除，记录暂时全部锁定。请联系应用管理员修改或关闭这条规则`
@@ -42,7 +38,7 @@ function ownLocks(
   const { ctx, write } = batch;
   const locks = new Map<string, string | null>();
   const rules = lockRulesOf(worksheet);
-  if (rules.length > 0 && write.cause.kind !== "task") {
+  if (rules.length > 0) {
     const records = saved ?? readTerms(ctx, worksheet, rowIds, fieldIdsReadBy(worksheet, rules));
     for (const [rowId, values] of records)
       locks.set(rowId, blanketLockOf(worksheet) ?? effectsOn(batch, worksheet, values, rules).lock);
