@@ -1,5 +1,6 @@
-import { memoize, once } from "es-toolkit";
+import { compact, memoize, once } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
+import type { Field } from "@/lib/fields/field";
 import { isRelation, isSummary } from "@/lib/fields/guards";
 import { behavesAs, inputsOf, isMultiple } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
@@ -46,6 +47,17 @@ const drawingOnOthers = perObject(({ fieldsById }: Worksheet): Set<string> => {
 });
 
 export const reachesAll = ({ read }: Holding): boolean => read.predicate === true && !read.parent;
+
+const worksheetsAbove = ({ parent }: Reach): Worksheet[] =>
+  parent ? [parent.worksheet, ...worksheetsAbove(parent.reach)] : [];
+
+/** A customer's list of orders says who each order's customer is. This finds that link back. */
+export function linkBackOf({ field }: StoredField, target: Worksheet): Field | undefined {
+  const list = behavesAs(field);
+  if (!isRelation(list) || !isMultiple(list) || list.ownsRows || !list.enableAuthority) return;
+  const back = target.fieldsById.get(list.mutualFieldId)?.field;
+  return back && !isMultiple(back) ? back : undefined;
+}
 
 /** What one actor may do in one worksheet. Made for each request, so it is never out of date. */
 export class Rights implements Lens {
@@ -99,9 +111,8 @@ export class Rights implements Lens {
     const allows = ({ role, read }: Holding) =>
       !role ||
       role.isAdmin ||
-      [this.worksheet, read.parent?.worksheet].every(
-        (worksheet) =>
-          !worksheet || sheetRightOf(role, worksheet.id)?.[ACTION_RIGHTS[action]] !== false,
+      [this.worksheet, ...worksheetsAbove(read)].every(
+        ({ id }) => sheetRightOf(role, id)?.[ACTION_RIGHTS[action]] !== false,
       );
     return this.with(this.holdings.filter(allows));
   }
@@ -184,10 +195,8 @@ export class Rights implements Lens {
     if (this.leavesToRoles(relation)) return this.byRoles().lists(relation, place);
     const related = this.through(relation);
     if (!related) return true;
-    // A customer's list of orders says who each order's customer is.
-    const isByRoles = own?.enableAuthority && this.actor.rights.from !== "grants";
-    const back = isByRoles ? related.worksheet.fieldsById.get(own.mutualFieldId)?.field : undefined;
-    const showsLinkBack = back && !isMultiple(back) ? related.shows(back.fieldId, place) : true;
+    const back = this.actor.rights.from !== "grants" && linkBackOf(relation, related.worksheet);
+    const showsLinkBack = back ? related.shows(back.fieldId, place) : true;
     return every([related.rows(place), showsLinkBack]);
   }
 
@@ -263,9 +272,10 @@ export class Rights implements Lens {
       const isPath = inputs.some((input) => input.relationFieldId === inputId);
       if (!far || isPath) return [{ fieldId: inputId }];
       // A count reads only that the records are there. Anything else reads their titles.
-      const isCount = isSummary(field);
-      const readId = isCount ? SystemField.RowId : far.rights.worksheet.title.field.fieldId;
-      return [{ fieldId: inputId }, { far, fieldId: readId }];
+      const { worksheet } = far.rights;
+      const titled = compact([worksheet.title.field, linkBackOf(relation, worksheet)]);
+      const readIds = isSummary(field) ? [SystemField.RowId] : titled.map((one) => one.fieldId);
+      return [{ fieldId: inputId }, ...readIds.map((fieldId) => ({ far, fieldId }))];
     });
   }
 

@@ -17,6 +17,7 @@ import { readStored, readTerms, recordMissing } from "@/server/records/read/stor
 import { referenceOf } from "@/server/records/references/registry";
 import { enabledRules, fieldIdsReadBy } from "@/server/records/write/checks/rule-effects";
 import { liveVersions, worksheetIdOf } from "@/server/workflow/design/versions";
+import { requireFilled } from "@/server/worksheets/backfill-queue";
 import { endOf, ownsRows, takesFromOthers, type LinkEnd } from "@/server/worksheets/relations";
 import { uniqueKeysOf } from "@/server/worksheets/unique-keys";
 
@@ -83,6 +84,7 @@ function copiesOf(
       adding.field(field.fieldId).canAdd &&
       !parent?.closes(field.fieldId, parent.field?.field.fieldId),
   );
+  requireFilled(ctx, fields);
   const readable = rowRights(ctx, actor, worksheet, rowIds);
   const copyOf = (stored: StoredField, value: StoredValue, closes: IsClosed): unknown => {
     if (!Array.isArray(value)) return value;

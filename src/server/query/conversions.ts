@@ -1,5 +1,6 @@
 import { sql } from "drizzle-orm";
 import { memoize } from "es-toolkit";
+import { Refusal } from "@/lib/api/refusal";
 import { inputsOf, isComputed } from "@/lib/fields/registry";
 import type { Condition } from "@/lib/filters/condition";
 import { fieldIdsIn } from "@/lib/filters/operand";
@@ -65,6 +66,13 @@ const intactnessIn = perObject((worksheet: Worksheet) =>
 /** Whether nothing has been deleted of a field, what it links, or what it is computed from. */
 export function isIntact(worksheet: Worksheet, fieldId: string): boolean {
   return intactnessIn(worksheet)(fieldId);
+}
+
+/** For filtering, comparing or calculating, where such a field would pass for an empty one. */
+export function requireInputs(worksheet: Worksheet, fieldId: string): void {
+  const field = worksheet.fieldsById.get(fieldId)?.field;
+  if (field && isComputed(field) && !isIntact(worksheet, fieldId))
+    throw new Refusal(`“${field.name}”引用的字段已删除`);
 }
 
 type FieldTest = (worksheet: Worksheet, fieldId: string) => boolean;

@@ -228,3 +228,17 @@ test("a total is empty, not wrong, while what it sums or filters by has lost an 
     expect(await sold()).toEqual([5, 0]);
   }
 });
+
+test("no chart or view filters by a lookup that has lost its source", async () => {
+  const { projects, files } = await secretFile();
+  const { worksheetId, viewId } = files;
+  const filters = level(FilterType.NotEqual);
+  await admin.post("/devops/worksheetView/update", { worksheetId, viewId, filters });
+  await removeField(projects, "level");
+  const measures = [{ summaryType: 0 }];
+  for (const call of [
+    () => admin.post("/apprun/dashboard/queryChart", { worksheetId, filters, measures }),
+    () => admin.post("/apprun/worksheetData/deleteAll", { worksheetId, viewId }),
+  ])
+    expect((await refusalOf(call())).message).toContain("“密级”引用的字段已删除");
+});

@@ -347,3 +347,34 @@ describe("a write goes no further", () => {
     ).toMatchObject({ added: 1, updated: 0, rejected: [{ row: 2 }] });
   });
 });
+
+test("a role that may not export orders exports no lines of their lines", async () => {
+  const { orders, lines } = await createOrderApp(admin);
+  const parts = await createSheet(admin, [], orders);
+  await lines.saveFields([
+    relation("parts", "配件", parts, { multipleRelationData: true, ownsRows: true }),
+  ]);
+  await grant(admin, [clerk], [orders, { canExport: false }]);
+  const { worksheetId } = parts;
+  const file = clerk.post("/apprun/dataExport/worksheetDataExport", { worksheetId, format: "csv" });
+  expect((await refusalOf(file)).message).toContain("权限");
+});
+
+test("a list of orders does not tell their hidden supplier when it is looked up or spelt out", async () => {
+  const { orders, suppliers } = await createOrderApp(admin);
+  const visits = await createSheet(
+    admin,
+    [relation("supplier", "供应商", suppliers), lookup("orders", "订单", "supplier", "orders")],
+    orders,
+  );
+  await suppliers.saveFields([
+    { fieldId: "all", fieldType: FieldType.TextCombination, calculateFormula: "$orders$" },
+  ]);
+  await grant(admin, [clerk], visits, suppliers, [orders, hiding("supplier")]);
+  const supplier = link(await suppliers.add({}));
+  await orders.add({ supplier });
+  const { row_id } = await visits.add({ supplier });
+  expect((await visits.read(row_id)).orders).toHaveLength(1);
+  expect((await visits.as(clerk).read(row_id)).orders).toEqual([]);
+  expect(await suppliers.as(clerk).read(supplier[0].row_id)).not.toHaveProperty("all");
+});

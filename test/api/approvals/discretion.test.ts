@@ -1,6 +1,7 @@
 import { describe, expect, it } from "vitest";
 import { FilterType } from "@/lib/filters/condition";
 import { RuleAction } from "@/lib/rules/rule";
+import { HOUR_MS } from "@/lib/time/wall-clock";
 import { FieldState, NodeType, TriggerType } from "@/lib/workflow/codes";
 import { ToDoList } from "@/lib/workflow/run-codes";
 import { refusalOf } from "@test/support/clients";
@@ -181,4 +182,18 @@ describe("a request that comes back to its initiator", () => {
     const supplier = [{ row_id, fields: [{ fieldId: "city", value: "无锡" }] }];
     expect((await refusalOf(task.submit({ supplier }))).message).toContain("锁定");
   });
+});
+
+it("the overdue list names no record of an app that its reader does not administer", async () => {
+  const { server, admin, a, d } = office;
+  const [wages, log] = [await createSheet(admin), await createSheet(admin)];
+  const [{ roleId }] = await admin.post("/common/rbac/role/list", log);
+  await admin.post("/common/rbac/role/addMembers", { roleId, userIds: [d.userId] });
+  await publishFlow(admin, log, onAdd(wages), approval("ask", [a], { dueAfterHours: 1 }));
+  await wages.add({ title: "保密的人" });
+  await server.drain();
+  server.clock.advance(2 * HOUR_MS);
+  const overdue = async (reader) => (await reader.post("/apprun/workflow/statistics", log)).overdue;
+  expect(await overdue(admin)).toMatchObject([{ title: "保密的人" }]);
+  expect(await overdue(d)).toMatchObject([{ title: "" }]);
 });

@@ -318,3 +318,29 @@ test("a dissolved team's records still belong to the department above it", async
   expect(await count(FilterType.Encloses, team)).toBe(2);
   expect((await sheet.query({ keyWords: "广州组" })).total).toBe(1);
 });
+
+test("undoing an import spares a link that someone has changed since", async () => {
+  const { suppliers, orders } = await createOrderApp(admin);
+  const [first, , last] = await Promise.all(
+    ["甲", "乙", "丙"].map((title) => suppliers.add({ title })),
+  );
+  const add = (title: string) => orders.add({ title, supplier: [first.row_id] });
+  const [changed] = [await add("一"), await add("二")];
+  const { importId } = await importInto(admin, orders, "标题,供应商\n一,乙\n二,乙\n二,丙\n", {
+    options: { keyFieldId: "title" },
+  });
+  await orders.update(changed.row_id, { supplier: [last.row_id] });
+  await admin.post("/apprun/dataExport/undoImport", { importId });
+  const { records } = await orders.query();
+  expect(records.map(({ supplier }) => supplier[0].title)).toEqual(["丙", "甲"]);
+});
+
+test("undoing an import of orders deletes no line that was there before", async () => {
+  const { orders, lines } = await createOrderApp(admin);
+  await lines.add({ title: "旧明细", qty: 1 });
+  const { importId } = await importInto(admin, orders, "标题,明细\n一,旧明细\n二,\n", {
+    options: { mapping: ["title", "lines"] },
+  });
+  await admin.post("/apprun/dataExport/undoImport", { importId });
+  expect([(await orders.query()).total, (await lines.query()).total]).toEqual([1, 1]);
+});

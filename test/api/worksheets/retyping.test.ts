@@ -12,6 +12,8 @@ import { writeRecords } from "@/server/records/write/write-records";
 import { uncountedFields } from "@/server/worksheets/backfill-queue";
 import { refusalOf, type Person } from "@test/support/clients";
 import { formula, lookup, number, relation, summary, text } from "@test/support/fields";
+import { actingOn, publishFlow } from "@test/support/flows";
+import { approval, onAdd } from "@test/support/graphs";
 import { createOrderApp, line } from "@test/support/orders";
 import { openServer, type TestServer } from "@test/support/server";
 import { importInto } from "@test/support/tables";
@@ -338,5 +340,34 @@ test("no period or group is picked by a date that is still being converted", asy
     () => admin.post("/apprun/worksheetData/deleteAll", { worksheetId, inGroups }),
   ])
     expect((await refusalOf(call())).message).toContain("正在填充");
+  await server.drain();
+});
+
+test("a value that a long conversion has yet to reach is never shown or copied as empty", async () => {
+  const goods = await createSheet(admin, [text("price", "单价")]);
+  const sales = await createSheet(admin, [relation("good", "商品", goods)], goods);
+  await importInto(admin, goods, `单价\n${"1\n".repeat(1100)}`);
+  const flow = await publishFlow(admin, goods, onAdd(goods), approval("ask", [admin]));
+  const add = async () => (await goods.add({ price: "9" })).row_id;
+  const [opened, listed, untouched] = [await add(), await add(), await add(), await add()];
+  const { row_id: rowId } = await sales.add({ good: [listed] });
+  await server.drain();
+  await goods.saveFields([number("price", "单价")]);
+  const defSourceList = [{ colId: "price", relationFieldId: "good" }];
+  await sales.saveFields([number("price", "单价", { defSourceList })]);
+
+  const [{ instanceId }] = await flow.runs();
+  const list = { worksheetId: sales.worksheetId, rowId, relationFieldId: "good" };
+  expect([
+    await goods.read(opened),
+    (await admin.post("/apprun/relationData/queryRelatedRows", list)).records[0],
+    (await actingOn(admin, instanceId, "ask").detail()).record,
+  ]).toMatchObject([{ price: 9 }, { price: 9 }, { price: 9 }]);
+  const { worksheetId } = goods;
+  for (const copy of [
+    () => sales.add({ good: [untouched] }),
+    () => admin.post("/apprun/worksheetData/copyRow", { worksheetId, rowId: untouched }),
+  ])
+    expect((await refusalOf(copy())).message).toContain("正在填充");
   await server.drain();
 });

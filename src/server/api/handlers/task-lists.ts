@@ -62,7 +62,8 @@ export const taskListHandlers: Handlers<typeof taskListCalls> = {
   "/apprun/workflow/withRow/forecast": ({ ctx, actor, input }) =>
     forecastSubmission(ctx, actor, input),
 
-  "/apprun/workflow/statistics": ({ ctx, input }) => approvalStatistics(ctx, input),
+  "/apprun/workflow/statistics": ({ ctx, caller, input }) =>
+    approvalStatistics(ctx, caller.userId, input),
 
   "/apprun/workflow/deputy/list": ({ ctx, caller }) =>
     listDelegations(ctx, caller.userId).map(({ id, deputyId, startDate, endDate }) => ({

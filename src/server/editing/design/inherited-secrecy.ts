@@ -6,7 +6,7 @@ import type { Role } from "@/lib/roles/role";
 import type { Rule } from "@/lib/rules/rule";
 import { rolesActor } from "@/server/access/grants";
 import { rolesOfApp } from "@/server/access/membership";
-import { rightsOn, Sight, type Rights } from "@/server/access/rights";
+import { linkBackOf, rightsOn, Sight, type Rights } from "@/server/access/rights";
 import { fieldsMaskedBy } from "@/server/access/rule-masks";
 import type { Context } from "@/server/context";
 import { sourceOf } from "@/server/query/source";
@@ -49,13 +49,9 @@ const seesText: SightTest = (rights, fieldId) => {
 /** A list leaves out the records whose link back is hidden. */
 const seesLinks: SightTest = (rights, fieldId) => {
   const stored = rights.worksheet.fieldsById.get(fieldId) as StoredField;
-  const [related, back] = [rights.through(stored), endOf(rights.worksheet, stored).farField];
-  const isListedByBack =
-    isMultiple(stored.field) && !ownsRows(stored) && back && !isMultiple(back.field);
-  return (
-    seesValue(rights, fieldId) &&
-    (!isListedByBack || !related?.canRead || seesValue(related, back.field.fieldId))
-  );
+  const related = rights.through(stored);
+  const back = related?.canRead && linkBackOf(stored, related.worksheet);
+  return seesValue(rights, fieldId) && (!back || seesValue(related, back.fieldId));
 };
 
 /** The roles that read the worksheet, and whether each sees the field. */

@@ -50,7 +50,7 @@ export function reachOf({ worksheet, stored: { field } }: FieldAt): Reach | null
   const conditions = isSummary(field) ? summaryConditions(field) : [];
   if (!relation || !target || !source || problemWith(conditions, finderOf(target))) return null;
   // A total of blanks would be zero, and a filter by blanks would let everything in.
-  if (isSummary && !isIntact(worksheet, field.fieldId)) return null;
+  if (isSummary(field) && !isIntact(worksheet, field.fieldId)) return null;
   if (checkDefinition(field, scopeOf(worksheet))) return null;
   return { links: listStorageOf(relation), target, source, conditions };
 }

@@ -10,6 +10,7 @@ import type { Actor } from "@/server/access/grants";
 import { rightsOn, type Rights } from "@/server/access/rights";
 import type { Context } from "@/server/context";
 import { finderOf } from "@/server/query/conditions";
+import { requireInputs } from "@/server/query/conversions";
 import { groupFilterOf } from "@/server/query/group-filters";
 import { keywordSql, type KeywordSearch } from "@/server/query/keyword";
 import type { Selection } from "@/server/query/selection";
@@ -96,6 +97,7 @@ export function select(
   };
   const filled = (stored: StoredField | undefined) => {
     requireFilled(ctx, [stored]);
+    if (stored) requireInputs(worksheet, stored.field.fieldId);
     return stored?.field;
   };
   const resolveAsked = (conditions: Condition[] | null | undefined): Predicate =>

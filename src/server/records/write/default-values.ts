@@ -8,6 +8,7 @@ import { isPlain } from "@/server/access/grants";
 import { existingRowRights, type FieldRights } from "@/server/access/row-rights";
 import { findPerson, toDepartmentValue, toMemberValue } from "@/server/org/directory";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
+import { requireFilled } from "@/server/worksheets/backfill-queue";
 import { perWorksheet } from "@/server/worksheets/load";
 import { namesIn } from "../names";
 import { readStored } from "../read/stored";
@@ -80,7 +81,10 @@ class NewRecord extends UnsavedRecord {
     const field = target?.fieldsById.get(fieldId)?.field;
     if (!target || !field || !rowId) return undefined;
     if (guardsSecrets && !this.sees(target, rowId, fieldId)) return undefined;
-    return { field, value: readStored(ctx, target, [rowId], [fieldId]).get(rowId)?.[fieldId] };
+    const value = readStored(ctx, target, [rowId], [fieldId]).get(rowId)?.[fieldId];
+    // A copy is kept for good, so it must not be of a value that is yet to be filled in.
+    if ((value ?? false) === false) requireFilled(ctx, [target.fieldsById.get(fieldId)]);
+    return { field, value };
   }
 }
 

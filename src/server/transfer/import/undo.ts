@@ -3,6 +3,7 @@ import { isEqual, range } from "es-toolkit";
 import type { BatchOutcome } from "@/lib/api/calls/record-writes";
 import { Refusal } from "@/lib/api/refusal";
 import { isRelation } from "@/lib/fields/guards";
+import { isMultiple } from "@/lib/fields/registry";
 import { PseudoUser } from "@/lib/org/person";
 import type { Actor } from "@/server/access/grants";
 import type { Context } from "@/server/context";
@@ -12,11 +13,11 @@ import { recordLogs, recordOrigins } from "@/server/db/schema/records";
 import { editInSlices, withProgress } from "@/server/editing/batch-edit";
 import { undoing } from "@/server/editing/revert";
 import { isAmong } from "@/server/query/sql/where";
-import type { Worksheet } from "@/server/query/worksheet";
+import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import type { RecordChange } from "@/server/records/changes";
 import { readStored } from "@/server/records/read/stored";
 import { fieldByNo, loadWorksheet } from "@/server/worksheets/load";
-import { allEndsOf } from "@/server/worksheets/relations";
+import { allEndsOf, ownsRows } from "@/server/worksheets/relations";
 import { removeUnusedOptions } from "./added-options";
 import { activeRuns, ownRun } from "./import-run";
 
@@ -49,6 +50,18 @@ function linkedSince(
   });
 }
 
+/** Those that would take along lines which the file only linked, and did not bring. */
+function holdingLines(ctx: Context, worksheet: Worksheet, rowIds: number[]): string[] {
+  return allEndsOf(ctx, worksheet.id).flatMap(({ storage, field, farWorksheet }) => {
+    if (!ownsRows(field) || !farWorksheet) return [];
+    const parentId = sql.raw(`l.${storage.rowColumn}`);
+    const lines = sql.raw(`${storage.table} l
+      cross join ${farWorksheet.table} line on line.row_id = l.${storage.valueColumn}`);
+    return ctx.db.column<string>(sql`select distinct cast(${parentId} as text) from ${lines}
+      where ${isAmong(parentId, rowIds)} and line.c_user <> ${PseudoUser.Workflow}`);
+  });
+}
+
 function deletions(
   ctx: Context,
   worksheet: Worksheet,
@@ -59,11 +72,18 @@ function deletions(
   const edited = ctx.db.column<string>(sql`select distinct cast(row_id as text) from ${recordLogs}
     where ${isAmong(sql`row_id`, rowIds)} and op = 'update' and (cause_kind not in ('import', 'workflow')
       or cause_id in (select id from ${imports} where id <> ${importId} and status <> 'undone'))`);
-  const editedIds = new Set([...edited, ...linkedSince(ctx, worksheet, importId, rowIds)]);
+  const editedIds = new Set([
+    ...edited,
+    ...linkedSince(ctx, worksheet, importId, rowIds),
+    ...holdingLines(ctx, worksheet, rowIds),
+  ]);
   const live = [...readStored(ctx, worksheet, rowIds.map(String), []).keys()];
   spared.count += live.filter((rowId) => editedIds.has(rowId)).length;
   return live.filter((rowId) => !editedIds.has(rowId)).map((rowId) => ({ op: "delete", rowId }));
 }
+
+/** Its log holds only the links that came and went, and taking those back leaves all others. */
+const isLinkList = ({ field }: StoredField): boolean => isRelation(field) && isMultiple(field);
 
 function reversals(
   ctx: Context,
@@ -78,7 +98,7 @@ function reversals(
     .orderBy(desc(recordLogs.id))
     .all();
   const compared = [...worksheet.fieldsById].flatMap(([fieldId, stored]) =>
-    isRelation(stored.field) ? [] : fieldId,
+    isLinkList(stored) ? [] : fieldId,
   );
   const rows = readStored(
     ctx,
@@ -92,12 +112,13 @@ function reversals(
     if (!row) return [];
     const untouched = entry.changes.filter(([no, , to]) => {
       const stored = fieldByNo(worksheet, no);
-      return stored && (isRelation(stored.field) || isEqual(row[stored.field.fieldId], to));
+      return stored && (isLinkList(stored) || isEqual(row[stored.field.fieldId], to));
     });
     if (untouched.length < entry.changes.length) spared.count++;
     const values = undoing(worksheet, untouched);
     // The file may have changed this record twice, and the earlier entry is compared next.
-    Object.assign(row, values);
+    for (const [no, from] of untouched)
+      row[(fieldByNo(worksheet, no) as StoredField).field.fieldId] = from;
     return untouched.length > 0 ? [{ op: "update", rowId, values }] : [];
   });
 }

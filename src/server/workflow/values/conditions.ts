@@ -25,7 +25,7 @@ import { requireWorksheet } from "../design/catalog";
 import type { Run } from "../engine/run";
 import { convert } from "./conversion";
 import { exchanged } from "./money";
-import { read, readKnown, requireInputs, type Reading } from "./reading";
+import { read, readKnown, requireInputsAt, type Reading } from "./reading";
 import { rowIdsOf, worksheetAt, type Item } from "./records";
 
 /** For conditions that the builder wrote, which see every record whoever they are tested for. */
@@ -102,7 +102,7 @@ function bind(
     const testedRef = { nodeId: testedNodeId(condition), fieldId: condition.fieldId };
     const tested = fieldAt(run.scope, testedRef);
     if (!tested) throw new Refusal(FIELD_DELETED);
-    requireInputs(run, testedRef);
+    requireInputsAt(run, testedRef);
     const { valueType, valueNodeId: nodeId, value } = condition;
     if (valueType !== ValueSource.Field || !nodeId || !takesOperand(condition)) return condition;
     const ref = { nodeId, fieldId: String(value) };

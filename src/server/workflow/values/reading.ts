@@ -13,7 +13,7 @@ import { fieldOfOutput } from "@/lib/workflow/outputs";
 import { PARAMETERS_NODE_ID, SYSTEM_NODE_ID, type ValueRef } from "@/lib/workflow/references";
 import { FIELD_DELETED } from "@/lib/workflow/warnings";
 import { orgNow, orgTime } from "@/server/org/settings";
-import { isIntact } from "@/server/query/conversions";
+import { requireInputs } from "@/server/query/conversions";
 import { lacksRate } from "@/server/query/unrated";
 import { findWorksheet } from "@/server/worksheets/load";
 import type { Run } from "../engine/run";
@@ -101,18 +101,16 @@ export function read(run: Run, ref: ValueRef, cursor?: Cursor): Reading {
 }
 
 /** A computed field whose input is deleted fails a node as a deleted field does. */
-export function requireInputs({ ctx, scope }: Run, { nodeId, fieldId }: ValueRef): void {
+export function requireInputsAt({ ctx, scope }: Run, { nodeId, fieldId }: ValueRef): void {
   const worksheet = findWorksheet(ctx, scope.outputOf(nodeId).worksheetId ?? "");
-  const field = worksheet?.fieldsById.get(fieldId)?.field;
-  if (worksheet && field && isComputed(field) && !isIntact(worksheet, fieldId))
-    throw new Refusal(`“${field.name}”引用的字段已删除`);
+  if (worksheet) requireInputs(worksheet, fieldId);
 }
 
 /** For comparing, calculating and copying, where a total that lacks a rate must not pass for a blank. */
 export function readKnown(run: Run, ref: ValueRef, cursor?: Cursor): Reading {
   const reading = read(run, ref, cursor);
   if (!isComputed(reading.field)) return reading;
-  requireInputs(run, ref);
+  requireInputsAt(run, ref);
   const { nodeId, fieldId } = ref;
   const items = cursor?.nodeId === nodeId ? [cursor.item] : itemsAt(run, nodeId);
   const emptyIds = rowIdsOf(items.filter((item) => item.row_id && item[fieldId] === null));

@@ -12,6 +12,7 @@ import { rolesOf } from "@/server/access/membership";
 import { rightsOn } from "@/server/access/rights";
 import { markLinkVisited } from "@/server/notices/notices";
 import { viewsOf } from "@/server/query/views";
+import { fillAhead } from "@/server/records/computed/backfill";
 import { withPlacesIn } from "@/server/records/read/form-places";
 import { findRowIds, readRecords } from "@/server/records/read/records";
 import { wireRecords } from "@/server/records/read/wire-records";
@@ -68,6 +69,7 @@ export function recordsInTask(
     ({ worksheet }) => worksheet.id === worksheetId,
   );
   if (shown.length === 0) throw Refusal.noPermission();
+  for (const { worksheet, rowIds } of shown) fillAhead(ctx, worksheet, rowIds);
   const found = findRowIds(
     ctx,
     form.actor,
@@ -99,6 +101,7 @@ function firstOpenViewId({ ctx, userId }: Standpoint, { worksheet }: TaskForm): 
 export function detailOf(standpoint: Standpoint): InstanceDetail {
   const { ctx, userId, instance, flow, graph, task, isAdmin } = standpoint;
   const inView = formInView(standpoint);
+  if (inView) fillAhead(ctx, inView.worksheet, [inView.rowId]);
   noteViewing(standpoint, inView);
   const record = recordOf(standpoint, inView);
   const form = record && inView;

@@ -9,6 +9,7 @@ import { workflowTasks as tasks } from "@/server/db/schema/tasks";
 import { withinDays } from "@/server/org/search-terms";
 import { orgTime } from "@/server/org/settings";
 import { readRows } from "@/server/query/speed/threads/readers";
+import { seesValuesOf } from "../../design/catalog";
 import { flowOf, isGone, loadVersion } from "../../design/versions";
 import { findInstance, type Instance } from "../../engine/instances";
 import { ON_LIVE_WORKSHEET } from "../task-rows";
@@ -42,15 +43,12 @@ function timingOf(cells: Cell[]): ApprovalStatistics["totals"] {
   };
 }
 
+const versionIdOf = (ctx: Context, { instanceId }: Pick<Cell, "instanceId">): string =>
+  (findInstance(ctx, instanceId) as Instance).versionId;
+
 /** As it was called in the version that this instance ran on. */
-function nodeNameOf(
-  ctx: Context,
-  { instanceId, nodeId }: Pick<Cell, "instanceId" | "nodeId">,
-): string {
-  return nameOfStop(
-    loadVersion(ctx, (findInstance(ctx, instanceId) as Instance).versionId),
-    nodeId,
-  );
+function nodeNameOf(ctx: Context, place: Pick<Cell, "instanceId" | "nodeId">): string {
+  return nameOfStop(loadVersion(ctx, versionIdOf(ctx, place)), place.nodeId);
 }
 
 const slowestFirst = (a: { averageMinutes: number | null }, b: typeof a): number =>
@@ -59,6 +57,7 @@ const slowestFirst = (a: { averageMinutes: number | null }, b: typeof a): number
 /** Of the tasks received in the period. Those that closed without their person acting take no time. */
 export async function approvalStatistics(
   ctx: Context,
+  userId: string,
   query: ParsedInputOf<"/apprun/workflow/statistics">,
 ): Promise<ApprovalStatistics> {
   const now = ctx.clock.now();
@@ -123,7 +122,7 @@ export async function approvalStatistics(
       nodeId: task.nodeId,
       nodeName: nodeNameOf(ctx, task),
       flowName: flowOf(ctx, task).name,
-      title: task.title,
+      title: seesValuesOf(ctx, userId, versionIdOf(ctx, task)) ? task.title : "",
       dealer: toDealer(ctx, task.userId ?? ""),
       receiveTime: orgTime(ctx, task.receivedAt),
       dueTime: orgTime(ctx, task.dueAt ?? 0),
