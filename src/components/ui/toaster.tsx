@@ -37,6 +37,8 @@ export function Toaster(): ReactNode {
     <Sonner
       theme={resolvedTheme === "dark" ? "dark" : "light"}
       position="top-center"
+      // Stacked, 操作成功 would hide the message that its flow has just pushed.
+      expand
       offset={{ top: "var(--toast-top, 12px)", bottom: 24, left: 24, right: 24 }}
       duration={TOAST_MS}
       containerAriaLabel="提示"

@@ -47,6 +47,10 @@ export function isOutputField(field: Field): boolean {
   return outputFields.has(field);
 }
 
+export function hasFreeDecimals(field: Field): boolean {
+  return isOutputField(field) && "decimals" in field && field.decimals === FREE_DECIMALS;
+}
+
 /** Describes a value as a field, so that filters, pickers and text treat it as they do a record's. */
 export function outputField(
   fieldId: string,

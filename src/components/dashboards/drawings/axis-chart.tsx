@@ -29,7 +29,7 @@ import {
 } from "./drawing";
 import { WithLegend } from "./legend";
 import { SeriesTip } from "./series-tip";
-import { FIGURE, useUncrowdedFigures } from "./use-uncrowded-figures";
+import { CLOSE_BARS, FIGURE, useUncrowdedFigures } from "./use-uncrowded-figures";
 import { ROUND_STEPS, stackEnds, tickCountFor } from "./value-scale";
 
 /** With more points than this, dots and figures would hide the shape. */
@@ -115,6 +115,7 @@ function SeriesMarks({ chart, series, index, isStacked, onPickAt }: SeriesMarksP
   return (
     <Bar
       {...shared}
+      className={isStacked || chartType === "combo" ? undefined : CLOSE_BARS}
       stackId={stackId}
       fill={color}
       maxBarSize={44}

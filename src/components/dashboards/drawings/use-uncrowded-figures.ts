@@ -2,6 +2,8 @@ import { useEffect } from "react";
 
 /** The class of a figure over a mark. */
 export const FIGURE = "chart-figure";
+/** The class of bars that stand so close that a figure could reach over its neighbours. */
+export const CLOSE_BARS = "chart-close-bars";
 
 /** In pixels: the least space beside a figure, and how far its box reaches beyond its digits. */
 const GAP = 3;
@@ -13,21 +15,32 @@ const collide = (one: DOMRect, other: DOMRect) =>
   one.top + LEADING < other.bottom &&
   other.top + LEADING < one.bottom;
 
-function hideCovering(figures: SVGElement[]): void {
-  const boxes = figures.map((figure) => figure.getBoundingClientRect());
+/** Its outline keeps a figure legible while only its ends touch a bar. */
+const middleOf = ({ x, y, width, height }: DOMRect) =>
+  new DOMRect(x + width / 4, y, width / 2, height);
+
+const boxOf = (element: Element) => element.getBoundingClientRect();
+
+function hideCovering(drawing: HTMLElement): void {
+  const figures = [...drawing.querySelectorAll<SVGElement>(`.${FIGURE}`)];
+  const boxes = figures.map(boxOf);
+  if (figures.length === 0) return;
+  const bars = [...drawing.querySelectorAll(`.${CLOSE_BARS} path`)].map(boxOf);
   const shown: DOMRect[] = [];
   for (const [index, box] of boxes.entries()) {
-    const hasRoom = !shown.some((other) => collide(box, other));
+    const hasRoom =
+      !shown.some((other) => collide(box, other)) &&
+      !bars.some((bar) => collide(middleOf(box), bar));
     if (hasRoom) shown.push(box);
     figures[index].style.visibility = hasRoom ? "" : "hidden";
   }
 }
 
-/** Hides each figure that would lie on an earlier one. Only Recharts knows where and when they land. */
+/** Hides each figure that would lie on a bar or an earlier figure. Only Recharts knows where and when they land. */
 export function useUncrowdedFigures(drawing: HTMLElement | null): void {
   useEffect(() => {
     if (!drawing) return;
-    const uncrowd = () => hideCovering([...drawing.querySelectorAll<SVGElement>(`.${FIGURE}`)]);
+    const uncrowd = () => hideCovering(drawing);
     const observer = new MutationObserver(uncrowd);
     observer.observe(drawing, {
       subtree: true,

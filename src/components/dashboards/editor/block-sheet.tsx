@@ -37,7 +37,7 @@ export function BlockSheet({
       </div>
       <div
         key={block.id}
-        className="relative grid min-h-0 flex-1 grid-cols-1 content-start gap-3 overflow-y-auto p-4"
+        className="relative grid min-h-0 flex-1 auto-rows-max grid-cols-1 gap-3 overflow-y-auto p-4"
       >
         <FormRow label="标题">
           <Input

@@ -95,7 +95,7 @@ export default function QuickChartDialog({ onClose }: { onClose: () => void }): 
         <div className="min-w-0 max-md:h-72 md:flex-1">
           <ChartCard chart={chart} scope={{ fastFilters, keyWords }} />
         </div>
-        <div className="relative -m-1 grid grid-cols-1 content-start gap-3 p-1 md:w-80 md:overflow-y-auto">
+        <div className="relative -m-1 grid auto-rows-max grid-cols-1 gap-3 p-1 md:w-80 md:overflow-y-auto">
           <ChartSettings
             chart={chart}
             fields={definition.fields}

@@ -87,7 +87,6 @@ function ButtonSettings({ appId, button, change }: ButtonSettingsProps) {
       {action === "flow" && <FlowRow {...{ appId, button, change }} />}
       <div className="flex items-end gap-2">
         <FormRow label="按钮名称" className="flex-1">
-          {" "}
           <Input
             aria-invalid={!label.trim()}
             maxLength={MAX_LABEL_LENGTH}

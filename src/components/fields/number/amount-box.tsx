@@ -109,7 +109,7 @@ export function AmountBox({
           autoComplete="off"
           placeholder={placeholder}
           className={cn(
-            "peer size-full tabular-nums outline-none placeholder:text-muted-foreground",
+            "peer size-full text-ellipsis tabular-nums outline-none placeholder:text-muted-foreground",
             showsFormatted && "not-focus:text-transparent",
           )}
           value={text}

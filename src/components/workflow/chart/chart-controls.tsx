@@ -1,4 +1,4 @@
-import { Panel, useReactFlow, useViewportStore } from "@xyflow/react";
+import { getViewportForBounds, Panel, useReactFlow, useViewportStore } from "@xyflow/react";
 import { ImageDown, Minus, Plus, Scan } from "lucide-react";
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
@@ -19,6 +19,11 @@ export function ChartControls({ chart, isSaving, onSaveImage }: ChartControlsPro
   const zoom = useViewportStore(({ transform }) => transform[2]);
   const step = (by: number) => view.zoomTo((Math.round(zoom / ZOOM.step) + by) * ZOOM.step);
   const bounds = { x: -chart.width / 2, y: 0, width: chart.width, height: chart.height };
+  const width = useViewportStore((frame) => frame.width);
+  const height = useViewportStore((frame) => frame.height);
+  // Unlike fitBounds, this leaves a short flow at its own size.
+  const showAll = () =>
+    view.setViewport(getViewportForBounds(bounds, width, height, ZOOM.min, 1, 0.1));
 
   return (
     <Panel
@@ -41,7 +46,7 @@ export function ChartControls({ chart, isSaving, onSaveImage }: ChartControlsPro
       <IconButton label="放大" size="icon-sm" disabled={zoom >= ZOOM.max} onClick={() => step(1)}>
         <Plus />
       </IconButton>
-      <IconButton label="显示全图" size="icon-sm" onClick={() => view.fitBounds(bounds)}>
+      <IconButton label="显示全图" size="icon-sm" onClick={showAll}>
         <Scan />
       </IconButton>
       <IconButton label="导出图片" size="icon-sm" loading={isSaving} onClick={onSaveImage}>

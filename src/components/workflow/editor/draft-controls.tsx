@@ -1,3 +1,4 @@
+import { RotateCw } from "lucide-react";
 import { useEffect, useEffectEvent, type ReactNode } from "react";
 import { useBeforeUnload, useBlocker } from "react-router";
 import { confirmAction } from "@/components/ui/ask";
@@ -32,7 +33,10 @@ export function DraftControls({ draft }: { draft: Draft }): ReactNode {
     <>
       {status === "failed" ? (
         <Button variant="ghost" size="sm" className="text-destructive" onClick={save}>
-          保存失败，点击重试
+          <RotateCw className="sm:hidden" />
+          <span>
+            保存失败<span className="max-sm:sr-only">，点击重试</span>
+          </span>
         </Button>
       ) : (
         <span

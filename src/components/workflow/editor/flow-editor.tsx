@@ -1,7 +1,6 @@
-import { FlaskConical, FileClock, Rocket, Settings2 } from "lucide-react";
+import { Rocket } from "lucide-react";
 import { startTransition, useCallback, useMemo, useRef, useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
-import { IconButton } from "@/components/ui/icon-button";
 import { useInterruptedWork } from "@/hooks/interaction/use-interrupted-work";
 import { withNodes } from "@/lib/workflow/editing/chains";
 import { FlowPage } from "@/lib/workflow/paths";
@@ -13,6 +12,7 @@ import { DraftControls } from "./draft-controls";
 import { FlowCanvas } from "../canvas/flow-canvas";
 import { FlowHeader } from "./flow-header";
 import { FLOW_SETTINGS_ID, FlowSheets } from "./flow-sheets";
+import { FlowTools } from "./flow-tools";
 import { TrialDialog } from "./trial-dialog";
 import { useFlowDraft } from "./use-flow-draft";
 import { usePublishing } from "./use-publishing";
@@ -48,20 +48,11 @@ export function FlowEditor({ flow, lists, reachInto }: FlowEditorProps): ReactNo
   const tools = (
     <>
       <DraftControls draft={draft} />
-      <IconButton label="历史版本" onClick={() => setLayer("versions")}>
-        <FileClock />
-      </IconButton>
-      <IconButton label="流程设置" onClick={() => setOpenId(FLOW_SETTINGS_ID)}>
-        <Settings2 />
-      </IconButton>
-      <Button
-        variant="outline"
-        className="ml-1 sm:mr-1"
-        onClick={() => whenSound(() => setLayer("trial"))}
-      >
-        <FlaskConical className="max-sm:hidden" />
-        试运行
-      </Button>
+      <FlowTools
+        onVersions={() => setLayer("versions")}
+        onSettings={() => setOpenId(FLOW_SETTINGS_ID)}
+        onTrial={() => whenSound(() => setLayer("trial"))}
+      />
     </>
   );
 

@@ -48,7 +48,7 @@ export function TrialDialog({ flow, design, onClose }: TrialDialogProps): ReactN
       aside={trial.data && <OutcomeBadge outcome={trial.data} />}
       onClose={onClose}
     >
-      <div className="grid shrink-0 grid-cols-1 content-start gap-4 overflow-y-auto p-4 max-md:max-h-2/5 max-md:border-b md:w-60 md:border-r">
+      <div className="grid shrink-0 auto-rows-max grid-cols-1 gap-4 overflow-y-auto p-4 max-md:max-h-2/5 max-md:border-b md:w-60 md:border-r">
         {worksheetId && (
           <FormRow label="用哪条记录">
             <RecordSelect worksheetId={worksheetId} value={rowId} onChange={setRowId} />

@@ -3,6 +3,7 @@ import { Play, RotateCw } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import { Link, useParams } from "react-router";
 import { Button } from "@/components/ui/button";
+import { ErrorState } from "@/components/ui/error-state";
 import { Pager } from "@/components/ui/pager";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { NodeType } from "@/lib/workflow/codes";
@@ -23,11 +24,13 @@ const STARTED_BY_OTHERS: NodeType[] = [
 
 function FlowNotes({ flowId }: { flowId: string }): ReactNode {
   const [pageIndex, setPageIndex] = useState(1);
-  const { data } = useApiQuery(
+  const { data, error, refetch } = useApiQuery(
     "/devops/workflow/notes",
     { flowId, pageIndex, pageSize: NOTES_PER_PAGE },
     { placeholderData: keepPreviousData },
   );
+  if (error && !data)
+    return <ErrorState title="跳过的触发与警告加载失败" error={error} onRetry={refetch} />;
   if (!data?.total) return null;
   return (
     <section className="grid grid-cols-1 gap-2">
@@ -55,29 +58,22 @@ export function FlowHistory({ flow }: { flow: FlowSummary }): ReactNode {
   const { parentInstanceId, childNodeId } = useParams();
   const [starting, setStarting] = useState(false);
   const retry = useRetry();
-  const tools = (
-    <>
-      {flow.failedCount > 0 && (
-        <Button
-          variant="outline"
-          loading={retry.isPending}
-          onClick={() => retry.mutate({ flowId })}
-        >
-          <RotateCw className="max-sm:hidden" />
-          重试全部失败
-        </Button>
-      )}
-      {flow.enabled && !STARTED_BY_OTHERS.includes(flow.triggerNodeType) && (
-        <Button variant="outline" className="ml-1" onClick={() => setStarting(true)}>
-          <Play className="max-sm:hidden" />
-          手动运行
-        </Button>
-      )}
-    </>
+  const retryAll = flow.failedCount > 0 && (
+    <Button variant="outline" loading={retry.isPending} onClick={() => retry.mutate({ flowId })}>
+      <RotateCw className="max-sm:hidden" />
+      重试全部失败
+    </Button>
   );
   return (
     <>
-      <FlowHeader flow={flow} page={FlowPage.History} tools={tools} />
+      <FlowHeader flow={flow} page={FlowPage.History} tools={retryAll}>
+        {flow.enabled && !STARTED_BY_OTHERS.includes(flow.triggerNodeType) && (
+          <Button variant="outline" onClick={() => setStarting(true)}>
+            <Play className="max-sm:hidden" />
+            手动运行
+          </Button>
+        )}
+      </FlowHeader>
       <main className="min-h-0 flex-1 overflow-y-auto">
         <div className="mx-auto grid max-w-300 grid-cols-1 gap-5 p-3 sm:p-6">
           {parentInstanceId && (

@@ -2,12 +2,33 @@ import { useEffect, useState, type ReactNode } from "react";
 import { useMatch, useNavigate } from "react-router";
 import { NewRecordDialog, RecordDialog } from "@/components/records/detail/lazy-dialogs";
 import { usePush } from "@/hooks/live/use-push";
+import { cn } from "@/lib/class-names";
 import { pagePath, UNASKED, worksheetPath } from "@/lib/navigation/paths";
 import { onUserChange } from "@/stores/session";
 import { toast } from "@/stores/toast";
 import { toastBatch, toastRunFailure, toastRunSuccess } from "./run-toasts";
 
 const NOTICE_MS = 3000;
+
+/** Beyond either of these, a message may be taller than the window. */
+const SHORT_MESSAGE = { characters: 200, lines: 10 };
+
+/** A long message scrolls. So it takes the pointer, which also keeps it open while it is read. */
+function PopUpText({ content }: { content: string }): ReactNode {
+  const isLong =
+    content.length > SHORT_MESSAGE.characters || content.split("\n").length > SHORT_MESSAGE.lines;
+  return (
+    <p
+      tabIndex={isLong ? 0 : undefined}
+      className={cn(
+        "whitespace-pre-line",
+        isLong && "pointer-events-auto max-h-[60dvh] overflow-y-auto",
+      )}
+    >
+      {content}
+    </p>
+  );
+}
 
 function openLink(url: string): void {
   if (!/^https?:\/\//i.test(url)) return;
@@ -40,9 +61,8 @@ export function FlowPushes(): ReactNode {
   };
 
   usePush("NOTICE_POPUP", ({ content }) =>
-    toast.info(content, {
+    toast.info(<PopUpText content={content} />, {
       id: content,
-      classNames: { title: "line-clamp-30 whitespace-pre-line" },
       closeButton: true,
       duration: isApprovalPage ? Infinity : NOTICE_MS,
     }),

@@ -9,6 +9,7 @@ import { INITIATOR, type Account } from "../accounts";
 import { AccountType, OffsetSide, TimeUnit } from "../codes";
 import { shownValue } from "../editing/fixed-value";
 import type { FlowScope } from "../node-definition";
+import { hasFreeDecimals } from "../outputs";
 import { fillTemplate, type FieldWrite, type Operand, type ValueRef } from "../references";
 import { fieldAt, nameOfSource } from "../scope";
 import type { DateOffset } from "../triggers/date-field";
@@ -53,6 +54,11 @@ export const OP_LABELS: Record<FieldWrite["op"], string> = {
   remove: "移除",
 };
 
+function fixedText(field: Field, value: unknown): string {
+  const shown = shownValue(field, value);
+  return hasFreeDecimals(field) ? String(shown ?? "") : toText(field, shown);
+}
+
 /** One write in full, or the names of several. The fields are among the outputs of `nodeId`. */
 export function writesText(scope: FlowScope, nodeId: string, writes: FieldWrite[]): string {
   const names = writes.map(({ fieldId }) => valueText(scope, { nodeId, fieldId })).join("、");
@@ -61,9 +67,7 @@ export function writesText(scope: FlowScope, nodeId: string, writes: FieldWrite[
   const field = fieldAt(scope, { nodeId, fieldId: write.fieldId });
   if (!field) return names;
   const value =
-    write.from || write.template
-      ? operandText(scope, write)
-      : toText(field, shownValue(field, write.value));
+    write.from || write.template ? operandText(scope, write) : fixedText(field, write.value);
   return value ? `${names} ${OP_LABELS[write.op]} ${value}` : names;
 }
 

@@ -2,7 +2,7 @@ import { BASE_CURRENCY, isMoney } from "@/lib/fields/currency";
 import type { Field } from "@/lib/fields/field";
 import { kindOf, toPlainText, toText, toWire } from "@/lib/fields/registry";
 import { listedIds, type StoredValue } from "@/lib/fields/values";
-import { FREE_DECIMALS, isOutputField } from "@/lib/workflow/outputs";
+import { hasFreeDecimals, isOutputField } from "@/lib/workflow/outputs";
 import { fillTemplate } from "@/lib/workflow/references";
 import type { Context } from "@/server/context";
 import { describeFiles } from "@/server/files/describe";
@@ -25,8 +25,7 @@ export const styleFor = (target: Field): Style => (kindOf(target) === "number" ?
 
 /** A node's own dates and numbers have whatever precision they came with. */
 const isFreeForm = (field: Field): boolean =>
-  isOutputField(field) &&
-  (kindOf(field) === "date" || ("decimals" in field && field.decimals === FREE_DECIMALS));
+  hasFreeDecimals(field) || (isOutputField(field) && kindOf(field) === "date");
 
 export function textOfValue(ctx: Context, field: Field, value: StoredValue, style: Style): string {
   if (value === null) return "";

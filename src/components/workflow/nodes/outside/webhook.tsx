@@ -99,10 +99,14 @@ function CustomRequest({ node, update }: Props): ReactNode {
   );
 }
 
+const isFailure = (status: number) => status >= 300;
+
 function Reply({ node, update }: Props): ReactNode {
   const { flow, design } = useNodePlace();
   const test = useApiMutation("/devops/workflow/testWebhook", {
-    onSuccess: ({ outputs }) => update({ outputs: withFound(node.outputs, outputs) }),
+    onSuccess({ status, outputs }) {
+      if (!isFailure(status)) update({ outputs: withFound(node.outputs, outputs) });
+    },
     onRefusal: () => true,
   });
   const blanks = (webhook.references?.(node) ?? []).flatMap(({ nodeId, fieldId }) =>
@@ -126,7 +130,7 @@ function Reply({ node, update }: Props): ReactNode {
           test.error
             ? { failed: true, headline: test.error.message, printed: "" }
             : reply && {
-                failed: reply.status >= 300,
+                failed: isFailure(reply.status),
                 headline: `状态码 ${reply.status}`,
                 printed: reply.body,
               }

@@ -34,12 +34,12 @@ interface DeclaredListProps {
 
 export function DeclaredList({ withRequired, samples, ...props }: DeclaredListProps): ReactNode {
   return (
-    <NamedRows blank={BLANK} {...props}>
+    <NamedRows blank={BLANK} compact={!samples} {...props}>
       {(row, replace) => (
         <div className="flex items-center gap-3">
           <OptionSelect
             aria-label="类型"
-            className={samples ? "w-28 shrink-0" : "min-w-0 flex-1"}
+            className="w-26 shrink-0"
             options={TYPES}
             value={row.fieldType}
             onChange={(fieldType) => replace({ ...row, fieldType })}

@@ -2,6 +2,7 @@ import type { ReactNode } from "react";
 import { FormGroup } from "@/components/ui/form-group";
 import { Input } from "@/components/ui/input";
 import { AddButton, RemoveButton } from "@/components/ui/list-buttons";
+import { cn } from "@/lib/class-names";
 
 interface NamedRowsProps<Row extends { name: string }> {
   title: string;
@@ -9,6 +10,8 @@ interface NamedRowsProps<Row extends { name: string }> {
   value: Row[];
   onChange: (rows: Row[]) => void;
   blank: Row;
+  /** The controls need little room and leave the rest to the name. Others go under it on a phone. */
+  compact?: boolean;
   /** The controls after a row's name. */
   children: (row: Row, replace: (row: Row) => void) => ReactNode;
 }
@@ -19,6 +22,7 @@ export function NamedRows<Row extends { name: string }>({
   value,
   onChange,
   blank,
+  compact,
   children,
 }: NamedRowsProps<Row>): ReactNode {
   return (
@@ -32,15 +36,24 @@ export function NamedRows<Row extends { name: string }>({
             aria-label={`第 ${index + 1} 项`}
             className="flex items-start gap-1.5"
           >
-            <Input
-              aria-label="名称"
-              placeholder="名称"
-              maxLength={64}
-              className="w-1/3 shrink-0 text-ellipsis"
-              value={row.name}
-              onChange={(event) => replace({ ...row, name: event.target.value })}
-            />
-            <div className="min-w-0 flex-1">{children(row, replace)}</div>
+            <div
+              className={cn(
+                "grid min-w-0 flex-1 items-start gap-1.5",
+                compact
+                  ? "grid-cols-[minmax(0,1fr)_auto]"
+                  : "grid-cols-1 max-sm:mb-1.5 sm:grid-cols-[minmax(0,1fr)_minmax(0,2fr)]",
+              )}
+            >
+              <Input
+                aria-label="名称"
+                placeholder="名称"
+                maxLength={64}
+                className="text-ellipsis"
+                value={row.name}
+                onChange={(event) => replace({ ...row, name: event.target.value })}
+              />
+              <div>{children(row, replace)}</div>
+            </div>
             <RemoveButton label="移除" onClick={() => onChange(value.toSpliced(index, 1))} />
           </div>
         );

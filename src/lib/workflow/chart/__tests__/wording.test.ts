@@ -3,6 +3,7 @@ import { FieldType } from "@/lib/fields/codes";
 import { makeField } from "@/lib/fields/field";
 import { FilterType } from "@/lib/filters/condition";
 import { NodeType } from "../../codes";
+import { PARAMETERS_NODE_ID } from "../../references";
 import { flowNodeSchema } from "../../registry";
 import { catalogOf, scopeOf } from "../../scope";
 import { conditionWords, templateText, writesText } from "../wording";
@@ -21,6 +22,7 @@ const start = flowNodeSchema.parse({
   nodeId: "start",
   flowNodeType: NodeType.WorksheetTrigger,
   worksheetId: "orders",
+  parameters: [{ name: "次数", fieldType: FieldType.Number }],
 });
 const scope = scopeOf(
   { firstNodes: "start", flowNode: { start } },
@@ -59,6 +61,11 @@ test("a write names an option by its present label, and survives a value that no
     writesText(scope, "start", [{ fieldId, op: "set", value }]);
   expect(text("state", [{ key: "done", value: "旧名称" }])).toBe("状态 设为 已通过");
   expect(text("amount", [{ key: "done" }])).toBe("金额");
+});
+
+test("a number parameter's value is not padded with zeros", () => {
+  const writes = [{ fieldId: "次数", op: "add", value: 1.5 }];
+  expect(writesText(scope, PARAMETERS_NODE_ID, writes)).toBe("次数 增加 1.5");
 });
 
 test("text names its values, and says which are gone", () => {
