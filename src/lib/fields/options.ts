@@ -84,6 +84,7 @@ export function deletedOptionProblem(
   keys: string[],
   previous: StoredValue,
 ): string | null {
+  if (field.deletedOptions.length === 0) return null;
   const deleted = field.deletedOptions.find(
     ({ key }) => keys.includes(key) && !asList(previous).includes(key),
   );

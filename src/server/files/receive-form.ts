@@ -51,7 +51,8 @@ function parserFor(request: Request, maxMb: number): Busboy {
 /** Streams the one file of a form post to disk, in flat memory. */
 export async function receiveForm(request: Request, expected: Expected): Promise<ReceivedForm> {
   const parser = parserFor(request, expected.maxMb);
-  const target = createWriteStream(expected.path, { flush: true });
+  // With room for several chunks, the next ones are received while the last are written.
+  const target = createWriteStream(expected.path, { flush: true, highWaterMark: MB });
   const fields = new Map<string, string>();
   let written: Promise<string> | undefined;
 

@@ -178,6 +178,13 @@ describe("cells", () => {
     expect((await rowsOf(sheet, "title"))[0]).toEqual(["螺栓"]);
   });
 
+  test("characters and quoted cells stay whole where a long file is read in parts", async () => {
+    const titles = range(12).map((n) => `${n}${"螺栓，\n😀".repeat(7000)}`);
+    const sheet = await goods();
+    await importInto(admin, sheet, `品名\n${titles.map((title) => `"${title}"\n`).join("")}`);
+    expect((await rowsOf(sheet, "title")).flat()).toEqual(titles);
+  });
+
   test("the currency in a number's format comes with it", async () => {
     const sheet = await goods();
     const fieldConfig = { moneyType: "RMB,USD,HKD" };

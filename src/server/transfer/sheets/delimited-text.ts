@@ -11,7 +11,8 @@ import { isBlank, type Sheet, type SheetRow } from "./sheet";
 
 /** Small, so that rows are garbage before a collection would move them to the old heap. */
 const CHUNK_BYTES = 32 * 1024;
-const READ_BYTES = 128 * 1024;
+const READ_BYTES = 512 * 1024;
+const SAMPLED_BYTES = 128 * 1024;
 const SAMPLED_ROWS = 50;
 const DELIMITERS = [",", "\t", ";", "|"];
 /** A row this long is a quotation mark that was never closed, swallowing the rest of the file. */
@@ -150,7 +151,7 @@ export async function surveyText(path: string, name: string): Promise<Sheet> {
   let isAllUtf8 = true;
   let lines = 1;
   for await (const chunk of chunksOf(path)) {
-    if (head.length === 0) head = Buffer.from(chunk);
+    if (head.length === 0) head = Buffer.from(chunk.subarray(0, SAMPLED_BYTES));
     const lineEnd = head.includes(LINE_FEED) ? LINE_FEED : CARRIAGE_RETURN;
     for (let at = chunk.indexOf(lineEnd); at >= 0; at = chunk.indexOf(lineEnd, at + 1)) lines++;
     isAllUtf8 &&= readsAsUtf8(chunk);
