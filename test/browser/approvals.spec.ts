@@ -414,7 +414,7 @@ test("lines that lack a required field are named, and an outsider is refused or 
   await expect(outsider.getByText("请先验证身份")).toBeVisible();
 });
 
-test("an approver who only reads opens lines and linked records, under the lines' own rules", async ({
+test("an approver who only reads opens lines and linked records, under the order's and the lines' rules", async ({
   team: { admin },
   open,
 }) => {
@@ -437,12 +437,17 @@ test("an approver who only reads opens lines and linked records, under the lines
   await button(page, "华东办公").click();
   await expect(page.getByRole("dialog", { name: "华东办公" })).toContainText("5,577.00");
 
-  await admin.post("/devops/worksheetRule/save", {
-    worksheetId: lines.worksheetId,
-    conditions: [{ fieldId: "title", filterType: FilterType.Equal, value: "显示器" }],
-    actions: [{ actionType: RuleAction.Hide, fieldList: [{ fieldId: "price" }] }],
-  });
-  await page.reload();
-  await expect(table).toContainText("显示器");
+  const hide = async ({ worksheetId }, title: string, target: object) => {
+    await admin.post("/devops/worksheetRule/save", {
+      worksheetId,
+      conditions: [{ fieldId: "title", filterType: FilterType.Equal, value: title }],
+      actions: [{ actionType: RuleAction.Hide, fieldList: [target] }],
+    });
+    await page.reload();
+    await expect(table).toContainText("显示器");
+  };
+  await hide(orders, "十月采购", { relationFieldId: "lines", fieldId: "qty" });
+  await expect(table).not.toContainText("数量");
+  await hide(lines, "显示器", { fieldId: "price" });
   await expect(table).not.toContainText("429");
 });

@@ -12,7 +12,7 @@ interface Siblings {
   fields: Field[];
   /** As it was last saved. */
   record?: WireRecord;
-  /** Nothing in it can be entered, and no rule of its own conceals anything. */
+  /** Nothing in it can be entered, and its lines have no rules of their own to be judged by. */
   isPlain?: boolean;
   source: FieldSource;
   rules: Pick<StoreApi<{ effects: RuleEffects }>, "getState" | "getInitialState" | "subscribe">;

@@ -1,5 +1,4 @@
 import {
-  addToWallMs,
   DatePrecision,
   DAY_MS,
   HOUR_MS,
@@ -7,6 +6,7 @@ import {
   MINUTE_MS,
   precisionOf,
   toWallMs,
+  wholeMonthsBetween,
 } from "./wall-clock";
 import { type WorkCalendar, workingMsBetween } from "./work-calendar";
 
@@ -36,14 +36,6 @@ interface DistanceOptions {
   includeEndDay?: boolean;
   /** Counts working days only. */
   working?: { calendar: WorkCalendar; weekdays?: readonly number[] };
-}
-
-function wholeMonthsBetween(startMs: number, endMs: number): number {
-  if (endMs < startMs) return -wholeMonthsBetween(endMs, startMs);
-  const monthOf = (ms: number): number =>
-    new Date(ms).getUTCFullYear() * 12 + new Date(ms).getUTCMonth();
-  const months = monthOf(endMs) - monthOf(startMs);
-  return addToWallMs(startMs, months, "month") > endMs ? months - 1 : months;
 }
 
 /** Whole units from `start` to `end`, rounded toward zero; negative if `end` is the earlier. */

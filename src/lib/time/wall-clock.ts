@@ -148,3 +148,11 @@ export function formatDate(date: string, pattern: string): string {
     return name.length === 1 ? String(Number(part)) : part;
   });
 }
+
+export function wholeMonthsBetween(startMs: number, endMs: number): number {
+  if (endMs < startMs) return -wholeMonthsBetween(endMs, startMs);
+  const monthOf = (ms: number): number =>
+    new Date(ms).getUTCFullYear() * 12 + new Date(ms).getUTCMonth();
+  const months = monthOf(endMs) - monthOf(startMs);
+  return addToWallMs(startMs, months, "month") > endMs ? months - 1 : months;
+}

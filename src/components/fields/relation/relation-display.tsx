@@ -4,7 +4,6 @@ import { Skeleton } from "@/components/ui/skeleton";
 import { RelationShow } from "@/lib/fields/types/input/relation";
 import { liveRows, type LinkedRow } from "@/lib/forms/form-value";
 import type { RelationField } from "@/lib/relations/relation";
-import { mayConceal } from "@/lib/rules/rule";
 import type { CellProps, InputProps } from "../control";
 import { useSiblings } from "../sibling-values";
 import { RecordChip } from "./record-chip";
@@ -40,10 +39,8 @@ export const isPickedInCell = (field: RelationField): boolean =>
 const FullRelation = onDemand(() => import("./relation-input"), <Skeleton className="h-8" />);
 const PlainRelation = onDemand(() => import("./plain-relation"), <Skeleton className="h-8" />);
 
-/** Where links are only read, and no rule is to be judged, it goes without the code for filling in. */
+/** Where links are only read, it goes without the code for filling in. */
 export function RelationInput(props: InputProps<RelationField, LinkedRow[]>): ReactNode {
-  const { ownsRows, relationWorksheetInfo: info } = props.field;
-  const judgesLines = ownsRows && (!info || info.worksheetRuleList.some(mayConceal));
-  const isPlain = useSiblings().isPlain && !judgesLines;
+  const { isPlain } = useSiblings();
   return isPlain ? <PlainRelation {...props} /> : <FullRelation {...props} />;
 }

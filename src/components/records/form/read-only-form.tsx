@@ -5,6 +5,7 @@ import { onDemand } from "@/components/ui/lazy";
 import { SkeletonRows } from "@/components/ui/skeleton";
 import type { WireRecord } from "@/lib/fields/values";
 import { formStates } from "@/lib/forms/form-states";
+import { hasRuledLines } from "@/lib/relations/line-items";
 import { NO_EFFECTS } from "@/lib/rules/effects";
 import { mayConceal } from "@/lib/rules/rule";
 import { createFormView, type FormDefinition } from "./form-view";
@@ -24,7 +25,7 @@ function PlainRecord({ definition, record, host }: ReadOnlyFormProps): ReactNode
   const session = useMemo(() => {
     const states = formStates({ fields, saved: record, readOnly: true }, NO_EFFECTS);
     const view = createFormView({ values: record, states, effects: NO_EFFECTS }, record);
-    return { ...fixedSource(record), view, isPlain: true };
+    return { ...fixedSource(record), view, isPlain: !fields.some(hasRuledLines) };
   }, [fields, record]);
   return <RecordForm form={{ definition, session }} host={host} />;
 }

@@ -2,6 +2,7 @@ import { useMemo, type ReactNode } from "react";
 import { fixedSource } from "@/components/fields/field-source";
 import { useFormSurroundings } from "@/components/fields/use-form-surroundings";
 import { FormFilling } from "@/lib/forms/form-filling";
+import { hasRuledLines } from "@/lib/relations/line-items";
 import { createFormView } from "./form-view";
 import type { ReadOnlyFormProps } from "./read-only-form";
 import { RecordForm } from "./record-form";
@@ -23,7 +24,11 @@ export default function RuledRecord({
       readOnly: true,
       surroundings: { ...around, now: around.now(), roleIds },
     });
-    return { ...fixedSource(filling.values), view: createFormView(filling, record) };
+    return {
+      ...fixedSource(filling.values),
+      view: createFormView(filling, record),
+      isPlain: !fields.some(hasRuledLines),
+    };
   }, [fields, worksheetRuleList, record, around, roleIds]);
   return <RecordForm form={{ definition, session }} host={host} />;
 }

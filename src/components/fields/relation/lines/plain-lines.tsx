@@ -2,6 +2,8 @@ import { useState, type ReactNode } from "react";
 import { formStates } from "@/lib/forms/form-states";
 import { lineOverrides } from "@/lib/relations/line-items";
 import { NO_EFFECTS } from "@/lib/rules/effects";
+import { columnOverridesIn } from "@/lib/rules/field-state";
+import { useRuleEffects } from "../../sibling-values";
 import type { RelationProps } from "../use-links";
 import { lineColumns } from "./line-columns";
 import { LineRow } from "./line-row";
@@ -12,13 +14,11 @@ import { useSavedLines } from "./use-saved-lines";
 export function PlainLines({ field }: RelationProps): ReactNode {
   const lines = useSavedLines(field);
   const [page, setPage] = useState(1);
-  const scene = { relation: field, overrides: {}, readOnly: true };
+  const { fields } = field.relationWorksheetInfo;
+  const overrides = columnOverridesIn(useRuleEffects(), field.fieldId, fields);
+  const scene = { relation: field, overrides, readOnly: true };
   const columns = lineColumns(scene);
-  const setup = {
-    fields: field.relationWorksheetInfo.fields,
-    overrides: lineOverrides(scene),
-    readOnly: true,
-  };
+  const setup = { fields, overrides: lineOverrides(scene), readOnly: true };
   return (
     <LineTable
       {...{ scene, columns, lines, page }}

@@ -1,6 +1,5 @@
 import type * as PinyinPro from "pinyin-pro";
-import { dateDistance, DistanceUnit } from "@/lib/time/date-distance";
-import { DatePrecision } from "@/lib/time/wall-clock";
+import { DatePrecision, toWallMs, wholeMonthsBetween } from "@/lib/time/wall-clock";
 import type { FieldType } from "../../../codes";
 import { BASE_CURRENCY, isMoney, UNRATED } from "../../../currency";
 import type { FieldOf } from "../../../field";
@@ -100,7 +99,7 @@ export const SHORTCUTS: Record<Shortcut, Generator> = {
     generate({ text, environment: { now } }) {
       const birthday = readIdentityCard(text)?.birthday;
       if (!birthday || birthday > now) return null;
-      return dateDistance(birthday, now, { unit: DistanceUnit.Years });
+      return Math.floor(wholeMonthsBetween(toWallMs(birthday), toWallMs(now)) / 12);
     },
   },
   [Shortcut.Sex]: {
