@@ -46,8 +46,13 @@ test("attachments upload, retry after a failure, and preview in the page", async
   await panel.getByRole("button", { name: "确定" }).click();
   await page.getByRole("button", { name: "提交", exact: true }).click();
 
+  const refusal = { json: { ret: 0, msg: "暂时不能读取" } };
+  await page.route(/file\/(inner\/)?view/, (route) => route.fulfill(refusal));
   await page.getByRole("grid").getByTitle("照片.png").click();
   const overlay = page.getByRole("dialog");
+  await expect(overlay.getByRole("alert")).toHaveText("暂时不能读取");
+  await page.unrouteAll();
+  await overlay.getByRole("button", { name: "重试" }).click();
   await overlay.getByRole("button", { name: "放大" }).click();
   await expect(overlay.getByAltText("照片.png")).toHaveCSS("scale", "1.2");
   const next = () => overlay.getByRole("button", { name: "下一个" }).click();

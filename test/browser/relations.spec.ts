@@ -53,7 +53,11 @@ test("a form picks, narrows and creates related records, and saves them with its
   await page.keyboard.press("Enter");
   await expect(form.getByLabel("客户规模")).toHaveText("20.00");
 
+  const refusal = { json: { ret: 0, msg: "暂时不能读取" } };
+  await page.route("**/queryRelationData", (route) => route.fulfill(refusal), { times: 1 });
   await form.getByLabel("介绍人").click();
+  await picker.getByRole("button", { name: "重试" }).press("Enter");
+  await expect(picker.getByRole("option").first()).toBeVisible();
   await picker.getByRole("combobox").fill("新朋友");
   await picker.getByRole("option", { name: "新建“新朋友”" }).click();
 

@@ -62,7 +62,7 @@ test("a save that takes a record out of its author's sight says so", async ({ si
   await expect(page.getByText("修改已保存")).toBeVisible();
 });
 
-test("someone who can do nothing with ticked records gets no tick boxes and no bin", async ({
+test("a reader gets no tick boxes and no bin, and hears why a card will not move", async ({
   site,
   open,
 }) => {
@@ -79,6 +79,12 @@ test("someone who can do nothing with ticked records gets no tick boxes and no b
   await expect(button(page, "打开记录")).toBeVisible();
   await expect(page.getByRole("checkbox")).toHaveCount(0);
   await expect(page.getByRole("link", { name: "回收站" })).toHaveCount(0);
+
+  const board = { worksheetId, name: "看板", viewType: "board", groupBy: { fieldId: "stage" } };
+  await site.admin.post("/devops/worksheetView/create", board);
+  await page.getByRole("link", { name: "看板" }).click();
+  await button(page, "华东仓储").dragTo(page.getByRole("region", { name: "赢单" }));
+  await expect(page.getByText("你没有这条记录的编辑权限")).toBeVisible();
 });
 
 test("filters survive a reload, and groups have subtotals", async ({ site, open }) => {

@@ -49,9 +49,17 @@ async function show(address: URL): Promise<void> {
   part("tools").hidden = false;
 }
 
+/** The failures that lie in the file. Any other may be the network's or a refusal. */
+const UNREADABLE: Partial<Record<string, string>> = {
+  PasswordException: "文件设有密码",
+  InvalidPDFException: "文件可能已损坏",
+};
+
 show(new URL(new URLSearchParams(location.search).get("file") ?? "", location.href)).catch(
   (error: Error) => {
-    const cause = error.name === "PasswordException" ? "文件设有密码" : "文件无法读取";
-    part("status").textContent = `该文件不支持预览，请下载查看（${cause}）`;
+    const cause = UNREADABLE[error.name];
+    part("status").textContent = cause
+      ? `该文件不支持预览，请下载查看（${cause}）`
+      : "加载失败，请重新打开，或下载查看";
   },
 );

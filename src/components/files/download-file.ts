@@ -8,8 +8,8 @@ import { toast } from "@/stores/toast";
 const MAX_NAMED_CHARACTERS = 20;
 
 /** Returns the notice's id, for `toast.dismiss`. */
-export function announceExport(): string | number {
-  return toast.info("正在生成导出文件...", { position: "bottom-left" });
+export function announceExport(duration?: number): string | number {
+  return toast.info("正在生成导出文件...", { position: "bottom-left", duration });
 }
 
 export function announceExportFailure(

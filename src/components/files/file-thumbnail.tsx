@@ -9,7 +9,7 @@ import {
   Presentation,
   type LucideIcon,
 } from "lucide-react";
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
 import type { FileProof } from "@/lib/api/calls/files";
 import { cn } from "@/lib/class-names";
 import type { FileValue } from "@/lib/fields/values";
@@ -41,7 +41,8 @@ interface FileThumbnailProps {
 }
 
 export function FileThumbnail({ file, proof, className }: FileThumbnailProps): ReactNode {
-  if (file.fileId && file.thumbnailUrl) {
+  const [failedId, setFailedId] = useState<string>();
+  if (file.fileId && file.thumbnailUrl && file.fileId !== failedId) {
     return (
       <img
         src={thumbnailAddress(file.fileId, proof)}
@@ -49,6 +50,7 @@ export function FileThumbnail({ file, proof, className }: FileThumbnailProps): R
         loading="lazy"
         draggable={false}
         className={cn("shrink-0 rounded-sm border bg-muted object-cover", className)}
+        onError={() => setFailedId(file.fileId)}
       />
     );
   }

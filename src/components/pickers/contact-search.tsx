@@ -62,8 +62,8 @@ export function ContactSearch({
           }
         }}
       />
-      {!query.isSuccess && <NotLoaded query={query} rows={4} />}
-      {query.isSuccess && options.length === 0 && (
+      {(!query.data || query.isFetchNextPageError) && <NotLoaded query={query} rows={4} />}
+      {query.data && options.length === 0 && (
         <p role="status" className="px-3 py-8 text-center text-muted-foreground">
           {isIdle ? idleText : "没有搜索到对应人员"}
         </p>

@@ -1,7 +1,8 @@
 import type { Command as Primitive } from "cmdk";
 import { Search } from "lucide-react";
-import type { ComponentProps, ReactNode } from "react";
+import type { ComponentProps, KeyboardEvent, ReactNode } from "react";
 import { isPhone } from "@/lib/browser/is-phone";
+import { isEnter } from "@/lib/browser/keys";
 import { cn } from "@/lib/class-names";
 import { layerPart, useLayers } from "./layers";
 import { MENU_ITEM } from "./surfaces";
@@ -12,7 +13,16 @@ const Input = layerPart((layers) => layers.Command.Input);
 const Item = layerPart((layers) => layers.Command.Item);
 const List = layerPart((layers) => layers.Command.List);
 
-export function Command({ className, ...props }: ComponentProps<typeof Primitive>): ReactNode {
+/** The list takes every Enter for its highlighted option, even one meant for a button such as 重试. */
+function leaveEnterToButtons(event: KeyboardEvent): void {
+  if (isEnter(event) && event.target instanceof HTMLButtonElement) event.stopPropagation();
+}
+
+export function Command({
+  className,
+  children,
+  ...props
+}: ComponentProps<typeof Primitive>): ReactNode {
   const layers = useLayers(true);
   if (!layers) return null;
   return (
@@ -21,7 +31,11 @@ export function Command({ className, ...props }: ComponentProps<typeof Primitive
       vimBindings={false}
       className={cn("flex min-h-0 flex-col outline-none", className)}
       {...props}
-    />
+    >
+      <div className="contents" onKeyDown={leaveEnterToButtons}>
+        {children}
+      </div>
+    </layers.Command>
   );
 }
 

@@ -54,6 +54,19 @@ export function startsFlow({
   return clickType !== ClickType.Write || triggerFlow;
 }
 
+/** Whether it opens a form that changes the record on which it is pressed. */
+export function editsOwnRecord({
+  clickType,
+  writeType,
+  writeObject,
+}: ButtonSettings | RecordButton): boolean {
+  return (
+    clickType === ClickType.Write &&
+    writeType === WriteType.Update &&
+    writeObject === WriteObject.Current
+  );
+}
+
 export const buttonSchema = buttonSettingsSchema.extend({
   btnId: z.string(),
   appId: z.string(),

@@ -1,11 +1,5 @@
 import { Refusal, Ret } from "@/lib/api/refusal";
-import {
-  ClickType,
-  WriteObject,
-  WriteType,
-  type Button,
-  type RecordButton,
-} from "@/lib/buttons/button";
+import { ClickType, editsOwnRecord, type Button, type RecordButton } from "@/lib/buttons/button";
 import { matchesConditions } from "@/lib/filters/match";
 import { fieldIdsIn } from "@/lib/filters/operand";
 import { problemWith } from "@/lib/filters/resolve";
@@ -114,11 +108,8 @@ function isDisabled(
   return !matchesConditions(conditions, storedReader(worksheet, values), environment);
 }
 
-export function worksOnMany({ clickType, writeType, writeObject }: Button): boolean {
-  return (
-    clickType !== ClickType.Write ||
-    (writeType === WriteType.Update && writeObject === WriteObject.Current)
-  );
+export function worksOnMany(button: Button): boolean {
+  return button.clickType !== ClickType.Write || editsOwnRecord(button);
 }
 
 export function buttonsAt(ctx: Context, userId: string, place: ButtonPlace): RecordButton[] {

@@ -10,7 +10,7 @@ import { IconButton } from "@/components/ui/icon-button";
 import { Hint } from "@/components/ui/tooltip";
 import { useApiMutation } from "@/hooks/api/use-api-mutation";
 import { useApiQuery } from "@/hooks/api/use-api-query";
-import type { RecordButton } from "@/lib/buttons/button";
+import { editsOwnRecord, type RecordButton } from "@/lib/buttons/button";
 import { toast } from "@/stores/toast";
 import { ButtonFace } from "../button-face";
 import { followRun, pressButton, type ButtonPlace, type WriteForm } from "./press-button";
@@ -85,9 +85,12 @@ function RecordWrite({
 export default function RecordButtons({
   place,
   form,
+  lock,
 }: {
   place: ButtonPlace;
   form: RecordFormHandle;
+  /** Why the record is locked for the viewer, if it is. */
+  lock?: string | null;
 }): ReactNode {
   const { data: buttons = [] } = useApiQuery("/apprun/worksheetBtn/getButtons", place, {
     quiet: true,
@@ -98,9 +101,11 @@ export default function RecordButtons({
   if (buttons.length === 0) return null;
   const pages = chunk(buttons, PER_PAGE);
 
+  const barTo = (button: RecordButton) =>
+    (button.disable && UNAVAILABLE) || (editsOwnRecord(button) && lock);
   const press = async (button: RecordButton) => {
-    if (button.disable)
-      return toast.info(UNAVAILABLE, { id: button.btnId, description: button.btnInfo });
+    const bar = barTo(button);
+    if (bar) return toast.info(bar, { id: button.btnId, description: button.btnInfo });
     setPressedId(button.btnId);
     const writeForm = await pressButton(button, place, form);
     setWriting(writeForm && { ...writeForm, button });
@@ -120,7 +125,7 @@ export default function RecordButtons({
           text={[
             button.name.length > UNCUT_NAME_LENGTH && button.name,
             button.btnInfo,
-            button.disable && UNAVAILABLE,
+            barTo(button),
           ]
             .filter(Boolean)
             .join("\n")}
@@ -130,7 +135,7 @@ export default function RecordButtons({
               button={button}
               className="max-w-40"
               // Still pressable, since a finger has no other way to learn why.
-              aria-disabled={button.disable}
+              aria-disabled={Boolean(barTo(button))}
               disabled={pressedId !== undefined && pressedId !== button.btnId}
               loading={pressedId === button.btnId}
               onClick={(event) => event.detail <= 1 && press(button)}

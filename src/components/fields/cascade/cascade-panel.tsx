@@ -31,24 +31,26 @@ interface CascadePanelProps {
   onPick: (value: CascadeValue, isDone: boolean) => void;
 }
 
+function NoOptions({ tree }: { tree: ReturnType<typeof useCascadeTree> }) {
+  if (tree.isLoading) return <SkeletonRows />;
+  if (tree.error && !isFinal(tree.error))
+    return <ErrorState error={tree.error} onRetry={tree.refetch} className="py-4" />;
+  return (
+    <p role="alert" className="p-6 text-center text-muted-foreground">
+      {tree.error?.message ?? "级联选项数据源缺失，请检查配置"}
+    </p>
+  );
+}
+
 /** Mounted only once the picker opens, which is when the options load. */
 export function CascadePanel(props: CascadePanelProps): ReactNode {
   const tree = useCascadeTree(props.field.cascadeSelectSourceId);
-  if (tree.isLoading)
-    return (
-      <div className="w-60 phone:w-auto">
-        <SkeletonRows />
-      </div>
-    );
   if (tree.data?.length) return <CascadeOptions roots={tree.data} {...props} />;
-  if (tree.error && !isFinal(tree.error))
-    return (
-      <ErrorState error={tree.error} onRetry={tree.refetch} className="w-60 py-4 phone:w-auto" />
-    );
   return (
-    <p role="alert" className="max-w-72 p-6 text-center text-muted-foreground phone:max-w-none">
-      {tree.error?.message ?? "级联选项数据源缺失，请检查配置"}
-    </p>
+    // It takes the first focus, or that would go to 清除 and a second Enter would empty the field.
+    <div role="group" aria-label="可选项" tabIndex={0} className="w-64 outline-none phone:w-auto">
+      <NoOptions tree={tree} />
+    </div>
   );
 }
 

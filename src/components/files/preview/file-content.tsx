@@ -34,9 +34,36 @@ function Unsupported({ file, proof, cause }: ContentProps & { cause?: string }) 
   );
 }
 
+const SPINNER = (
+  <LoaderCircle
+    role="img"
+    aria-label="正在加载"
+    className="m-auto size-6 animate-spin text-muted-foreground"
+  />
+);
+
+const fetchFile = ({ file, proof }: ContentProps, signal: AbortSignal) =>
+  api.get("/common/file/inner/view", { param: file.fileId, ...proof }, { signal });
+
+/** A picture or a video does not say why it failed, so the server is asked whether it sends the file. */
+function NotShown({ onRetry, ...props }: ContentProps & { cause: string; onRetry: () => void }) {
+  const { error, isPending } = useQuery({
+    queryKey: ["file is sent", { fileId: props.file.fileId }],
+    async queryFn({ signal }) {
+      await (await fetchFile(props, signal)).body?.cancel();
+      return true;
+    },
+    gcTime: 0,
+    meta: { quiet: true },
+  });
+  if (error) return <ErrorState {...{ error, onRetry }} />;
+  return isPending ? SPINNER : <Unsupported {...props} />;
+}
+
 function Picture(props: ContentProps) {
   const [hasFailed, setFailed] = useState(false);
-  if (hasFailed) return <Unsupported {...props} />;
+  if (hasFailed)
+    return <NotShown {...props} cause="图片可能已损坏。" onRetry={() => setFailed(false)} />;
   const { file, proof } = props;
   return (
     <ImageStage
@@ -49,7 +76,10 @@ function Picture(props: ContentProps) {
 
 function Video(props: ContentProps) {
   const [hasFailed, setFailed] = useState(false);
-  if (hasFailed) return <Unsupported {...props} cause="浏览器无法播放这个视频。" />;
+  if (hasFailed)
+    return (
+      <NotShown {...props} cause="浏览器无法播放这个视频。" onRetry={() => setFailed(false)} />
+    );
   return (
     <video
       controls
@@ -72,16 +102,12 @@ function Document({
   render,
   ...props
 }: ContentProps & { render: (bytes: ArrayBuffer) => Promise<ReactNode> }) {
-  const { file, proof } = props;
+  const { file } = props;
   const isTooLarge = (file.size ?? 0) > MAX_DOCUMENT_BYTES;
   const { data, error, refetch } = useQuery({
     queryKey: ["/common/file/inner/view", { param: file.fileId }],
     async queryFn({ signal }) {
-      const response = await api.get(
-        "/common/file/inner/view",
-        { param: file.fileId, ...proof },
-        { signal },
-      );
+      const response = await fetchFile(props, signal);
       return render(await response.arrayBuffer()).catch(() => (
         <Unsupported {...props} cause="文件可能已损坏或设有密码。" />
       ));
@@ -94,15 +120,7 @@ function Document({
   if (isTooLarge)
     return <Unsupported {...props} cause={`只能预览 ${MAX_DOCUMENT_BYTES / MB} MB 以内的文档。`} />;
   if (error) return <ErrorState error={error} onRetry={refetch} />;
-  return (
-    data ?? (
-      <LoaderCircle
-        role="img"
-        aria-label="正在加载"
-        className="m-auto size-6 animate-spin text-muted-foreground"
-      />
-    )
-  );
+  return data ?? SPINNER;
 }
 
 const VIEWERS: Record<PreviewKind, ComponentType<ContentProps>> = {

@@ -146,6 +146,8 @@ function NewRecordForm({ formRef, ...props }: NewRecordFormProps) {
       )}
       <div
         ref={focusFirstControl}
+        // While it is being sent, the form holds nothing by which the keyboard could scroll it.
+        tabIndex={busy ? 0 : undefined}
         className="relative min-h-40 overflow-y-auto p-4 sm:p-6"
         onKeyDown={onKeyDown}
       >

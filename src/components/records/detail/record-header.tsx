@@ -52,7 +52,7 @@ export function RecordHeader({
   const title = recordTitle(definition.fields, record);
 
   const onPhone = isPhone();
-  const buttons = <RecordButtons place={place} form={form} />;
+  const buttons = <RecordButtons place={place} form={form} lock={record.rowLock} />;
 
   return (
     <>

@@ -12,7 +12,7 @@ export async function runExport(
   reply: Promise<Response>,
   { counts = true }: { counts?: boolean } = {},
 ): Promise<void> {
-  const notice = announceExport();
+  const notice = announceExport(Infinity);
   try {
     const response = await reply;
     saveFile(await response.blob(), fileName);

@@ -11,6 +11,7 @@ import { useRecordList } from "@/hooks/records/use-record-list";
 import { cn } from "@/lib/class-names";
 import { formatCount } from "@/lib/decimal/format-count";
 import type { Field } from "@/lib/fields/field";
+import { kindOf } from "@/lib/fields/registry";
 import type { WireRecord } from "@/lib/fields/values";
 import type { Dimension, RecordGroup } from "@/lib/records/query";
 import { belongsToGroup } from "@/lib/views/board-moves";
@@ -41,6 +42,8 @@ export function BoardColumn({ field, groupBy, group, edits, style }: BoardColumn
     keeping.gcTime,
   );
   const isValue = groupsAreValues(field);
+  // A date's column is a period, so no move could say which day to write.
+  const written = kindOf(field) === "date" ? [] : [field];
 
   const belongs = (record: WireRecord) =>
     !isValue || belongsToGroup(field, record[field.fieldId], group);
@@ -86,7 +89,7 @@ export function BoardColumn({ field, groupBy, group, edits, style }: BoardColumn
             <BoardCard
               record={record}
               from={group}
-              written={isValue ? [field] : []}
+              written={written}
               onOpen={() => openRecord(record.row_id, records)}
             />
           )}

@@ -1,5 +1,5 @@
 import { ImageIcon } from "lucide-react";
-import { Fragment, memo, type ComponentProps, type ReactNode } from "react";
+import { Fragment, memo, useState, type ComponentProps, type ReactNode } from "react";
 import { FieldCell } from "@/components/fields/field-cell";
 import { FileThumbnail } from "@/components/files/file-thumbnail";
 import { cn } from "@/lib/class-names";
@@ -22,15 +22,17 @@ function NoPicture({ fileName }: { fileName?: string }) {
 
 function Cover({ files }: { files: (Partial<FileValue> | null | undefined)[] }) {
   const picture = files.find((file) => file?.thumbnailUrl)?.thumbnailUrl;
+  const [failed, setFailed] = useState<string>();
   return (
     <div className="grid aspect-video place-items-center overflow-hidden border-b bg-muted text-input">
-      {picture ? (
+      {picture && picture !== failed ? (
         <img
           src={picture}
           alt=""
           loading="lazy"
           draggable={false}
           className="aspect-video w-full object-cover"
+          onError={() => setFailed(picture)}
         />
       ) : (
         <NoPicture fileName={files.at(0)?.fileName} />

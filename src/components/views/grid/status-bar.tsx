@@ -67,10 +67,20 @@ export function StatusBar({
           <span className="px-2 text-muted-foreground tabular-nums">
             {data.groupCount} 组，共 {formatCount(data.total)} 条
           </span>
-          <IconButton label="全部展开" size="icon-sm" onClick={() => data.collapseAll(false)}>
+          <IconButton
+            label="全部展开"
+            size="icon-sm"
+            disabled={data.groupCount === 0}
+            onClick={() => data.collapseAll(false)}
+          >
             <ChevronsUpDown />
           </IconButton>
-          <IconButton label="全部收起" size="icon-sm" onClick={() => data.collapseAll(true)}>
+          <IconButton
+            label="全部收起"
+            size="icon-sm"
+            disabled={data.groupCount === 0}
+            onClick={() => data.collapseAll(true)}
+          >
             <ChevronsDownUp />
           </IconButton>
         </>

@@ -1,3 +1,4 @@
+import { isEqual } from "es-toolkit";
 import { useState, type ReactNode } from "react";
 import { FilterEditor } from "@/components/filters/filter-editor";
 import { Button } from "@/components/ui/button";
@@ -125,11 +126,13 @@ function GroupPanel(): ReactNode {
 function ColumnsPanel(): ReactNode {
   const { view, fields } = useOpenView();
   const [opening] = useState(view.dataFields);
-  const [dataFields, setDataFields] = useState(opening);
+  const [sent, setSent] = useState(opening);
   const [round, setRound] = useState(0);
   const update = useViewUpdate(view);
+  // A change shows at once, and goes back if it is not saved.
+  const dataFields = update.saving ? sent : view.dataFields;
   const show = (fieldIds: string[] | null) => {
-    setDataFields(fieldIds);
+    setSent(fieldIds);
     update.save({ dataFields: fieldIds });
   };
   return (
@@ -142,7 +145,7 @@ function ColumnsPanel(): ReactNode {
         <Button
           variant="ghost"
           size="sm"
-          disabled={dataFields === opening}
+          disabled={isEqual(dataFields, opening)}
           onClick={() => {
             show(opening);
             setRound(round + 1);
