@@ -399,6 +399,10 @@
 /* 保存成功 would hide the tabs that a builder goes to next. */
 body:has([data-editor-tabs]) [data-sonner-toaster] {
   --toast-top: 60px;
+
+  @variant max-lg {
+    --toast-top: 104px;
+  }
 }
 
 /* A button's failure would open under the pointer, and so cover the record's buttons for good. */

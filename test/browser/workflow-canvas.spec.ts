@@ -147,6 +147,17 @@ test("a trial shows the path and values, and writes nothing", async ({ site, ope
   await expect(page.getByRole("region", { name: "输出" })).toContainText("12.5");
   await expect(canvas.sheet.getByRole("img", { name: "未执行" })).toHaveCount(1);
   expect((await sheet.read(rowId)).share).toBeNull();
+
+  // On the narrowest window it is in a menu, which stands beside the tabs.
+  await canvas.click("关闭");
+  await page.setViewportSize({ width: 320, height: 640 });
+  const more = page.getByRole("button", { name: "更多操作" });
+  await more.press("Enter");
+  await page.getByRole("menuitem", { name: "试运行" }).press("Enter");
+  await canvas.click("关闭");
+  await expect(more).toBeFocused();
+  const tabs = await page.getByRole("navigation", { name: "工作流" }).boundingBox();
+  expect((await more.boundingBox()).y).toBeLessThan(tabs.y + tabs.height);
 });
 
 test("failed runs show their reason and are retried, singly or in bulk", async ({ site, open }) => {

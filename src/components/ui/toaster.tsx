@@ -40,6 +40,7 @@ export function Toaster(): ReactNode {
       // Stacked, 操作成功 would hide the message that its flow has just pushed.
       expand
       offset={{ top: "var(--toast-top, 12px)", bottom: 24, left: 24, right: 24 }}
+      mobileOffset={{ top: "var(--toast-top, 16px)" }}
       duration={TOAST_MS}
       containerAriaLabel="提示"
       toastOptions={{

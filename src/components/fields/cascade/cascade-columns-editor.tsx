@@ -48,7 +48,7 @@ function Column({ title, nodes, openId, onOpen, onChange }: ColumnProps) {
               placeholder="输入名称"
               autoFocus={node.id === addedId}
               maxLength={100}
-              className="my-0.5 h-7 w-0 flex-1 rounded-sm px-1 -outline-offset-1 placeholder:text-muted-foreground focus:bg-card"
+              className="my-0.5 h-7 w-0 flex-1 rounded-sm px-1 text-ellipsis -outline-offset-1 placeholder:text-muted-foreground focus:bg-card"
               value={node.sname}
               onFocus={() => onOpen(node.id)}
               onChange={({ target }) =>

@@ -1,5 +1,5 @@
 import { FileClock, FlaskConical, Settings2 } from "lucide-react";
-import type { ReactNode } from "react";
+import { useRef, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { DropdownMenuItem } from "@/components/ui/dropdown-menu";
 import { IconButton } from "@/components/ui/icon-button";
@@ -18,6 +18,12 @@ export function FlowTools({ onVersions, onSettings, onTrial }: FlowToolsProps): 
     { label: "流程设置", icon: <Settings2 />, run: onSettings },
   ];
   const trial = { label: "试运行", icon: <FlaskConical />, run: onTrial };
+  const more = useRef<HTMLButtonElement>(null);
+  // The trial opens after a save, when the menu has gone, and gives the focus back to what had it.
+  const choose = (run: () => void) => {
+    more.current?.focus();
+    run();
+  };
   return (
     <>
       {lesser.map(({ label, icon, run }) => (
@@ -29,9 +35,9 @@ export function FlowTools({ onVersions, onSettings, onTrial }: FlowToolsProps): 
         {trial.icon}
         {trial.label}
       </Button>
-      <MoreMenu label="更多操作" size="icon" className="sm:hidden">
+      <MoreMenu ref={more} label="更多操作" size="icon" className="sm:hidden">
         {[trial, ...lesser].map(({ label, icon, run }) => (
-          <DropdownMenuItem key={label} onSelect={run}>
+          <DropdownMenuItem key={label} onSelect={() => choose(run)}>
             {icon}
             {label}
           </DropdownMenuItem>

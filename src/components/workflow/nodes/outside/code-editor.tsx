@@ -88,7 +88,7 @@ export default function CodeEditor({
   return (
     <div
       ref={box}
-      className="overflow-hidden rounded-md border border-input font-mono focus-within:border-ring"
+      className="overflow-hidden rounded-md border border-input font-mono focus-within:border-ring focus-within:ring-2 focus-within:ring-ring/25"
     />
   );
 }
