@@ -1,5 +1,5 @@
 import { xorBy } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
+import { isSummary } from "@/lib/fields/guards";
 import type { Context } from "@/server/context";
 import { isIntact } from "@/server/query/conversions";
 import { queueBackfill } from "@/server/worksheets/backfill-queue";
@@ -9,7 +9,7 @@ import { fieldByNo, findWorksheet } from "@/server/worksheets/load";
 function brokenTotals(ctx: Context, worksheetIds: string[]): FieldAt[] {
   return worksheetsLeadingTo(ctx, worksheetIds).flatMap((worksheet) =>
     worksheet.fields
-      .filter(({ field }) => field.fieldType === FieldType.Summary)
+      .filter(({ field }) => isSummary(field))
       .filter(({ field }) => !isIntact(worksheet, field.fieldId))
       .map((stored) => ({ worksheet, stored })),
   );
