@@ -3,10 +3,10 @@ import { Clock } from "lucide-react";
 import { useState, type KeyboardEvent, type ReactNode } from "react";
 import { PickerFooter } from "@/components/fields/cell-editing/picker-footer";
 import type { InputAttributes } from "@/components/fields/control";
+import { PickerButton } from "@/components/fields/date/picker-button";
 import { TimeColumn } from "@/components/fields/date/time-column";
-import { Button } from "@/components/ui/button";
 import { Input } from "@/components/ui/input";
-import { Popover, PopoverAnchor, PopoverContent, PopoverTrigger } from "@/components/ui/popover";
+import { Popover, PopoverAnchor, PopoverContent } from "@/components/ui/popover";
 import { toastError } from "@/hooks/api/show-error";
 import { isEnter } from "@/lib/browser/keys";
 import { parseTimeOfDay } from "@/lib/time/parse-date";
@@ -58,16 +58,7 @@ export function TimeInput({ value, onChange, ...attributes }: TimeInputProps): R
           onKeyDown={onKeyDown}
           {...attributes}
         />
-        <PopoverTrigger asChild>
-          <Button
-            variant="ghost"
-            size="icon-xs"
-            aria-label="选择时和分"
-            className="absolute right-1 text-muted-foreground"
-          >
-            <Clock />
-          </Button>
-        </PopoverTrigger>
+        <PickerButton label="选择时和分" icon={Clock} />
       </PopoverAnchor>
       <PopoverContent aria-label="时和分" className="w-32 p-0">
         <div className="flex h-56 *:first:border-0">

@@ -1,8 +1,7 @@
 import { CalendarDays } from "lucide-react";
 import { useRef, useState, type KeyboardEvent, type ReactNode } from "react";
-import { Button } from "@/components/ui/button";
 import { Input } from "@/components/ui/input";
-import { Popover, PopoverAnchor, PopoverContent, PopoverTrigger } from "@/components/ui/popover";
+import { Popover, PopoverAnchor, PopoverContent } from "@/components/ui/popover";
 import { isEnter } from "@/lib/browser/keys";
 import { toText } from "@/lib/fields/registry";
 import type { DateField } from "@/lib/fields/types/input/date";
@@ -10,6 +9,7 @@ import { parseDate } from "@/lib/time/parse-date";
 import { DatePrecision, precisionOf } from "@/lib/time/wall-clock";
 import type { InputProps } from "../control";
 import { dateOrText, DatePanel } from "./date-entry";
+import { PickerButton } from "./picker-button";
 
 const PLACEHOLDERS: Partial<Record<DatePrecision, string>> = {
   [DatePrecision.Year]: "选择年份",
@@ -67,16 +67,7 @@ export function DateInput({
           onKeyDown={onKeyDown}
           {...attributes}
         />
-        <PopoverTrigger asChild>
-          <Button
-            variant="ghost"
-            size="icon-xs"
-            aria-label="打开日历"
-            className="absolute right-1 text-muted-foreground phone:right-0"
-          >
-            <CalendarDays />
-          </Button>
-        </PopoverTrigger>
+        <PickerButton label="打开日历" icon={CalendarDays} />
       </PopoverAnchor>
       <PopoverContent
         aria-label="日历"
