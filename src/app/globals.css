@@ -41,10 +41,10 @@
 
 /* There, what floats beside its trigger is a bottom sheet. Radix places it with inline styles. */
 .phone [data-radix-popper-content-wrapper]:has(> .floating) {
-  @apply pointer-events-auto inset-0! flex min-w-0! transform-none! items-end bg-scrim;
+  @apply pointer-events-auto inset-0! flex min-w-0! transform-none! items-end justify-center bg-scrim;
 
   > .floating {
-    @apply relative max-h-[88%] w-full max-w-none min-w-0 rounded-b-none border-x-0 border-b-[length:env(safe-area-inset-bottom)] border-b-popover duration-200 slide-in-from-bottom-8;
+    @apply relative max-h-[88%] w-full max-w-220 min-w-0 rounded-b-none border-x-0 border-b-[length:env(safe-area-inset-bottom)] border-b-popover duration-200 slide-in-from-bottom-8;
   }
 }
 

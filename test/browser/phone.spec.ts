@@ -3,14 +3,16 @@ import { FieldType } from "@/lib/fields/codes";
 import { RelationShow } from "@/lib/fields/types/input/relation";
 import { expect, test } from "@test/support/browser";
 import { PASSWORD, type Person } from "@test/support/clients";
-import { button } from "@test/support/controls";
+import { button, expectFocusHandedOn } from "@test/support/controls";
 import { actingOn, publishFlow, toDo } from "@test/support/flows";
 import { approval, onAdd } from "@test/support/graphs";
 import { number, relation } from "@test/support/fields";
 import { createOrderApp, line } from "@test/support/orders";
 import {
   expectFitForPhone,
+  expectInkToOutliveTurning,
   expectNoSidewaysScroll,
+  inLandscape,
   phone,
   signWithFinger,
   takePhoto,
@@ -115,6 +117,9 @@ test("a task link leads through login; it is returned, transferred and approved"
 
   await taskOf(head);
   await page.goto("/h5/myprocess");
+  await expectFocusHandedOn(button(page, "清除筛选"), () =>
+    page.getByRole("searchbox").fill("九月"),
+  );
   await button(page, "筛选").tap();
   await page.getByLabel("发起人").tap();
   await page.getByRole("option", { name: "管理员" }).tap();
@@ -166,6 +171,7 @@ test("a desktop link opens the cards, where a record gets a photo and a signatur
   await page.goBack();
   await page.getByText("添加签名").tap();
   await expect(page.locator("canvas")).toBeVisible();
+  await expectInkToOutliveTurning(page);
   await page.goBack();
   await expect(page.locator("canvas")).toBeHidden();
   await signWithFinger(page, expectFitForPhone);
@@ -207,6 +213,7 @@ test("a desktop link opens the cards, where a record gets a photo and a signatur
   await button(page, "打开日历").tap();
   await expect(page.getByRole("grid")).toBeVisible();
   await expectFitForPhone(page);
+  await inLandscape(page, () => expectNoSidewaysScroll(page));
 
   const foreman = await site.addPerson("班长", { position: "设备主管" });
   await publishFlow(site.admin, sheet, onAdd(sheet), approval("check", [foreman]));

@@ -1,4 +1,4 @@
-import type { Locator, Page } from "@playwright/test";
+import { expect, type Locator, type Page } from "@playwright/test";
 
 type Scope = Page | Locator;
 
@@ -31,6 +31,21 @@ export async function chooseFiles(control: Locator, files: Record<string, Buffer
       mimeType: "",
     })),
   );
+}
+
+/**
+ * Enter on a control that then goes away must leave the focus on another. Outside the desktop site
+ * the code for that comes at rest or after the first key, so `bringBack` may run more than once.
+ */
+export async function expectFocusHandedOn(control: Locator, bringBack: () => Promise<unknown>) {
+  await expect(async () => {
+    await bringBack();
+    await control.press("Enter");
+    await expect(control).toBeHidden();
+    await expect(control.page().locator(":is(a, button, input):focus")).toBeVisible({
+      timeout: 300,
+    });
+  }).toPass({ intervals: [100], timeout: 15_000 });
 }
 
 /** As a paste from a spreadsheet arrives, without needing the system's clipboard. */

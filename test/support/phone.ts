@@ -7,6 +7,14 @@ export const phone = (width: number) => ({
   viewport: { width, height: 780 },
 });
 
+/** Turns the phone on its side for one check. */
+export async function inLandscape(page: Page, check: () => Promise<void>) {
+  const upright = page.viewportSize()!;
+  await page.setViewportSize({ width: upright.height, height: upright.width });
+  await check();
+  await page.setViewportSize(upright);
+}
+
 /** Nothing that scrolls up and down, the page included, may also scroll sideways. */
 export async function expectNoSidewaysScroll(page: Page) {
   const wide = await page.evaluate(() =>
@@ -80,4 +88,23 @@ export async function signWithFinger(page: Page, check?: (page: Page) => Promise
   await check?.(page);
   await confirm(page);
   await expect(page.locator("canvas")).toBeHidden();
+}
+
+/** Signs at the far end of the open pad in landscape, where the upright pad does not reach. */
+export async function expectInkToOutliveTurning(page: Page) {
+  const pad = page.locator("canvas");
+  const stretch = () =>
+    pad.evaluate((canvas: HTMLCanvasElement) => canvas.width / canvas.offsetWidth);
+  const hasInk = () =>
+    pad.evaluate((canvas: HTMLCanvasElement) => {
+      const { data } = canvas.getContext("2d")!.getImageData(0, 0, canvas.width, canvas.height);
+      return data.some((level) => level < 128);
+    });
+  await inLandscape(page, async () => {
+    await expect.poll(stretch).toBe(2);
+    await pad.tap({ position: { x: 600, y: 50 } });
+    await pad.tap({ position: { x: 700, y: 50 } });
+  });
+  await expect.poll(stretch).toBe(2);
+  expect(await hasInk()).toBe(true);
 }

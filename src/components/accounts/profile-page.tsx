@@ -1,11 +1,14 @@
+import { UserRoundX } from "lucide-react";
 import type { ReactNode } from "react";
 import { Link } from "react-router";
 import { UserAvatar } from "@/components/pickers/user-avatar";
 import { Badge } from "@/components/ui/badge";
 import { Card } from "@/components/ui/card";
+import { EmptyState } from "@/components/ui/empty-state";
 import { Loaded } from "@/components/ui/loaded";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { usePageTitle } from "@/hooks/interaction/use-page-title";
+import { isFinal } from "@/lib/api/refusal";
 import { personPath } from "@/lib/navigation/paths";
 import { nameWithStatus, type Profile } from "@/lib/org/person";
 import { useSession } from "@/stores/session";
@@ -16,6 +19,10 @@ export function ProfilePage({ userId }: { userId: string }): ReactNode {
   const isMe = useSession((session) => session.user?.userId === userId);
   const query = useApiQuery("/common/rbac/user/getUserInfoFeign", { userId }, { quiet: true });
   usePageTitle(query.data?.name);
+  if (isFinal(query.error)) {
+    const advice = "如有疑问，请联系组织管理员。";
+    return <EmptyState icon={UserRoundX} title={query.error.message} description={advice} />;
+  }
 
   return (
     <Loaded query={query}>

@@ -50,7 +50,7 @@ export default function UserPickerDialog({
         <TabsContent
           value="department"
           tabIndex={-1}
-          className="grid grid-cols-[2fr_3fr] grid-rows-1 divide-x *:min-w-0"
+          className="grid grid-cols-[2fr_3fr] grid-rows-1 divide-x *:min-w-0 max-sm:grid-cols-2"
         >
           <DepartmentTree className="p-1" selectedId={departmentId} onSelect={setDepartmentId} />
           <ContactSearch

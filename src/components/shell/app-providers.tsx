@@ -6,6 +6,7 @@ import { useLayers } from "@/components/ui/layers";
 import { lazyModule, LoadFailureNotice } from "@/components/ui/lazy";
 import { queryClient } from "@/hooks/api/query-client";
 import { useToastCalls } from "@/stores/toast";
+import { useKeptFocus } from "./use-kept-focus";
 
 const useToaster = lazyModule(() => import("@/components/ui/toaster"));
 
@@ -34,6 +35,7 @@ export function AppProviders({ children }: { children: ReactNode }): ReactNode {
   const hasToasts = useToastCalls(({ calls }) => calls.length > 0);
   const toaster = useToaster(cameToRest || hasToasts);
   useLayers(cameToRest);
+  useKeptFocus(cameToRest);
   return (
     <QueryClientProvider client={queryClient}>
       {children}

@@ -1,18 +1,20 @@
 import { BookOpen, Keyboard, SunMoon } from "lucide-react";
 import { useTheme } from "next-themes";
-import { useEffect, type ReactNode } from "react";
+import type { ReactNode } from "react";
 import { FlowPushes } from "@/components/workflow/pushes/flow-pushes";
 import { useCommands, useShortcuts } from "@/hooks/interaction/use-commands";
-import { keepFocus } from "@/lib/browser/keep-focus";
+import * as focusKeeper from "@/lib/browser/keep-focus";
 import { MANUAL_PATH } from "@/lib/manual/manual";
 import { showShortcutCard } from "./palette/shortcut-card";
 import { RouteRoot } from "./route-root";
+import { useFocusKeeper } from "./use-kept-focus";
+
+useFocusKeeper.provide(focusKeeper);
 
 /** The outermost route of the desktop site, which adds the keyboard. */
 export function DesktopRoot(): ReactNode {
   const { resolvedTheme, setTheme } = useTheme();
   useShortcuts();
-  useEffect(() => keepFocus(), []);
   useCommands([
     { label: "查看快捷键", group: "通用", icon: Keyboard, keys: "?", run: showShortcutCard },
     { label: "使用手册", group: "通用", icon: BookOpen, run: () => open(`/#${MANUAL_PATH}`) },

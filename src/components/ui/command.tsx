@@ -95,7 +95,7 @@ export function CommandItem({ className, ...props }: ComponentProps<typeof Item>
     <Item
       className={cn(
         MENU_ITEM,
-        "active:bg-accent/70 not-phone:data-[selected=true]:bg-accent/70",
+        "active:bg-accent/70 not-phone:data-[selected=true]:bg-accent/70 pointer-fine:data-[selected=true]:bg-accent/70",
         className,
       )}
       {...props}

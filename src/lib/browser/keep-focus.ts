@@ -11,7 +11,7 @@ interface Spot {
   screen: string;
 }
 
-const currentScreen = () => location.hash.split("?")[0];
+const currentScreen = () => location.pathname + location.hash.split("?")[0];
 
 function surroundings(element: Element, layer: Element): Element[] {
   const { parentElement: parent, nextElementSibling: next, previousElementSibling: last } = element;

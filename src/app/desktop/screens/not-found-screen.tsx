@@ -10,7 +10,7 @@ export default function NotFoundScreen(): ReactNode {
       <p className="mt-8 font-display text-8xl font-medium tracking-tight text-primary">404</p>
       <h1 className="mt-3 text-lg font-semibold">页面不存在</h1>
       <p className="mt-1 text-muted-foreground">地址可能输错了，或者这个页面已被删除。</p>
-      <Button asChild className="mt-6">
+      <Button asChild className="mt-6 pointer-coarse:h-11">
         <Link to="/">返回首页</Link>
       </Button>
     </main>

@@ -1,7 +1,7 @@
 import { useState, type ReactNode } from "react";
 import { MemberPicker } from "@/components/pickers/member-picker";
 import { Button } from "@/components/ui/button";
-import { DialogCancel, DialogFooter } from "@/components/ui/dialog";
+import { DialogBody, DialogCancel, DialogFooter } from "@/components/ui/dialog";
 import { FormRow } from "@/components/ui/form-row";
 import { OptionSelect } from "@/components/ui/option-select";
 import { RadioList } from "@/components/ui/radio-list";
@@ -110,47 +110,49 @@ function OpenDialog({
       className="max-w-[max(30vw,27rem)]"
       onClose={stopAsking}
     >
-      {needsPerson && (
-        <FormRow label={`${label}给`} required error={wasTried && lacksPerson && "请选择用户"}>
-          <MemberPicker
-            single
-            filterSelf={action !== TaskAction.Reassign}
-            value={people}
-            onChange={setPeople}
+      <DialogBody className="grid grid-cols-1 content-start gap-4">
+        {needsPerson && (
+          <FormRow label={`${label}给`} required error={wasTried && lacksPerson && "请选择用户"}>
+            <MemberPicker
+              single
+              filterSelf={action !== TaskAction.Reassign}
+              value={people}
+              onChange={setPeople}
+            />
+          </FormRow>
+        )}
+        {action === TaskAction.AddSigner && (
+          <RadioList
+            label="加签方式"
+            options={PLACES}
+            value={choices.place ?? SignerPlace.Before}
+            onChange={(place) => setChoices({ place })}
+          />
+        )}
+        {action === TaskAction.Return && (
+          <ReturnChoices targets={card.returnTargets ?? []} value={choices} onChange={setChoices} />
+        )}
+        <FormRow
+          label={needsPerson ? "备注" : "审批意见"}
+          required={isRequired}
+          error={wasTried && lacksOpinion && OPINION_PROMPT}
+        >
+          <Textarea
+            rows={4}
+            className="max-h-[calc(12lh+1rem)] min-h-[calc(4lh+1rem)]"
+            maxLength={MAX_OPINION_LENGTH}
+            placeholder={REMARK_PROMPTS[action] ?? OPINION_PROMPT}
+            value={opinion}
+            onChange={(event) => actions.setOpinion(event.target.value)}
+            onKeyDown={(event) => keysOf(event) === "mod+Enter" && !event.repeat && confirm()}
           />
         </FormRow>
-      )}
-      {action === TaskAction.AddSigner && (
-        <RadioList
-          label="加签方式"
-          options={PLACES}
-          value={choices.place ?? SignerPlace.Before}
-          onChange={(place) => setChoices({ place })}
-        />
-      )}
-      {action === TaskAction.Return && (
-        <ReturnChoices targets={card.returnTargets ?? []} value={choices} onChange={setChoices} />
-      )}
-      <FormRow
-        label={needsPerson ? "备注" : "审批意见"}
-        required={isRequired}
-        error={wasTried && lacksOpinion && OPINION_PROMPT}
-      >
-        <Textarea
-          rows={4}
-          className="max-h-[calc(12lh+1rem)] min-h-[calc(4lh+1rem)]"
-          maxLength={MAX_OPINION_LENGTH}
-          placeholder={REMARK_PROMPTS[action] ?? OPINION_PROMPT}
-          value={opinion}
-          onChange={(event) => actions.setOpinion(event.target.value)}
-          onKeyDown={(event) => keysOf(event) === "mod+Enter" && !event.repeat && confirm()}
-        />
-      </FormRow>
-      {actions.dropsEdits(action, choices) && (
-        <p role="note" className={CAUTION}>
-          表单上的修改不会随{label}保存。要保留它们，请先取消，再点击表单下方的“保存”。
-        </p>
-      )}
+        {actions.dropsEdits(action, choices) && (
+          <p role="note" className={CAUTION}>
+            表单上的修改不会随{label}保存。要保留它们，请先取消，再点击表单下方的“保存”。
+          </p>
+        )}
+      </DialogBody>
       <DialogFooter>
         <DialogCancel />
         <Button

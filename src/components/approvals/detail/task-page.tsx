@@ -178,7 +178,10 @@ export function TaskPage({
   const isDealer = detail.showBtnAreaType === ButtonArea.Dealer;
   const [wasDealer] = useState(isDealer);
   const hasNothingToDo =
-    !wasDealer && detail.operateList.length === 0 && !detail.approvalCreateGroup;
+    !wasDealer &&
+    !isDealer &&
+    operateList.length === 0 &&
+    (readOnly || !detail.approvalCreateGroup);
   const actions = useTaskActions({ card: { ...detail, operateList }, form, ...options });
   useInterruptedWork(detail.workflowInstanceId, () => actions.opinion, actions.setOpinion);
   const hasUnsavedInput = hasUnstagedEdits || actions.opinion !== "";

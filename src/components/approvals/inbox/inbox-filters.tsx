@@ -31,10 +31,11 @@ const PANEL_FILTERS = isPhone() ? ([...FILTER_NAMES, "appId"] as const) : FILTER
 const NO_FILTERS: Filters = Object.fromEntries(PANEL_FILTERS.map((name) => [name, ""]));
 
 function FilterForm({ type, filters, onChange }: FilterProps): ReactNode {
-  const { data } = useApiQuery("/apprun/workflow/run/query/instance/toDoListFilter", {
+  const { data, error } = useApiQuery("/apprun/workflow/run/query/instance/toDoListFilter", {
     type,
     appId: filters.appId || undefined,
   });
+  const emptyText = data ? undefined : (error?.message ?? "正在加载…");
   const choice = (name: keyof Filters) => ({
     placeholder: "不限",
     value: filters[name] || undefined,
@@ -43,18 +44,20 @@ function FilterForm({ type, filters, onChange }: FilterProps): ReactNode {
   });
   return (
     <>
-      <FormRow label="应用" className="sm:hidden">
+      <FormRow label="应用" className="not-phone:sm:hidden">
         <AppSelect {...{ type, filters, onChange }} />
       </FormRow>
       <FormRow label="流程">
         <Combobox
           {...choice("flow")}
+          emptyText={emptyText}
           options={(data?.flows ?? []).map((flow) => ({ value: flow.flowId, label: flow.name }))}
         />
       </FormRow>
       <FormRow label="发起人">
         <Combobox
           {...choice("by")}
+          emptyText={emptyText}
           options={(data?.initiators ?? []).map((user) => ({
             value: user.userId,
             label: user.username,
@@ -146,7 +149,7 @@ export function InboxFilters({ type, appId }: { type: ToDoList; appId?: string }
         value={params.q ?? ""}
         onChange={(q) => filterBy({ q })}
       />
-      <AppSelect {...list} className="w-36 max-sm:hidden" />
+      <AppSelect {...list} className="w-36 max-sm:hidden phone:hidden" />
       <FilterPopover {...list} />
       <Button
         variant="ghost"

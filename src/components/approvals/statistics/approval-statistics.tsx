@@ -10,6 +10,7 @@ import { Loaded } from "@/components/ui/loaded";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { useAddressParams } from "@/hooks/interaction/use-address-params";
 import { UNTITLED } from "@/lib/fields/values";
+import { cutTo, DatePrecision } from "@/lib/time/wall-clock";
 import { taskPath } from "@/lib/workflow/paths";
 import type { ApprovalStatistics } from "@/lib/workflow/wire/task";
 import { minutesText, TimingTable } from "./timing-table";
@@ -57,27 +58,6 @@ function Figures({
           </div>
         ))}
       </dl>
-      {overdue.length > 0 && (
-        <Block title="已超时的任务">
-          <ul className="divide-y">
-            {overdue.map((task) => (
-              <li key={task.taskId}>
-                <Link
-                  to={taskPath({ appId, instanceId: task.workflowInstanceId, nodeId: task.nodeId })}
-                  className="flex flex-wrap items-center gap-x-3 px-3 py-2.5 -outline-offset-2 hover:bg-muted/50"
-                >
-                  <span className="truncate font-medium">{task.title || UNTITLED}</span>
-                  <span className="mr-auto text-muted-foreground">
-                    {task.flowName} › {task.nodeName}
-                  </span>
-                  {task.dealer.username}
-                  <span className="text-destructive tabular-nums">{task.dueTime} 截止</span>
-                </Link>
-              </li>
-            ))}
-          </ul>
-        </Block>
-      )}
       <Block title="按节点">
         <TimingTable
           subject="节点"
@@ -94,6 +74,29 @@ function Figures({
           rows={byPerson.map((row) => ({ ...row, key: row.userId, name: row.username }))}
         />
       </Block>
+      {overdue.length > 0 && (
+        <Block title="已超时的任务">
+          <ul className="divide-y">
+            {overdue.map((task) => (
+              <li key={task.taskId}>
+                <Link
+                  to={taskPath({ appId, instanceId: task.workflowInstanceId, nodeId: task.nodeId })}
+                  className="flex flex-wrap items-center gap-x-3 px-3 py-2.5 -outline-offset-2 hover:bg-muted/50"
+                >
+                  <span className="truncate font-medium">{task.title || UNTITLED}</span>
+                  <span className="mr-auto text-muted-foreground">
+                    {task.flowName} › {task.nodeName}
+                  </span>
+                  {task.dealer.username}
+                  <span className="text-destructive tabular-nums">
+                    {cutTo(task.dueTime, DatePrecision.Minute)} 截止
+                  </span>
+                </Link>
+              </li>
+            ))}
+          </ul>
+        </Block>
+      )}
     </>
   );
 }

@@ -6,6 +6,7 @@ import { Button } from "@/components/ui/button";
 import { OptionSelect } from "@/components/ui/option-select";
 import { useDraft } from "@/hooks/interaction/use-draft";
 import { useWorksheet } from "@/hooks/worksheets/use-worksheet";
+import { isFinal } from "@/lib/api/refusal";
 import type { BlockOf, PageFilter } from "@/lib/dashboards/block";
 import { chartableFields } from "@/lib/dashboards/proposal";
 import { fieldById } from "@/lib/fields/find-field";
@@ -47,7 +48,14 @@ interface ControlProps {
 /** A control whose field is gone, or closed to the viewer, is left out. */
 function FilterControl({ filter, entered, onChange }: ControlProps) {
   const target = filter.targets.at(0);
-  const { data: sheet } = useWorksheet(target?.worksheetId);
+  const { data: sheet, error, refetch } = useWorksheet(target?.worksheetId);
+  if (!sheet && error && !isFinal(error)) {
+    return (
+      <Button variant="link" className="px-0" onClick={() => void refetch()}>
+        筛选项加载失败，点击重试
+      </Button>
+    );
+  }
   const field = sheet && fieldById(chartableFields(sheet.fields), target?.fieldId);
   if (!sheet || !field) return null;
 

@@ -23,7 +23,8 @@ interface ChartState {
   drawn: { chart: Chart; data: ChartData } | null;
   /** Why nothing can be drawn: a missing setting, a lost field or right, or a failed call. */
   problem: string | null;
-  query: UseQueryResult<ChartData>;
+  /** The call that it depends on now. */
+  query: UseQueryResult;
 }
 
 /** With a null scope it waits. */
@@ -49,7 +50,8 @@ export function useChart(chart: Chart, scope: ChartScope | null, asTable = false
   if (query.data && (query.data !== drawn?.data || chart !== drawn.chart)) {
     setDrawn({ chart, data: query.data });
   }
+  const awaited = !input && sheet.isLoadingError ? sheet : query;
   // A wall display keeps its figures through a lost connection, but not through a lost right.
-  const failure = isFinal(query.error) || !query.data ? query.error?.message : null;
-  return { drawn, problem: missing || broken || failure || null, query };
+  const failure = isFinal(awaited.error) || !awaited.data ? awaited.error?.message : null;
+  return { drawn, problem: missing || broken || failure || null, query: awaited };
 }

@@ -87,7 +87,7 @@ export default function DatePanel({ field, value, onChange, onDone }: DatePanelP
   return (
     <>
       <div className="flex max-sm:flex-col">
-        <div className="w-64 shrink-0 p-2 phone:w-auto phone:grow phone:px-1">
+        <div className="w-64 shrink-0 p-2 phone:w-auto phone:grow phone:px-1 phone:sm:w-0">
           {level === DatePrecision.Day ? (
             <DayGrid {...grid} />
           ) : (

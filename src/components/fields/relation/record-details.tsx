@@ -23,7 +23,7 @@ export function RecordDetails({
   return (
     <dl
       className={cn(
-        "grid grid-cols-[repeat(auto-fill,minmax(min(12rem,100%),1fr))] gap-x-4",
+        "grid grid-cols-[repeat(auto-fill,minmax(min(12rem,100%),1fr))] gap-x-4 phone:grid-cols-[repeat(auto-fill,minmax(min(18rem,100%),1fr))]",
         className,
       )}
     >

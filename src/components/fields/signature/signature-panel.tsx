@@ -1,6 +1,6 @@
 import { useMutation } from "@tanstack/react-query";
 import { useEffect, useRef, useState, type ReactNode } from "react";
-import SignaturePad from "signature_pad";
+import SignaturePad, { type PointGroup } from "signature_pad";
 import { Button } from "@/components/ui/button";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { uploadFile } from "@/hooks/files/upload-file";
@@ -12,6 +12,19 @@ import { useFormHost } from "../form-host";
 const PEN = { minWidth: 1, maxWidth: 1, dotSize: 1, penColor: "black", backgroundColor: "white" };
 /** Sharp on a dense screen and in print, whatever screen it was drawn on. */
 const PIXELS_PER_POINT = 2;
+
+/** What was written on a larger pad must not lose its edge. */
+function shrunkToFit(
+  strokes: PointGroup[],
+  { offsetWidth, offsetHeight }: HTMLElement,
+): PointGroup[] {
+  const all = strokes.flatMap(({ points }) => points);
+  const excess = Math.max(1, ...all.map(({ x, y }) => Math.max(x / offsetWidth, y / offsetHeight)));
+  return strokes.map((stroke) => ({
+    ...stroke,
+    points: stroke.points.map((point) => ({ ...point, x: point.x / excess, y: point.y / excess })),
+  }));
+}
 
 interface SignaturePanelProps {
   field: FieldOf<typeof FieldType.Signature>;
@@ -36,13 +49,21 @@ export default function SignaturePanel({
   useEffect(() => {
     const surface = canvas.current;
     if (!surface) return;
-    surface.width = surface.offsetWidth * PIXELS_PER_POINT;
-    surface.height = surface.offsetHeight * PIXELS_PER_POINT;
-    surface.getContext("2d")?.scale(PIXELS_PER_POINT, PIXELS_PER_POINT);
     const drawing = new SignaturePad(surface, PEN);
     drawing.addEventListener("endStroke", () => setHasStroke(true));
     pad.current = drawing;
-    return () => drawing.off();
+    // People turn the phone to sign, and the ink must still be under the finger.
+    const sizing = new ResizeObserver(() => {
+      surface.width = surface.offsetWidth * PIXELS_PER_POINT;
+      surface.height = surface.offsetHeight * PIXELS_PER_POINT;
+      surface.getContext("2d")?.scale(PIXELS_PER_POINT, PIXELS_PER_POINT);
+      drawing.fromData(shrunkToFit(drawing.toData(), surface));
+    });
+    sizing.observe(surface);
+    return () => {
+      sizing.disconnect();
+      drawing.off();
+    };
   }, []);
 
   const upload = useMutation({
@@ -70,7 +91,7 @@ export default function SignaturePanel({
         ref={canvas}
         role="img"
         aria-label="签名区域"
-        className="h-50 w-120 max-w-full cursor-crosshair rounded-md ring ring-input"
+        className="h-50 w-120 max-w-full cursor-crosshair rounded-md ring ring-input phone:max-h-[40dvh] phone:w-full"
       />
       {upload.error && (
         <p role="alert" className="text-xs text-destructive">

@@ -50,7 +50,7 @@ export function RecordComments({ definition: { worksheetId }, record }: OpenReco
                 <IconButton
                   label="删除评论"
                   size="icon-xs"
-                  className="text-muted-foreground"
+                  className="relative text-muted-foreground"
                   onClick={() => void confirmRemoval(discussId)}
                 >
                   <Trash2 />

@@ -40,7 +40,10 @@ export function LinkAddress({ route, name }: LinkAddressProps): ReactNode {
           </IconButton>
         </PopoverTrigger>
         <PopoverContent aria-label="扫码打开" align="end" className="grid w-52 gap-2 p-3">
-          <QrCode text={address} className="size-auto w-full rounded-md" />
+          <QrCode
+            text={address}
+            className="mx-auto size-auto w-full rounded-md phone:max-w-[45dvh]"
+          />
           <Button variant="outline" onClick={() => void saveCode()}>
             <Download />
             下载二维码
