@@ -399,7 +399,10 @@
 /* 保存成功 would hide the tabs that a builder goes to next. */
 body:has([data-editor-tabs]) [data-sonner-toaster] {
   --toast-top: 60px;
+}
 
+/* In a narrower window they are on a second line, unless a dialog covers them anyway. */
+body:has([data-editor-tabs]):not(:has([role="dialog"])) [data-sonner-toaster] {
   @variant max-lg {
     --toast-top: 104px;
   }

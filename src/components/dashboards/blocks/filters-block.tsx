@@ -4,6 +4,7 @@ import { FormHostProvider } from "@/components/fields/form-host";
 import { OperandInput } from "@/components/filters/operand-input";
 import { Button } from "@/components/ui/button";
 import { OptionSelect } from "@/components/ui/option-select";
+import { Skeleton } from "@/components/ui/skeleton";
 import { useDraft } from "@/hooks/interaction/use-draft";
 import { useWorksheet } from "@/hooks/worksheets/use-worksheet";
 import { isFinal } from "@/lib/api/refusal";
@@ -48,7 +49,7 @@ interface ControlProps {
 /** A control whose field is gone, or closed to the viewer, is left out. */
 function FilterControl({ filter, entered, onChange }: ControlProps) {
   const target = filter.targets.at(0);
-  const { data: sheet, error, refetch } = useWorksheet(target?.worksheetId);
+  const { data: sheet, error, isLoading, refetch } = useWorksheet(target?.worksheetId);
   if (!sheet && error && !isFinal(error)) {
     return (
       <Button variant="link" className="px-0" onClick={() => void refetch()}>
@@ -57,6 +58,7 @@ function FilterControl({ filter, entered, onChange }: ControlProps) {
     );
   }
   const field = sheet && fieldById(chartableFields(sheet.fields), target?.fieldId);
+  if (isLoading) return <Skeleton className="h-8 w-56 max-w-full" />;
   if (!sheet || !field) return null;
 
   const { fieldId } = field;
@@ -106,32 +108,30 @@ export default function FiltersBlock({ block }: { block: BlockOf<"filters"> }): 
   const ids = block.filters.map(({ id }) => id);
   return (
     <BlockCard title={block.title} grows>
-      {ids.length === 0 ? (
-        <BlockNote>还没有筛选项</BlockNote>
-      ) : (
-        <div
-          role="search"
-          aria-label={block.title || "筛选栏"}
-
-          className="@container my-auto flex flex-wrap items-start gap-x-5 gap-y-2"
-        >
-          {block.filters.map((filter) => (
-            <FilterControl
-              key={filter.id}
-              filter={filter}
-              entered={draft[filter.id]}
-              onChange={(entered) =>
-                setDraft(entered ? { ...draft, [filter.id]: entered } : omit(draft, [filter.id]))
-              }
-            />
-          ))}
-          {ids.some((id) => id in draft) && (
-            <Button variant="link" className="px-0" onClick={() => setDraft(omit(draft, ids))}>
-              重置
-            </Button>
-          )}
-        </div>
-      )}
+      <div
+        role="search"
+        aria-label={block.title || "筛选栏"}
+        className="peer @container my-auto flex flex-wrap items-start gap-x-5 gap-y-2 empty:hidden"
+      >
+        {block.filters.map((filter) => (
+          <FilterControl
+            key={filter.id}
+            filter={filter}
+            entered={draft[filter.id]}
+            onChange={(entered) =>
+              setDraft(entered ? { ...draft, [filter.id]: entered } : omit(draft, [filter.id]))
+            }
+          />
+        ))}
+        {ids.some((id) => id in draft) && (
+          <Button variant="link" className="px-0" onClick={() => setDraft(omit(draft, ids))}>
+            重置
+          </Button>
+        )}
+      </div>
+      <div className="hidden peer-empty:contents">
+        <BlockNote>{ids.length === 0 ? "还没有筛选项" : "没有可用的筛选项"}</BlockNote>
+      </div>
     </BlockCard>
   );
 }
