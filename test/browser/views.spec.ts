@@ -84,7 +84,13 @@ test("a reader gets no tick boxes and no bin, and hears why a card will not move
   await site.admin.post("/devops/worksheetView/create", board);
   await page.getByRole("link", { name: "看板" }).click();
   await button(page, "华东仓储").dragTo(page.getByRole("region", { name: "赢单" }));
-  await expect(page.getByText("你没有这条记录的编辑权限")).toBeVisible();
+  const reason = page.getByText("你没有这条记录的编辑权限");
+  await expect(reason).toBeVisible();
+
+  await page.reload();
+  await button(page, "华东仓储").press("Space");
+  await expect(reason).toBeVisible();
+  await expect(page.getByRole("dialog")).toHaveCount(0);
 });
 
 test("filters survive a reload, and groups have subtotals", async ({ site, open }) => {

@@ -27,6 +27,12 @@ interface OperandProps {
   onChange: (condition: Condition) => void;
 }
 
+/** The name that was saved with the condition. */
+function nameIn({ fullValue }: OperandProps["condition"], id: string): string {
+  const known = [...(fullValue ?? []), CURRENT_USER, CURRENT_DEPARTMENT];
+  return known.find((named) => named.id === id)?.name ?? "已选项";
+}
+
 function OneValue({ condition, onChange, ...about }: OperandProps) {
   return (
     <ScalarInput
@@ -98,12 +104,10 @@ function DateRangeChoice(props: OperandProps) {
 
 /** The props of any picker of named things. */
 function pickerProps({ condition, onChange }: OperandProps) {
-  const known = [...(condition.fullValue ?? []), CURRENT_USER, CURRENT_DEPARTMENT];
-  const nameOf = (id: string) => known.find((named) => named.id === id)?.name ?? "已选项";
   return {
     value: operandsOf(condition)
       .map(String)
-      .map((id) => ({ id, name: nameOf(id) })),
+      .map((id) => ({ id, name: nameIn(condition, id) })),
     onChange: (chosen: NamedId[]) =>
       onChange({
         ...condition,
@@ -115,10 +119,11 @@ function pickerProps({ condition, onChange }: OperandProps) {
 }
 
 function Roles(props: OperandProps) {
-  const { data: roles } = useApiQuery(
-    "/common/rbac/role/list",
-    props.appId ? { appId: props.appId } : null,
-  );
+  const {
+    data: roles,
+    isLoading,
+    error,
+  } = useApiQuery("/common/rbac/role/list", props.appId ? { appId: props.appId } : null);
   const { value, onChange } = pickerProps(props);
   const named = (roles ?? []).map(({ roleId, roleName }) => ({ id: roleId, name: roleName }));
   return (
@@ -127,7 +132,8 @@ function Roles(props: OperandProps) {
       placeholder="选择角色"
       value={value.map(({ id }) => id)}
       options={named.map(({ id, name }) => ({ value: id, label: name }))}
-      labelOf={() => (roles ? "角色不存在" : "…")}
+      labelOf={(id) => (roles ? "角色不存在" : nameIn(props.condition, id))}
+      emptyText={isLoading ? "正在加载…" : error?.message}
       onChange={(ids) => onChange(named.filter(({ id }) => ids.includes(id)))}
     />
   );

@@ -61,8 +61,8 @@ const placement = {
 export const appInfoSchema = appSummarySchema.extend({
   /** The viewer's roles, for rules and filters that name a role. */
   roleIds: z.array(z.string()),
-  /** Only someone who may delete records can restore any. */
-  hasBin: z.boolean(),
+  /** The worksheets in the viewer's recycle bin: only where they may delete can they restore. */
+  binWorksheetIds: z.array(z.string()),
   groups: z.array(z.object({ groupId: z.string(), name: z.string() })),
   worksheets: z.array(z.object({ worksheetId: z.string(), ...placement, hidden: z.boolean() })),
   pages: z.array(z.object({ dashboardId: z.string(), ...placement })),

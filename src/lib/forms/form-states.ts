@@ -15,11 +15,13 @@ export function formStates(
   }: Pick<FormSetup, "fields" | "saved" | "overrides" | "readOnly">,
   effects: RuleEffects,
 ): Record<string, FieldState> {
-  // A saved record comes without the values that its viewer may not read.
+  // A saved record comes without the values that its viewer may not read. A new one has nothing to
+  // show in a field that they can neither fill in nor see unmasked.
   const isWithheld = (field: Field) =>
     saved
       ? kindOf(field) !== "none" && saved[field.fieldId] === undefined
-      : !field.canRead && !(field.canAdd && isInput(field));
+      : !(field.canAdd && isInput(field)) &&
+        (!field.canRead || (field.dataEncrypt && !field.canAdd));
   const canWrite = (field: Field) =>
     !readOnly &&
     !isWithheld(field) &&

@@ -35,7 +35,7 @@ export function appInfoFor(ctx: Context, actor: Actor, appId: string): AppInfo {
     icon,
     groupId,
   }));
-  const mayRemoveFrom = ({ worksheetId }: { worksheetId: string }) => {
+  const mayRemoveFrom = (worksheetId: string) => {
     const worksheet = findWorksheet(ctx, worksheetId);
     return worksheet && rightsOn(ctx, actor, worksheet).canRemove;
   };
@@ -45,7 +45,9 @@ export function appInfoFor(ctx: Context, actor: Actor, appId: string): AppInfo {
     ...toAppSummary(ctx, requireApp(ctx, appId), actor.id),
     isSuper,
     roleIds: roles.map(({ roleId }) => roleId),
-    hasBin: isSuper || sheets.some(mayRemoveFrom),
+    binWorksheetIds: sheets
+      .map(({ worksheetId }) => worksheetId)
+      .filter((id) => isSuper || mayRemoveFrom(id)),
     groups: groupsOf(ctx, appId)
       .filter(({ id }) => isSuper || listed.some(({ groupId }) => groupId === id))
       .map(({ id, name }) => ({ groupId: id, name })),

@@ -70,16 +70,17 @@ test("a member is shown only the open worksheets and their groups", async () => 
   );
 });
 
-test("only a member who may delete records is offered the recycle bin", async () => {
-  for (const [removeLevel, hasBin] of [
-    [0, false],
-    [20, true],
-  ]) {
+test("a member's recycle bin holds only the worksheets that they may delete from", async () => {
+  for (const removeLevel of [0, 20]) {
     const { appId, worksheetId } = await createSheet(builder);
+    const kept = await createSheet(builder, [], { appId, name: "不可删除" });
     await admit(appId, server.admin, [
       { worksheetId, readLevel: 100, editLevel: 100, removeLevel },
+      { worksheetId: kept.worksheetId, readLevel: 100, editLevel: 100, removeLevel: 0 },
     ]);
-    expect(await infoFor(server.admin, appId)).toMatchObject({ hasBin });
+    const binOf = async (person: Person) => (await infoFor(person, appId)).binWorksheetIds;
+    expect(await binOf(server.admin)).toEqual(removeLevel ? [worksheetId] : []);
+    expect(await binOf(builder)).toEqual([worksheetId, kept.worksheetId]);
   }
 });
 

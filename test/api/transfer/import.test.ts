@@ -226,6 +226,40 @@ test("a role without import, or without the app, is refused", async () => {
   );
 });
 
+test("a relation is imported only where the role may read the worksheet that it links", async () => {
+  const clerk = await server.addPerson("录入员");
+  const shut = await createSheet(admin);
+  const { appId } = shut;
+  const open = await createSheet(admin, [], { appId, name: "仓库" });
+  await Promise.all([shut.add({ title: "甲公司" }), open.add({ title: "上海仓" })]);
+  const fields = [relation("maker", "供应商", shut), relation("place", "仓库", open)];
+  const sheet = await createSheet(admin, fields, { appId, name: "物料" });
+  await grant(admin, [clerk], sheet, open);
+  const content = "供应商,仓库\n甲公司,上海仓";
+  expect(await importInto(clerk, sheet, content)).toMatchObject({ added: 1 });
+  expect(await importInto(admin, sheet, content)).toMatchObject({ added: 1 });
+  expect(await rowsOf(sheet, "maker", "place")).toMatchObject([
+    [[], [{ title: "上海仓" }]],
+    [[{ title: "甲公司" }], [{ title: "上海仓" }]],
+  ]);
+});
+
+test("a field that the role sees masked cannot tell which records to update", async () => {
+  const clerk = await server.addPerson("对账员");
+  const sheet = await createSheet(admin, [text("account", "账号"), number("qty", "数量")]);
+  await sheet.add({ title: "甲公司", account: "6222", qty: 1 });
+  await grant(admin, [clerk], [sheet, { fields: [{ fieldId: "account", dataEncrypt: true }] }]);
+  const content = "账号,数量\n6222,2";
+  const byAccount = { options: { keyFieldId: "account" } };
+  expect((await refusalOf(importInto(clerk, sheet, content, byAccount))).message).toBe(
+    "所选的字段不能用来识别已有记录",
+  );
+  expect(await importInto(admin, sheet, content, byAccount)).toMatchObject({
+    added: 0,
+    updated: 1,
+  });
+});
+
 test("Chinese headings become as many fields, with their names unchanged", async () => {
   const appId = await createApp(admin);
   const { worksheetId } = await importInto(admin, { appId }, "名称,规格,单位\n螺栓,M8,个");

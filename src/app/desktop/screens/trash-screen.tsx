@@ -1,3 +1,4 @@
+import { difference } from "es-toolkit";
 import type { ReactNode } from "react";
 import { useParams } from "react-router";
 import { WorksheetPicker } from "@/components/pickers/worksheet-picker";
@@ -34,14 +35,15 @@ export default function TrashScreen(): ReactNode {
   const { data: app } = useApp(appId);
   if (!app) return <SkeletonRows />;
 
-  const { worksheets, isSuper } = app;
-  const { worksheetId = "" } =
-    worksheets.find((sheet) => sheet.worksheetId === params.worksheetId) ?? worksheets.at(0) ?? {};
+  const { worksheets, binWorksheetIds, isSuper } = app;
+  const worksheetId =
+    binWorksheetIds.find((id) => id === params.worksheetId) ?? binWorksheetIds.at(0) ?? "";
   const kinds = KINDS.filter(
     ({ perWorksheet, adminOnly }) => (isSuper || !adminOnly) && (worksheetId || !perWorksheet),
   );
   const kind = kinds.find(({ value }) => value === params.kind) ?? kinds.at(0);
-  if (!kind) return <EmptyState title="回收站是空的" />;
+  if (!kind)
+    return <EmptyState title="回收站是空的" description="你在这个应用中没有删除记录的权限。" />;
 
   return (
     <TitledPage
@@ -65,6 +67,10 @@ export default function TrashScreen(): ReactNode {
             aria-label="工作表"
             className="w-56"
             appId={appId}
+            excludedIds={difference(
+              worksheets.map((sheet) => sheet.worksheetId),
+              binWorksheetIds,
+            )}
             value={worksheetId}
             onChange={(value) => setParams({ worksheetId: value })}
           />

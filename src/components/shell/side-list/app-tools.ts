@@ -11,9 +11,12 @@ interface AppTool {
 }
 
 /** The pages of an app, besides its worksheets, that the viewer may open. */
-export function toolsOf({ appId, isSuper, hasBin }: AppInfo, openSheetId?: string): AppTool[] {
+export function toolsOf(
+  { appId, isSuper, binWorksheetIds }: AppInfo,
+  openSheetId?: string,
+): AppTool[] {
   const bin = { label: "回收站", icon: Trash2, path: trashPath(appId, openSheetId) };
-  if (!isSuper) return hasBin ? [bin] : [];
+  if (!isSuper) return binWorksheetIds.length > 0 ? [bin] : [];
   return [
     { label: "工作流", icon: Workflow, path: flowListPath(appId) },
     { label: "角色", icon: ShieldCheck, path: rolesPath(appId) },

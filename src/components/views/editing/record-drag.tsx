@@ -17,6 +17,7 @@ import { createPortal } from "react-dom";
 import { DRAG_ACCESSIBILITY } from "@/components/ui/drag-accessibility";
 import { takeTurn } from "../in-turn";
 import { RecordGrips, type Held } from "./record-grip";
+import { LONG_PRESS, PICK_UP_KEY } from "./use-refused-drag";
 
 const DIRECTIONS: Partial<Record<string, [x: number, y: number]>> = {
   ArrowLeft: [-1, 0],
@@ -53,12 +54,12 @@ function refocus({ dataset }: HTMLElement) {
 }
 
 const BY_MOUSE = { activationConstraint: { distance: 5 } };
-const BY_TOUCH = { activationConstraint: { delay: 250, tolerance: 8 } };
+const BY_TOUCH = { activationConstraint: LONG_PRESS };
 const BY_KEYBOARD: KeyboardSensorOptions = {
   coordinateGetter: toNextTarget,
   scrollBehavior: "auto",
   // Enter stays free to open the record.
-  keyboardCodes: { start: ["Space"], cancel: ["Escape", "Tab"], end: ["Space", "Enter"] },
+  keyboardCodes: { start: [PICK_UP_KEY], cancel: ["Escape", "Tab"], end: ["Space", "Enter"] },
 };
 
 interface RecordDragProps<Dragged, Target> {

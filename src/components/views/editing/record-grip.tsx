@@ -13,8 +13,8 @@ import type { Field } from "@/lib/fields/field";
 import type { WireRecord } from "@/lib/fields/values";
 import { barOn, isWritableCell } from "@/lib/views/cell-rights";
 import { ViewSwitch } from "@/lib/views/view";
-import { toast } from "@/stores/toast";
 import { useOpenView } from "../open-view";
+import { useRefusedDrag } from "./use-refused-drag";
 
 /** What has been pressed on, and will be dragged if the press turns into a drag. */
 export interface Held {
@@ -56,15 +56,6 @@ interface RecordGrip {
   isDragging: boolean;
 }
 
-/** A record that may not move stays where it is when it is pulled, and says why. */
-const refusing = (reason: string): RecordGrip["handle"] => ({
-  draggable: true,
-  onDragStart(event) {
-    event.preventDefault();
-    toast.info(reason);
-  },
-});
-
 /** `written` are the fields that a move changes: none where records are not moved at all. */
 export function useRecordGrip<Dragged extends { record: WireRecord }>(
   dragged: Dragged,
@@ -73,6 +64,7 @@ export function useRecordGrip<Dragged extends { record: WireRecord }>(
   const grip = use(GripContext);
   const { allows } = useOpenView();
   const [isDragging, setDragging] = useState(false);
+  const refusing = useRefusedDrag();
   if (!grip || written.length === 0 || !allows(ViewSwitch.QuickEdit))
     return { isDragging, handle: {} };
   const barred = written.find((field) => !isWritableCell(dragged.record, field));

@@ -240,3 +240,16 @@ test.each([
 ])("a number box keeps %s as %s", (typed, kept) => {
   expect(keepNumeric(typed)).toBe(kept);
 });
+
+test("a new record leaves out a masked field, unless it is masked only once saved", () => {
+  const fields = [
+    field("masked", FieldType.Number, { dataEncrypt: true, canAdd: false }),
+    field("maskedLater", FieldType.Number, { dataEncrypt: true }),
+    field("readOnly", FieldType.Number, { canAdd: false }),
+  ];
+  expect(fill(fields).states).toMatchObject({
+    masked: { hidden: true },
+    maskedLater: { hidden: false, readOnly: false },
+    readOnly: { hidden: false, readOnly: true },
+  });
+});

@@ -45,7 +45,8 @@ function withRights(rights: Rights, asLines = false): Field[] {
       holding.edit.predicate !== false &&
       holding.terms(fieldId).canEdit &&
       sightOf(holding) === Sight.Plain;
-    const canAdd = adding?.field(fieldId).canAdd ?? false;
+    const onNew = adding?.field(fieldId);
+    const canAdd = onNew !== undefined && onNew.canAdd && !onNew.masked;
     return {
       ...(sight === Sight.Plain || (canAdd && isInput(field)) ? field : withoutContent(field)),
       canRead: sight !== Sight.Hidden,

@@ -2,17 +2,19 @@ import { clamp } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import type { Field } from "@/lib/fields/field";
 import { fieldErrorsOf, FieldRefusal } from "@/lib/fields/field-refusal";
+import { isRelation } from "@/lib/fields/guards";
 import { fromText, isInput, isMultiple } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import type { ValueKind } from "@/lib/fields/values";
 import type { ImportField, ImportOptions } from "@/lib/transfer/import";
 import type { Actor } from "@/server/access/grants";
-import { rightsOn } from "@/server/access/rights";
+import { rightsOn, type Rights } from "@/server/access/rights";
 import { perServer, type Context } from "@/server/context";
 import type { Progress } from "@/server/editing/batch-edit";
 import { editRecords } from "@/server/editing/edit-records";
 import { refusalText } from "@/server/records/refusal-text";
 import { withPermit, mutexPerKey } from "@/server/gates";
+import { targetOf } from "@/server/query/source";
 import { isSystem, type StoredField, type Worksheet } from "@/server/query/worksheet";
 import type { RecordChange, WrittenValues } from "@/server/records/changes";
 import { Pace } from "@/server/records/pace";
@@ -48,14 +50,25 @@ export interface ImportJob {
   progress: Progress;
 }
 
+/** A cell names the record to link, which is looked for among those that the importer may read. */
+function linksToClosed(rights: Rights, stored: StoredField): boolean {
+  if (!isRelation(stored.field)) return false;
+  const target = targetOf(rights.worksheet, stored);
+  return !target || !rights.on(target).canRead;
+}
+
 /** Null for a field that a file can neither fill nor find records by. */
-function toImportField(worksheet: Worksheet, field: Field): ImportField | null {
+function toImportField(rights: Rights, field: Field): ImportField | null {
+  const { worksheet } = rights;
   const { fieldId, name, fieldType } = field;
   const stored = worksheet.fieldsById.get(fieldId) as StoredField;
+  if (linksToClosed(rights, stored)) return null;
   const isWritable =
     isInput(field) && stored.kind !== "file" && !field.onlyRead && (field.canAdd || field.canEdit);
   const canBeKey =
     field.canRead &&
+    // A masked value finds no record, so every row would be added again.
+    (rights.isAdmin || !field.dataEncrypt) &&
     !isSystem(stored) &&
     stored.storage.in !== "nowhere" &&
     KEY_KINDS.includes(stored.kind) &&
@@ -68,14 +81,15 @@ function toImportField(worksheet: Worksheet, field: Field): ImportField | null {
 
 export function importFields(ctx: Context, actor: Actor, worksheetId: string): ImportField[] {
   const worksheet = loadWorksheet(ctx, worksheetId);
+  const rights = rightsOn(ctx, actor, worksheet);
   const owner = worksheet.fieldsById.get(SystemField.Owner)?.field as Field;
   const fields = [...fieldsFor(ctx, actor, worksheet), owner].flatMap(
-    (field) => toImportField(worksheet, field) ?? [],
+    (field) => toImportField(rights, field) ?? [],
   );
   const writesAny = fields.some(
     ({ fieldId, isWritable }) => isWritable && fieldId !== SystemField.Owner,
   );
-  if (!writesAny || !rightsOn(ctx, actor, worksheet).can("import")) throw Refusal.noPermission();
+  if (!writesAny || !rights.can("import")) throw Refusal.noPermission();
   return fields;
 }
 
