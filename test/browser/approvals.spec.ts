@@ -1,6 +1,7 @@
 import type { Page } from "@playwright/test";
 import { expect, test as base } from "@test/support/browser";
 import { button } from "@test/support/controls";
+import { formula, lookup, number } from "@test/support/fields";
 import { actingOn, publishFlow, toDo } from "@test/support/flows";
 import { approval, fillIn, is, node, notice, onAdd } from "@test/support/graphs";
 import { createOrderApp, line } from "@test/support/orders";
@@ -450,4 +451,36 @@ test("an approver who only reads opens lines and linked records, under the order
   await expect(table).not.toContainText("数量");
   await hide(lines, "显示器", { fieldId: "price" });
   await expect(table).not.toContainText("429");
+});
+
+test("lines that are only read follow what the approver types, under their own rules", async ({
+  team: { admin },
+  open,
+}) => {
+  const { orders, lines } = await createOrderApp(admin);
+  await orders.saveFields([number("rate", "折扣"), formula("off", "优惠", "1000 - $rate$")]);
+  await lines.saveFields([
+    lookup("cut", "整单折扣", "order", "rate"),
+    formula("net", "折后", "$sum$ * $cut$ / 100"),
+  ]);
+  await admin.post("/devops/worksheetRule/save", {
+    worksheetId: lines.worksheetId,
+    conditions: [{ fieldId: "title", filterType: FilterType.Equal, value: "显示器" }],
+    actions: [{ actionType: RuleAction.Hide, fieldList: [{ fieldId: "price" }] }],
+  });
+  const properties = [{ fieldId: "rate", state: FieldState.Editable }];
+  await publishFlow(admin, orders, onAdd(orders), approval("a", [admin], { properties }));
+  await orders.add({ title: "十月采购", rate: 100, lines: [line(2, 430, { title: "显示器" })] });
+  await expect.poll(() => toDo(admin, orders.appId)).toHaveLength(1);
+  const [{ workflowInstanceId }] = await toDo(admin, orders.appId);
+  const page = await open(
+    admin,
+    `/h5/approval/detail?nodeId=a&workflowInstanceId=${workflowInstanceId}`,
+  );
+  const table = page.getByRole("table", { name: "明细" });
+  await expect(table).toContainText("860");
+  await expect(table).not.toContainText("430");
+  await page.getByLabel("折扣", { exact: true }).fill("90");
+  await expect(page.getByText("910")).toBeVisible();
+  await expect(table).toContainText("774");
 });

@@ -1,6 +1,10 @@
 import { FieldType } from "@/lib/fields/codes";
+import { FilterType } from "@/lib/filters/condition";
+import { RuleAction } from "@/lib/rules/rule";
+import { FieldState } from "@/lib/workflow/codes";
 import { expect, test } from "@test/support/browser";
 import { button } from "@test/support/controls";
+import { formula, text } from "@test/support/fields";
 import { publishFlow, toDo } from "@test/support/flows";
 import { approval, onAdd } from "@test/support/graphs";
 import { createOrderApp, line } from "@test/support/orders";
@@ -18,7 +22,7 @@ function neverComeToRest() {
 }
 
 test("first screens keep to their kilobytes of script", async ({ site: { admin }, open }) => {
-  const { orders } = await createOrderApp(admin);
+  const { orders, lines } = await createOrderApp(admin);
   await publishFlow(admin, orders, onAdd(orders), approval("head", [admin]));
   await orders.add({ title: "十月采购", lines: [line(13, 4299, { title: "显示器" })] });
   const publishId = await publishForm(admin, orders, ["title", "state"], { title: "显示器" });
@@ -52,6 +56,36 @@ test("first screens keep to their kilobytes of script", async ({ site: { admin }
   await expect(deciding.getByRole("list", { name: "流程进度" })).toContainText("已通过");
 
   await expectWithin(400, addressOf(orders));
+
+  await admin.post("/devops/worksheetRule/save", {
+    worksheetId: lines.worksheetId,
+    conditions: [{ fieldId: "title", filterType: FilterType.Equal, value: "键盘" }],
+    actions: [{ actionType: RuleAction.Hide, fieldList: [{ fieldId: "price" }] }],
+  });
+  await expectWithin(263, task);
+
+  const filled = [
+    { fieldId: "note", name: "备注", fieldType: FieldType.Text },
+    { fieldId: "days", name: "天数", fieldType: FieldType.Number },
+    { fieldId: "kind", name: "类别", fieldType: FieldType.Radio },
+    { fieldId: "day", name: "日期", fieldType: FieldType.Date },
+  ];
+  // No edit here moves the formula, so its code is not fetched either.
+  const claims = await createSheet(admin, [
+    ...filled,
+    text("goods", "物品"),
+    formula("size", "字数", "LEN($title$)"),
+  ]);
+  const properties = filled.map(({ fieldId }) => ({ fieldId, state: FieldState.Editable }));
+  await publishFlow(admin, claims, onAdd(claims), approval("head", [admin], { properties }));
+  await claims.add({ title: "十月报销", goods: "显示器" });
+  await expect.poll(() => toDo(admin, claims.appId)).toHaveLength(1);
+  const [claim] = await toDo(admin, claims.appId);
+  const filling = await expectWithin(
+    285,
+    task.replace(workflowInstanceId, claim.workflowInstanceId),
+  );
+  await expect(filling.getByRole("textbox", { name: "备注" })).toBeEditable();
 });
 
 test("code that cannot be fetched is offered again, and what was typed stays", async ({

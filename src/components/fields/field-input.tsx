@@ -16,7 +16,7 @@ import { ReadOnlyBox } from "./read-only-box";
 /** Fetched once a field is editable, since an approval is mostly only read. */
 export const useControls = lazyModule(() => import("./controls"));
 
-/** The inputs that a public form is bundled with, and so need not wait for. */
+/** The inputs that a form is bundled with, and so need not wait for. */
 export const BundledInputs = createContext<Partial<Record<FieldType, object>>>({});
 
 const PLACEHOLDER = <Skeleton className="h-8 pointer-coarse:h-10" />;

@@ -5,6 +5,7 @@ import type { Field } from "@/lib/fields/field";
 import type { WireRecord } from "@/lib/fields/values";
 import type { FormValues } from "@/lib/forms/form-value";
 import { NO_EFFECTS, type RuleEffects } from "@/lib/rules/effects";
+import type { RelationControl } from "./relation/lazy-relation";
 import { fixedSource, useWatched, type FieldSource } from "./field-source";
 
 /** The form that a control is part of. A control that stands alone sees an empty one. */
@@ -12,8 +13,8 @@ interface Siblings {
   fields: Field[];
   /** As it was last saved. */
   record?: WireRecord;
-  /** Nothing in it can be entered, and its lines have no rules of their own to be judged by. */
-  isPlain?: boolean;
+  /** Draws its relations, where it brings code of its own for them. */
+  Relation?: RelationControl;
   source: FieldSource;
   rules: Pick<StoreApi<{ effects: RuleEffects }>, "getState" | "getInitialState" | "subscribe">;
 }

@@ -10,8 +10,9 @@ import { PhoneInput } from "./phone/phone-input";
 import { RelationInput } from "./relation/relation-display";
 import { SignatureInput } from "./signature/signature-input";
 import { TextInput } from "./text/text-input";
+import type { UsualType } from "./usual-types";
 
-/** Those that a public form comes with. For any other type it fetches all the controls. */
+/** Those that a public form or a task's form comes with. For any other type it fetches all the controls. */
 export const USUAL_INPUTS = {
   [FieldType.Text]: TextInput,
   [FieldType.Number]: NumberInput,
@@ -25,4 +26,4 @@ export const USUAL_INPUTS = {
   [FieldType.Attachment]: AttachmentInput,
   [FieldType.Signature]: SignatureInput,
   [FieldType.Relation]: RelationInput,
-};
+} satisfies Record<UsualType, object>;

@@ -39,6 +39,15 @@ const followersOf = perObject((fields: Field[]) => {
   return order;
 });
 
+/** The fields of a saved record whose values can move: those that can be edited, and all that follow them. */
+export function movableFields(fields: Field[]): Field[] {
+  const ids = new Set(fields.filter(({ canEdit }) => canEdit).map(({ fieldId }) => fieldId));
+  for (const { field, inputIds } of followersOf(fields)) {
+    if (inputIds.some((id) => ids.has(id))) ids.add(field.fieldId);
+  }
+  return fields.filter(({ fieldId }) => ids.has(fieldId));
+}
+
 function blankValues({ fields, surroundings: { user, now } }: FormScene): FormValues {
   const people = user ? [user] : [];
   return {

@@ -1,14 +1,18 @@
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
+import { lazyRelation } from "@/components/fields/relation/lazy-relation";
 import { RecordForm } from "@/components/records/form/record-form";
 import type { RecordFormHandle } from "@/components/records/form/use-record-form";
 import { Button } from "@/components/ui/button";
 import { onDemand } from "@/components/ui/lazy";
 import { useApiMutation } from "@/hooks/api/use-api-mutation";
+import { isRelation } from "@/lib/fields/guards";
 import { TaskAction } from "@/lib/workflow/run-codes";
 import type { InstanceDetail } from "@/lib/workflow/wire/task";
 import { refetchRunning, showFlowRefusal } from "../actions/flow-refusals";
 
 const RecordButtons = onDemand(() => import("@/components/buttons/run/record-buttons"));
+const RuledRelation = lazyRelation(() => import("@/components/fields/relation/ruled-relation"));
+const FullRelation = lazyRelation(() => import("./task-relation"));
 
 const RELOAD_AFTER_CANCEL_MS = 3000;
 
@@ -30,6 +34,9 @@ export function TaskForm({ detail, form }: TaskFormProps): ReactNode {
   const task = { instanceId, nodeId };
   const isDealer =
     operateList.includes(TaskAction.Approve) || operateList.includes(TaskAction.Submit);
+  const editsLinks = detail.fields.some((field) => field.canEdit && isRelation(field));
+  // What was entered in them stays on show when the task leaves the viewer's hands.
+  const [editedLinks] = useState(editsLinks);
   const saving = useApiMutation("/apprun/workflow/run/query/data/updateRet", {
     refetch: ["/apprun/workflow/run/query/instance/detail"],
     successMessage: "保存成功",
@@ -60,7 +67,11 @@ export function TaskForm({ detail, form }: TaskFormProps): ReactNode {
               form={form}
             />
           )}
-          <RecordForm form={form} host={{ appId, worksheetId, task }} />
+          <RecordForm
+            form={form}
+            host={{ appId, worksheetId, task }}
+            Relation={editsLinks || editedLinks ? FullRelation : RuledRelation}
+          />
         </>
       )}
       {isDealer && (form.isDirty || detail.stagingFields.length > 0) && (

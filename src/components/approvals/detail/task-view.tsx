@@ -1,6 +1,6 @@
 import { FileQuestion } from "lucide-react";
 import { useEffect, useState, type ReactNode } from "react";
-import { useControls } from "@/components/fields/field-input";
+import { takesUsualInputs } from "@/components/fields/usual-types";
 import { ReadOnlyForm } from "@/components/records/form/read-only-form";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
@@ -12,26 +12,38 @@ import { useApiQuery } from "@/hooks/api/use-api-query";
 import { isFinal, Ret } from "@/lib/api/refusal";
 import { EventStatus } from "@/lib/workflow/run-codes";
 import { needsForm } from "@/lib/workflow/task-form";
+import type { InstanceDetail } from "@/lib/workflow/wire/task";
 import type { TaskAddress } from "../actions/use-task-actions";
 import { TaskPage, type TaskPageOptions, type TaskPageProps } from "./task-page";
 
 type TaskViewProps = TaskAddress & TaskPageOptions;
 
-const TaskFormPage = onDemand(
-  () => import("./task-form-page"),
-  <SkeletonRows rows={10} className="pt-16" />,
-);
+const LOADING = <SkeletonRows rows={10} className="pt-16" />;
+
+/** By the inputs that they come with. A task fetches one, and so gets no code twice. */
+const FORM_PAGES = {
+  none: onDemand(() => import("./task-form-page"), LOADING),
+  usual: onDemand(() => import("./usual-form-page"), LOADING),
+  all: onDemand(() => import("./whole-form-page"), LOADING),
+};
+type Inputs = keyof typeof FORM_PAGES;
+
+function inputsFor({ fields }: InstanceDetail): Inputs {
+  const editable = fields.filter(({ canEdit }) => canEdit);
+  if (editable.length === 0) return "none";
+  return editable.every(takesUsualInputs) ? "usual" : "all";
+}
 
 /** Most approvals are only read, and go without the code for filling in a form. */
 function FittingPage(props: TaskPageProps): ReactNode {
   const { detail, readOnly } = props;
   // A form stays, with what was typed in it, when the task leaves the viewer's hands.
-  const [hadForm, setHadForm] = useState(false);
-  const hasForm = !readOnly && (hadForm || needsForm(detail));
-  if (hasForm && !hadForm) setHadForm(true);
-  // Together with the form, and not after it.
-  useControls(hasForm && detail.fields.some(({ canEdit }) => canEdit));
-  if (hasForm) return <TaskFormPage {...props} />;
+  const [inputs, setInputs] = useState<Inputs | null>(null);
+  if (!readOnly && !inputs && needsForm(detail)) setInputs(inputsFor(detail));
+  if (!readOnly && inputs) {
+    const FormPage = FORM_PAGES[inputs];
+    return <FormPage {...props} />;
+  }
 
   const { appId, worksheetId, record, nodeId, workflowInstanceId: instanceId } = detail;
   return (

@@ -31,8 +31,8 @@ function Chips(props: RelationProps): ReactNode {
   );
 }
 
-const LOOKS = { Cards, Chips, Lines: PlainLines };
+export const PLAIN_LOOKS = { Cards, Chips, Lines: PlainLines };
 
 export default function PlainRelation(props: InputProps<RelationField, LinkedRow[]>): ReactNode {
-  return <RelationLook {...props} looks={LOOKS} />;
+  return <RelationLook {...props} looks={PLAIN_LOOKS} />;
 }

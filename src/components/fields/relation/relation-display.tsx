@@ -1,11 +1,10 @@
 import type { ReactNode } from "react";
-import { onDemand } from "@/components/ui/lazy";
-import { Skeleton } from "@/components/ui/skeleton";
 import { RelationShow } from "@/lib/fields/types/input/relation";
 import { liveRows, type LinkedRow } from "@/lib/forms/form-value";
 import type { RelationField } from "@/lib/relations/relation";
 import type { CellProps, InputProps } from "../control";
 import { useSiblings } from "../sibling-values";
+import { lazyRelation } from "./lazy-relation";
 import { RecordChip } from "./record-chip";
 
 const CHIPS_IN_CELL = 5;
@@ -36,11 +35,9 @@ export const isPickedInCell = (field: RelationField): boolean =>
   field.selectExistRecord && field.relationShowType !== RelationShow.List;
 
 // The rest shows other fields inside itself, so it can load only after the registry has.
-const FullRelation = onDemand(() => import("./relation-input"), <Skeleton className="h-8" />);
-const PlainRelation = onDemand(() => import("./plain-relation"), <Skeleton className="h-8" />);
+const FullRelation = lazyRelation(() => import("./relation-input"));
 
-/** Where links are only read, it goes without the code for filling in. */
 export function RelationInput(props: InputProps<RelationField, LinkedRow[]>): ReactNode {
-  const { isPlain } = useSiblings();
-  return isPlain ? <PlainRelation {...props} /> : <FullRelation {...props} />;
+  const { Relation = FullRelation } = useSiblings();
+  return <Relation {...props} />;
 }

@@ -33,8 +33,6 @@ export interface FormView {
 /** What tabs, sections and fields draw from. A record that is only read takes no input. */
 export interface ShownSession extends FieldSource {
   view: StoreApi<FormView>;
-  /** Nothing in it can be entered, and its lines have no rules of their own to be judged by. */
-  isPlain?: boolean;
   change?(fieldId: string, value: FormValue): void;
   leave?(fieldId: string): void;
 }

@@ -1,6 +1,7 @@
 import { useMemo, type ReactNode } from "react";
 import { fixedSource } from "@/components/fields/field-source";
 import type { FormHost } from "@/components/fields/form-host";
+import { lazyRelation } from "@/components/fields/relation/lazy-relation";
 import { onDemand } from "@/components/ui/lazy";
 import { SkeletonRows } from "@/components/ui/skeleton";
 import type { WireRecord } from "@/lib/fields/values";
@@ -12,6 +13,7 @@ import { createFormView, type FormDefinition } from "./form-view";
 import { RecordForm } from "./record-form";
 
 const RuledRecord = onDemand(() => import("./ruled-record"), <SkeletonRows />);
+const PlainRelation = lazyRelation(() => import("@/components/fields/relation/plain-relation"));
 
 export interface ReadOnlyFormProps {
   definition: FormDefinition;
@@ -25,9 +27,9 @@ function PlainRecord({ definition, record, host }: ReadOnlyFormProps): ReactNode
   const session = useMemo(() => {
     const states = formStates({ fields, saved: record, readOnly: true }, NO_EFFECTS);
     const view = createFormView({ values: record, states, effects: NO_EFFECTS }, record);
-    return { ...fixedSource(record), view, isPlain: !fields.some(hasRuledLines) };
+    return { ...fixedSource(record), view };
   }, [fields, record]);
-  return <RecordForm form={{ definition, session }} host={host} />;
+  return <RecordForm form={{ definition, session }} host={host} Relation={PlainRelation} />;
 }
 
 /**
@@ -35,6 +37,7 @@ function PlainRecord({ definition, record, host }: ReadOnlyFormProps): ReactNode
  * conditions unless a rule could conceal something.
  */
 export function ReadOnlyForm(props: ReadOnlyFormProps): ReactNode {
-  const Shown = props.definition.worksheetRuleList?.some(mayConceal) ? RuledRecord : PlainRecord;
-  return <Shown {...props} />;
+  const { fields, worksheetRuleList } = props.definition;
+  const isRuled = worksheetRuleList?.some(mayConceal) || fields.some(hasRuledLines);
+  return isRuled ? <RuledRecord {...props} /> : <PlainRecord {...props} />;
 }

@@ -1,6 +1,7 @@
 import { useMemo, type ReactNode } from "react";
 import { useStore } from "zustand";
 import { FormHostProvider, useFormHost, type FormHost } from "@/components/fields/form-host";
+import type { RelationControl } from "@/components/fields/relation/lazy-relation";
 import { SiblingsProvider } from "@/components/fields/sibling-values";
 import { cn } from "@/lib/class-names";
 import { layOutForm } from "@/lib/forms/form-layout";
@@ -15,6 +16,8 @@ interface RecordFormProps {
   className?: string;
   /** For a form that closes or starts afresh once it is saved. */
   isSending?: boolean;
+  /** Draws its relations, in place of the control that can do everything. */
+  Relation?: RelationControl;
 }
 
 /** The fields of a record. The buttons that submit it belong to the screen around it. */
@@ -23,6 +26,7 @@ export function RecordForm({
   host,
   className,
   isSending = false,
+  Relation,
 }: RecordFormProps): ReactNode {
   const { fields, worksheetConfig } = definition;
   const record = useStore(session.view, (view) => view.record);
@@ -31,8 +35,8 @@ export function RecordForm({
 
   const tabs = useMemo(() => layOutForm(fields), [fields]);
   const siblings = useMemo(
-    () => ({ fields, record, source: session, rules: session.view, isPlain: session.isPlain }),
-    [fields, record, session],
+    () => ({ fields, record, source: session, rules: session.view, Relation }),
+    [fields, record, session, Relation],
   );
   // Callers write the host inline, and a new object would render every control again.
   const hostKey = JSON.stringify({ ...useFormHost(), rowId: record?.row_id, ...host });

@@ -1,13 +1,15 @@
 import { useMemo, type ReactNode } from "react";
 import { fixedSource } from "@/components/fields/field-source";
+import { lazyRelation } from "@/components/fields/relation/lazy-relation";
 import { useFormSurroundings } from "@/components/fields/use-form-surroundings";
 import { FormFilling } from "@/lib/forms/form-filling";
-import { hasRuledLines } from "@/lib/relations/line-items";
 import { createFormView } from "./form-view";
 import type { ReadOnlyFormProps } from "./read-only-form";
 import { RecordForm } from "./record-form";
 
-/** A saved record, without the fields and values that its rules conceal. */
+const RuledRelation = lazyRelation(() => import("@/components/fields/relation/ruled-relation"));
+
+/** A saved record, without the fields and values that its rules, or those of its lines, conceal. */
 export default function RuledRecord({
   definition,
   record,
@@ -24,11 +26,7 @@ export default function RuledRecord({
       readOnly: true,
       surroundings: { ...around, now: around.now(), roleIds },
     });
-    return {
-      ...fixedSource(filling.values),
-      view: createFormView(filling, record),
-      isPlain: !fields.some(hasRuledLines),
-    };
+    return { ...fixedSource(filling.values), view: createFormView(filling, record) };
   }, [fields, worksheetRuleList, record, around, roleIds]);
-  return <RecordForm form={{ definition, session }} host={host} />;
+  return <RecordForm form={{ definition, session }} host={host} Relation={RuledRelation} />;
 }

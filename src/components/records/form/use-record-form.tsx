@@ -8,6 +8,7 @@ import { Refusal } from "@/lib/api/refusal";
 import type { Field } from "@/lib/fields/field";
 import { fieldErrorsOf } from "@/lib/fields/field-refusal";
 import type { WireRecord } from "@/lib/fields/values";
+import { movableFields } from "@/lib/forms/evaluate-form";
 import type { WrittenField } from "@/lib/forms/form-changes";
 import { isRelatedList } from "@/lib/forms/form-layout";
 import { liveRows, type FormValues } from "@/lib/forms/form-value";
@@ -72,8 +73,9 @@ function validate(session: FormSession, fields: Field[], changedOnly: boolean): 
 export function useRecordForm(options: RecordFormOptions): RecordFormHandle {
   const { definition, record, overrides } = options;
   const readOnly = options.readOnly ?? (record ? !mayEdit(record) : false);
-  // Then it shows what the server has computed, and needs no code to compute with.
-  const isOnlyRead = record && (readOnly || !definition.fields.some((field) => field.canEdit));
+  // What no edit can move shows as the server computed it, and needs no code to compute with.
+  const movable = useMemo(() => movableFields(definition.fields), [definition.fields]);
+  const recomputed = record ? (readOnly ? NOTHING : movable) : definition.fields;
   const setup: SessionSetup = {
     fields: definition.fields,
     rules: definition.worksheetRuleList ?? NOTHING,
@@ -82,7 +84,7 @@ export function useRecordForm(options: RecordFormOptions): RecordFormHandle {
     overrides,
     readOnly,
     surroundings: {
-      ...useFormSurroundings(isOnlyRead ? NOTHING : definition.fields),
+      ...useFormSurroundings(recomputed),
       roleIds: options.roleIds ?? definition.roleIds ?? NOTHING,
     },
   };

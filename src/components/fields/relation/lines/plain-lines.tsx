@@ -1,38 +1,54 @@
 import { useState, type ReactNode } from "react";
+import type { WireRecord } from "@/lib/fields/values";
 import { formStates } from "@/lib/forms/form-states";
-import { lineOverrides } from "@/lib/relations/line-items";
+import { lineOverrides, type LineLook } from "@/lib/relations/line-items";
 import { NO_EFFECTS } from "@/lib/rules/effects";
 import { columnOverridesIn } from "@/lib/rules/field-state";
 import { useRuleEffects } from "../../sibling-values";
 import type { RelationProps } from "../use-links";
 import { lineColumns } from "./line-columns";
-import { LineRow } from "./line-row";
+import { LineRow, type LineRowProps } from "./line-row";
 import { LineTable } from "./line-table";
 import { useSavedLines } from "./use-saved-lines";
 
-/** Line items as they were saved. */
-export function PlainLines({ field }: RelationProps): ReactNode {
-  const lines = useSavedLines(field);
+interface ReadLinesProps {
+  scene: LineLook;
+  fill: (saved: WireRecord | undefined) => LineRowProps["filling"];
+}
+
+/** Line items that take no input. */
+export function ReadLines({ scene, fill }: ReadLinesProps): ReactNode {
+  const lines = useSavedLines(scene.relation);
   const [page, setPage] = useState(1);
-  const { fields } = field.relationWorksheetInfo;
-  const overrides = columnOverridesIn(useRuleEffects(), field.fieldId, fields);
-  const scene = { relation: field, overrides, readOnly: true };
   const columns = lineColumns(scene);
-  const setup = { fields, overrides: lineOverrides(scene), readOnly: true };
   return (
     <LineTable
       {...{ scene, columns, lines, page }}
       onPageChange={setPage}
       line={(row, place, onExpand) => {
         const saved = lines.saved.get(row.row_id);
-        const filling = {
-          values: saved ?? {},
-          states: formStates({ ...setup, saved }, NO_EFFECTS),
-        };
+        const filling = fill(saved);
         return (
           <LineRow key={row.row_id} {...{ scene, columns, row, saved, place, filling, onExpand }} />
         );
       }}
+    />
+  );
+}
+
+/** Line items as they were saved, where they have no rules of their own to be judged by. */
+export function PlainLines({ field }: RelationProps): ReactNode {
+  const { fields } = field.relationWorksheetInfo;
+  const overrides = columnOverridesIn(useRuleEffects(), field.fieldId, fields);
+  const scene = { relation: field, overrides, readOnly: true };
+  const setup = { fields, overrides: lineOverrides(scene), readOnly: true };
+  return (
+    <ReadLines
+      scene={scene}
+      fill={(saved) => ({
+        values: saved ?? {},
+        states: formStates({ ...setup, saved }, NO_EFFECTS),
+      })}
     />
   );
 }
