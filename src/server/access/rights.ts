@@ -2,7 +2,7 @@ import { compact, memoize, once } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import type { Field } from "@/lib/fields/field";
 import { isRelation, isSummary } from "@/lib/fields/guards";
-import { behavesAs, inputsOf, isMultiple } from "@/lib/fields/registry";
+import { behavesAs, inputsOf, isAssigned, isMultiple } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { anyOf, type Predicate } from "@/lib/filters/predicate";
 import { getOrInsert } from "@/lib/get-or-insert";
@@ -212,7 +212,7 @@ export class Rights implements Lens {
   }
 
   /** The same by what is said of the field itself. */
-  ownSight(holding: Holding, fieldId: string): number {
+  ownSight(holding: Pick<Holding, "terms">, fieldId: string): number {
     const { canRead, masked, unmasks } = holding.terms(fieldId);
     if (!canRead) return Sight.Hidden;
     const isEncrypted = this.worksheet.fieldsById.get(fieldId)?.field.dataEncrypt && !unmasks;
@@ -235,10 +235,20 @@ export class Rights implements Lens {
         ({ far: { rights, relation }, fieldId: backId }) =>
           rights.ownMasks(backId).map((reach) => linkingTo(rights.worksheet, relation, reach)),
       );
-      this.masks.set(fieldId, [...new Set([...own, ...inherited, ...mirrored])]);
+      // An auto number keeps its parts, so it may hold those of a record that it no longer links.
+      const field = this.worksheet.fieldsById.get(fieldId)?.field;
+      const isAnywhere = field && isAssigned(field) && inherited.some(({ parent }) => parent);
+      const masks = isAnywhere ? [EVERY_ROW] : [...new Set([...own, ...inherited, ...mirrored])];
+      this.masks.set(fieldId, masks);
     }
     return this.masks.get(fieldId) as Reach[];
   }
+
+  /** How the actor sees records that they reach only through a link from elsewhere. */
+  readonly indirectHolding = once((): Holding => {
+    const reaches = { read: EVERY_ROW, edit: NO_ROW, remove: NO_ROW };
+    return { role: null, adds: null, ...reaches, terms: personalTerms(this, this.worksheet) };
+  });
 
   private with(holdings: Holding[]): Rights {
     return new Rights(this.ctx, this.actor, this.worksheet, holdings, this.on);
@@ -253,12 +263,6 @@ export class Rights implements Lens {
   private readonly byRoles = once((): Rights =>
     rightsOn(this.ctx, personActor(this.actor.id), this.worksheet),
   );
-
-  /** How the actor sees records that they reach only through a link from elsewhere. */
-  private readonly indirectHolding = once((): Holding => {
-    const reaches = { read: EVERY_ROW, edit: NO_ROW, remove: NO_ROW };
-    return { role: null, adds: null, ...reaches, terms: personalTerms(this, this.worksheet) };
-  });
 
   private inputsOf(fieldId: string): Input[] {
     const { fieldsById } = this.worksheet;

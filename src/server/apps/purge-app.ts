@@ -5,6 +5,7 @@ import { apps } from "@/server/db/schema/apps";
 import { workflowCursors, workflowInstances, workflows } from "@/server/db/schema/workflows";
 import { worksheets } from "@/server/db/schema/worksheets";
 import { changeDesign } from "@/server/editing/design/change-design";
+import { sourceGuard } from "@/server/editing/design/lost-sources";
 import { removeFlow } from "@/server/workflow/design/flows";
 import { eraseSomeOf, ERASING_JOB, purgeWorksheet, deleteSlice } from "@/server/worksheets/erasing";
 import { setWorksheetDeleted } from "@/server/worksheets/worksheets";
@@ -27,9 +28,11 @@ export function purgeApp(ctx: Context, appId: string, userId: string): void {
     .all()
     .map(({ id }) => id);
   changeDesign(ctx, userId, ids, (change) => {
+    const requireSources = sourceGuard(change, ids);
     for (const id of ids) purgeWorksheet(ctx, id);
     // Once all are gone, so that only other apps' values are redone.
     for (const id of ids) setWorksheetDeleted(change, id, true);
+    requireSources();
   });
   for (const id of ids) {
     orm

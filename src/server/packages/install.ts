@@ -13,7 +13,8 @@ import type { Commit } from "@/server/db/database";
 import { newId } from "@/server/db/ids";
 import { apps } from "@/server/db/schema/apps";
 import { conditionGuard, ownerIdOf } from "@/server/editing/design/condition-guard";
-import { mirrorGuard, secrecyGuard } from "@/server/editing/design/inherited-secrecy";
+import { conversionGuard, mirrorGuard } from "@/server/editing/design/inherited-secrecy";
+import { sourceGuard } from "@/server/editing/design/lost-sources";
 import { pickerGuard } from "@/server/editing/design/picker-guard";
 import { findFiles } from "@/server/files/describe";
 import { requireFlow } from "@/server/workflow/design/flows";
@@ -144,9 +145,15 @@ export function upgradeApp(
     plan.installed.worksheets,
     ({ id }) => id,
   ).flatMap(({ id, fields }) => [
-    secrecyGuard({ ctx, userId }, id, fields),
+    conversionGuard({ ctx, userId }, id, fields),
     mirrorGuard({ ctx, userId }, loadWorksheet(ctx, id)),
   ]);
+  secrecyGuards.push(
+    sourceGuard(
+      { ctx, userId },
+      plan.installed.worksheets.map(({ id }) => id),
+    ),
+  );
   // A form that the package brings has had its fields chosen there.
   const requireSamePickers = pickerGuard(
     ctx,

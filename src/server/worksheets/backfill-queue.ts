@@ -5,7 +5,7 @@ import type { BackfillProgress } from "@/lib/worksheets/definition";
 import type { Context } from "@/server/context";
 import { cached } from "@/server/db/cached";
 import { runningTotals } from "@/server/db/schema/records";
-import { backfills, numberCounts } from "@/server/db/schema/worksheets";
+import { backfills, numberCounts, worksheetFields } from "@/server/db/schema/worksheets";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { readersIn, type FieldAt } from "./dependencies";
 import { DESIGN_TABLES, fieldByNo, findWorksheet } from "./load";
@@ -82,6 +82,12 @@ export const uncountedFields = cached([numberCounts, ...DESIGN_TABLES], (ctx) =>
       return stored ? { worksheet, stored, afterRowId } : [];
     }),
 );
+
+/** Whether a retyped field's old self has yet to hand all its values on, even to a deleted field. */
+export function isBeingConverted(ctx: Context, oldNo: number): boolean {
+  return ctx.db.exists(sql`select 1 from ${worksheetFields} where converted_from_no = ${oldNo}
+    and no in (select field_no from ${backfills} union all select field_no from ${numberCounts})`);
+}
 
 /** For whatever goes by all the records at once, and would take a missing value for an empty one. */
 export function requireFilled(ctx: Context, fields: (StoredField | undefined)[]): void {

@@ -56,12 +56,16 @@ export const readersIn = cached(DESIGN_TABLES, (ctx, worksheetId: string): Map<n
   return readers;
 });
 
-/** These worksheets and all that may read them, through any chain of relations. */
-export function worksheetsLeadingTo(ctx: Context, worksheetIds: string[]): Worksheet[] {
+/** These worksheets and all that may read them, through any chain of relations, deleted or not. */
+export function idsLeadingTo(ctx: Context, worksheetIds: string[]): string[] {
   const reached = new Set(worksheetIds);
   for (const id of reached)
     for (const row of fieldRowsAimedAt(ctx, id)) reached.add(row.worksheetId);
-  return [...reached].flatMap((id) => findWorksheet(ctx, id) ?? []);
+  return [...reached];
+}
+
+export function worksheetsLeadingTo(ctx: Context, worksheetIds: string[]): Worksheet[] {
+  return idsLeadingTo(ctx, worksheetIds).flatMap((id) => findWorksheet(ctx, id) ?? []);
 }
 
 const ranks = new WeakMap<StoredField, number>();

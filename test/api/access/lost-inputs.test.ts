@@ -3,6 +3,7 @@ import { FieldType } from "@/lib/fields/codes";
 import { FilterType } from "@/lib/filters/condition";
 import { RuleAction } from "@/lib/rules/rule";
 import { NodeType } from "@/lib/workflow/codes";
+import { fillSlowly, outcomeOf } from "@test/support/chance";
 import { refusalOf, type Person } from "@test/support/clients";
 import { lookup, number, relation, summary, text } from "@test/support/fields";
 import { publishFlow } from "@test/support/flows";
@@ -165,6 +166,70 @@ describe("values that keep what they were made from stay as secret", () => {
     await sheet.saveFields([{ fieldId: "no", dataEncrypt: true }]);
     await change(sheet);
     expect((await sheet.as(clerk).read(row_id)).no).toBe("XXXX");
+  });
+
+  async function numberedByProject() {
+    const app = await secretFile();
+    await app.files.saveFields([numbered({ autoRuleType: 4, fieldId: "level" })]);
+    return { ...app, number: async () => (await app.files.as(clerk).read(app.rowId)).no };
+  }
+  const losses = Object.entries({
+    source: ({ projects }) => removeField(projects, "level"),
+    worksheet: ({ projects }) => removeSheet(projects),
+  });
+
+  test.each(losses)("in an auto number whose part loses its %s elsewhere", async (_, remove) => {
+    const app = await numberedByProject();
+    await grant(admin, [clerk], app.files, [app.projects, hiding("level")]);
+    expect((await refusalOf(remove(app))).message).toContain("不再跟随");
+    await app.files.saveFields([{ fieldId: "no", dataEncrypt: true }]);
+    await remove(app);
+    expect(await app.number()).toBeOneOf(["XXXX", undefined]);
+  });
+
+  test.each(losses)("in a deleted auto number whose part loses its %s", async (_, remove) => {
+    const app = await numberedByProject();
+    await grant(admin, [clerk], app.files, [app.projects, hiding("level")]);
+    await removeField(app.files, "no");
+    await remove(app);
+    const [{ trashId }] = await admin.post("/devops/worksheetField/queryDeleted", app.files);
+    await admin.post("/devops/worksheetField/restore", { ...app.files, trashId });
+    expect(await app.number()).toBeOneOf(["XXXX", undefined]);
+  });
+
+  test("in an auto number whose record no longer links the one that a rule masks", async () => {
+    const app = await numberedByProject();
+    await grant(admin, [clerk], app.files, app.projects);
+    const isMoon = [{ fieldId: "title", filterType: FilterType.Equal, value: "登月" }];
+    await addRule(admin, app.projects, isMoon, RuleAction.Encrypt, { fieldId: "level" });
+    await app.files.update(app.rowId, { project: [] });
+    expect(await app.number()).toBe("XXXX");
+  });
+
+  test("in a link to somebody else's record that is turned into text", async () => {
+    const { projects, files } = await secretFile();
+    await removeField(files, "level");
+    await grant(admin, [clerk], files, [projects, { readLevel: 20 }]);
+    const retype = files.saveFields([text("project", "项目")]);
+    expect((await refusalOf(retype)).message).toContain("不再跟随");
+  });
+
+  test("in a link that has yet to be turned into text when its title becomes a secret", async () => {
+    const { projects, files, rowId } = await secretFile();
+    await removeField(files, "level");
+    await grant(admin, [clerk], files, [projects, hiding("level")]);
+    await files.add({ project: link((await projects.query()).records[0]) });
+    await files.remove(rowId);
+    fillSlowly(server, files);
+    await files.saveFields([text("project", "项目")]);
+    const retitle = () => projects.saveFields([{ fieldId: "level", worksheetConfigTitle: true }]);
+    const early = await outcomeOf(retitle());
+    await server.drain();
+    await retitle();
+    await files.restore(rowId);
+    const { records } = await files.as(clerk).query();
+    expect(records).toMatchObject([{ project: "登月" }, { project: "登月" }]);
+    expect(early).toMatchObject({ message: expect.stringContaining("转换") });
   });
 
   test("in a link that is turned into the text of its title", async () => {

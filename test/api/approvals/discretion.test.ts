@@ -197,3 +197,33 @@ it("the overdue list names no record of an app that its reader does not administ
   expect(await overdue(admin)).toMatchObject([{ title: "保密的人" }]);
   expect(await overdue(d)).toMatchObject([{ title: "" }]);
 });
+
+it("a task shows no more of a list that has become line items since it was published", async () => {
+  const { server, admin, a } = office;
+  const parts = await createSheet(admin, [number("qty", "数量"), text("cost", "成本")]);
+  const list = { multipleRelationData: true, showFieldList: ["qty"] };
+  const orders = await createSheet(admin, [relation("parts", "零件", parts, list)], parts);
+  const properties = [{ fieldId: "parts", state: FieldState.Editable }];
+  const flow = await publishFlow(
+    admin,
+    orders,
+    onAdd(orders),
+    approval("ask", [a], { properties }),
+  );
+  await orders.saveFields([{ fieldId: "parts", ownsRows: true }]);
+  const { row_id } = await parts.add({ title: "轴承", qty: 2, cost: "保密" });
+  const { row_id: rowId } = await orders.add({ parts: [row_id] });
+  await server.drain();
+  const [{ instanceId }] = await flow.runs();
+  const { records } = await a.post("/apprun/relationData/queryRelatedRows", {
+    worksheetId: orders.worksheetId,
+    rowId,
+    relationFieldId: "parts",
+    instanceId,
+    nodeId: "ask",
+  });
+  expect(records).toMatchObject([{ title: "轴承", qty: 2 }]);
+  expect(JSON.stringify([records, await actingOn(a, instanceId, "ask").detail()])).not.toContain(
+    "保密",
+  );
+});

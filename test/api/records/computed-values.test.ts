@@ -19,9 +19,9 @@ import { reachOf } from "@/server/records/computed/related-values";
 import { namesIn } from "@/server/records/names";
 import { readTerms } from "@/server/records/read/stored";
 import { findWorksheet } from "@/server/worksheets/load";
+import { Dice } from "@test/support/chance";
 import { openServer } from "@test/support/server";
 import { createApp } from "@test/support/worksheets";
-import { Dice } from "./random-fields";
 import { World } from "./random-world";
 
 const RUNS = Number(process.env.PROPERTY_RUNS ?? 5);

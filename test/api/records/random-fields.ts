@@ -7,19 +7,8 @@ import { FilterType, ValueSource } from "@/lib/filters/condition";
 import { SummaryType } from "@/lib/records/statistic";
 import { targetOf } from "@/server/query/source";
 import type { Worksheet } from "@/server/query/worksheet";
+import type { Dice } from "@test/support/chance";
 import { formula, lookup, number, summary, text } from "@test/support/fields";
-
-export class Dice {
-  constructor(readonly below: (limit: number) => number) {}
-
-  pick<Item>(items: readonly Item[]): Item {
-    return items[this.below(items.length)];
-  }
-
-  oneIn(odds: number): boolean {
-    return this.below(odds) === 0;
-  }
-}
 
 export const OPTION_KEYS = ["a", "b", "c"];
 

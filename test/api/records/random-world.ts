@@ -18,9 +18,10 @@ import { fieldRowsOf, isLive } from "@/server/worksheets/fields/field-rows";
 import { findWorksheet } from "@/server/worksheets/load";
 import { rowIdsAfter } from "@/server/worksheets/tables";
 import { createWorksheet, setWorksheetDeleted } from "@/server/worksheets/worksheets";
+import type { Dice } from "@test/support/chance";
 import type { TestServer } from "@test/support/server";
 import { toFields } from "@test/support/worksheets";
-import { computedField, inputFields, OPTION_KEYS, restyledField, type Dice } from "./random-fields";
+import { computedField, inputFields, OPTION_KEYS, restyledField } from "./random-fields";
 
 const RECORD_OPS = ["add", "add", "update", "update", "update", "delete", "restore"] as const;
 

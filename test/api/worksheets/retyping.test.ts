@@ -1,5 +1,5 @@
 import { range } from "es-toolkit";
-import { afterAll, beforeAll, expect, test } from "vitest";
+import { afterAll, beforeAll, describe, expect, test } from "vitest";
 import { placeBlock } from "@/lib/dashboards/layout";
 import { FieldType } from "@/lib/fields/codes";
 import { AutoPart, CounterReset } from "@/lib/fields/types/computed/auto-number";
@@ -10,6 +10,7 @@ import { workflowActor } from "@/server/access/grants";
 import { orgNow } from "@/server/org/settings";
 import { writeRecords } from "@/server/records/write/write-records";
 import { uncountedFields } from "@/server/worksheets/backfill-queue";
+import { fillSlowly } from "@test/support/chance";
 import { refusalOf, type Person } from "@test/support/clients";
 import { formula, lookup, number, relation, summary, text } from "@test/support/fields";
 import { actingOn, publishFlow } from "@test/support/flows";
@@ -370,4 +371,71 @@ test("a value that a long conversion has yet to reach is never shown or copied a
   ])
     expect((await refusalOf(copy())).message).toContain("正在填充");
   await server.drain();
+});
+
+describe("a deleted record's value is handed on", () => {
+  async function binnedKind(fieldType: FieldType) {
+    const sheet = await createSheet(admin, [text("kind", "类别")]);
+    const { row_id } = await sheet.add({ kind: "甲" });
+    await sheet.remove(row_id);
+    const retype = (type: FieldType, fieldId = "kind") =>
+      sheet.saveFields([{ fieldId, fieldType: type }]);
+    await retype(fieldType);
+    const restored = async () => (await sheet.restore(row_id), sheet.read(row_id));
+    const restoreField = async () => {
+      const [{ trashId }] = await admin.post("/devops/worksheetField/queryDeleted", sheet);
+      return (await admin.post("/devops/worksheetField/restore", { ...sheet, trashId })).fieldId;
+    };
+    return { sheet, retype, restored, restoreField };
+  }
+
+  test("through a choice that has become a text again", async () => {
+    const { retype, restored } = await binnedKind(FieldType.Radio);
+    await retype(FieldType.Text);
+    expect((await restored()).kind).toBe("甲");
+  });
+
+  test("to a choice whose old field is erased", async () => {
+    const { sheet, restored } = await binnedKind(FieldType.Radio);
+    await purgeOldFields(sheet);
+    expect((await restored()).kind).toMatchObject([{ value: "甲" }]);
+  });
+
+  test("to both fields that an erased one was turned into", async () => {
+    const { sheet, retype, restored, restoreField } = await binnedKind(FieldType.RichText);
+    const fieldId = await restoreField();
+    await retype(FieldType.RichText, fieldId);
+    await purgeOldFields(sheet);
+    const hasIt = expect.stringContaining("甲");
+    expect(await restored()).toMatchObject({ kind: hasIt, [fieldId]: hasIt });
+  });
+
+  test.each(["choice", "relation"])(
+    "to a %s that is itself deleted at the restore",
+    async (kind) => {
+      const customers = await createSheet(admin);
+      await customers.add({ title: "甲" });
+      const { sheet, retype, restored, restoreField } = await binnedKind(FieldType.Text);
+      await (kind === "choice"
+        ? retype(FieldType.Radio)
+        : sheet.saveFields([relation("kind", "类别", customers)]));
+      server.clock.advance(1000);
+      await admin.post("/devops/worksheetField/removeFields", { ...sheet, fieldIds: ["kind"] });
+      const { row_id } = await restored();
+      await restoreField();
+      expect(JSON.stringify((await sheet.read(row_id)).kind)).toContain("甲");
+    },
+  );
+});
+
+test("no old field is erased while a deleted one has yet to take its values over", async () => {
+  const sheet = await createSheet(admin, [text("qty", "数量")]);
+  await sheet.add({ qty: "7" });
+  fillSlowly(server, sheet);
+  await sheet.saveFields([number("qty", "新数量")]);
+  await admin.post("/devops/worksheetField/removeFields", { ...sheet, fieldIds: ["qty"] });
+  const binned = await admin.post("/devops/worksheetField/queryDeleted", sheet);
+  const { trashId } = binned.find(({ name }) => name === "数量")!;
+  const purge = admin.post("/devops/worksheetField/purge", { ...sheet, trashId });
+  expect((await refusalOf(purge)).message).toContain("还在转换");
 });

@@ -7,7 +7,7 @@ import { changeDesign, restoreField } from "@/server/editing/design/change-desig
 import { editRecords } from "@/server/editing/edit-records";
 import type { RecordChange } from "@/server/records/changes";
 import { describeDeletion, listDeleted, purgeDeleted } from "@/server/records/trash/bin";
-import { convertSnapshots } from "@/server/records/trash/deleted-records";
+import { convertSnapshots } from "@/server/records/write/convert-deleted";
 import { purgeWorksheet } from "@/server/worksheets/erasing";
 import { binnedField, purgeBinnedField } from "@/server/worksheets/fields/bin";
 import { fieldRowsOf, isLive } from "@/server/worksheets/fields/field-rows";

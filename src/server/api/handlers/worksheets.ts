@@ -1,14 +1,9 @@
 import type { worksheetCalls } from "@/lib/api/calls/worksheets";
-import { changeDesign, saveDesign } from "@/server/editing/design/change-design";
+import { removeWorksheet, saveDesign } from "@/server/editing/design/change-design";
 import { definitionFor } from "@/server/records/definition";
 import { requireGroup } from "@/server/worksheets/groups";
 import { liveWorksheetRow } from "@/server/worksheets/load";
-import {
-  changeWorksheet,
-  createWorksheet,
-  setWorksheetDeleted,
-  sortWorksheets,
-} from "@/server/worksheets/worksheets";
+import { changeWorksheet, createWorksheet, sortWorksheets } from "@/server/worksheets/worksheets";
 import type { Handlers } from "../handler";
 
 export const worksheetHandlers: Handlers<typeof worksheetCalls> = {
@@ -30,7 +25,7 @@ export const worksheetHandlers: Handlers<typeof worksheetCalls> = {
 
   "/devops/worksheet/remove": ({ ctx, caller, input }) => {
     const { id } = liveWorksheetRow(ctx, input.worksheetId);
-    changeDesign(ctx, caller.userId, id, (change) => setWorksheetDeleted(change, id, true));
+    removeWorksheet(ctx, caller.userId, id);
   },
 
   "/devops/worksheet/worksheetSortIndex": ({ ctx, input: { appId, worksheetIds, groupId } }) => {

@@ -15,13 +15,14 @@ import { fillSmallWorksheets } from "@/server/records/computed/backfill";
 import { keepLookedUpFiles } from "@/server/records/computed/looked-up-files";
 import { readStored } from "@/server/records/read/stored";
 import { toWireValues } from "@/server/records/read/wire-values";
+import { convertSnapshots } from "@/server/records/write/convert-deleted";
 import { backfillProgress } from "@/server/worksheets/backfill-queue";
 import { binnedField, unbinField } from "@/server/worksheets/fields/bin";
 import { checkWorksheet } from "@/server/worksheets/fields/check-design";
 import { DesignChange } from "@/server/worksheets/fields/design-change";
 import { saveFields } from "@/server/worksheets/fields/save-fields";
 import { redefine, settle } from "@/server/worksheets/fields/settle";
-import { findWorksheet, loadWorksheet } from "@/server/worksheets/load";
+import { convertedFrom, findWorksheet, loadWorksheet } from "@/server/worksheets/load";
 import { copyRuleMasks, saveRuleList } from "@/server/worksheets/rules";
 import {
   findDuplicates,
@@ -29,9 +30,10 @@ import {
   uniqueKeysOf,
   type UniqueKey,
 } from "@/server/worksheets/unique-keys";
-import { changeConfig } from "@/server/worksheets/worksheets";
+import { changeConfig, setWorksheetDeleted } from "@/server/worksheets/worksheets";
 import { watchTotals } from "./broken-totals";
-import { lineMaskGuard, mirrorGuard, secrecyGuard } from "./inherited-secrecy";
+import { conversionGuard, lineMaskGuard, mirrorGuard } from "./inherited-secrecy";
+import { sourceGuard } from "./lost-sources";
 import { pickerGuard } from "./picker-guard";
 import { withOptionsFromValues } from "./retype";
 import { conditionGuard } from "./condition-guard";
@@ -69,6 +71,9 @@ function takeOverValues(ctx: Context, before: Worksheet): void {
   for (const stored of differenceBy(worksheet.fields, before.fields, ({ no }) => no)) {
     passConvertedNumbers(ctx, { worksheet, stored });
     keepLookedUpFiles(ctx, { worksheet, stored });
+    // Links go by their titles, which may say something else by the time of a restore.
+    const old = convertedFrom(ctx, worksheet.id, stored);
+    if (old?.kind === "relation") convertSnapshots(ctx, worksheet.id, old.no);
   }
 }
 
@@ -135,7 +140,8 @@ export function saveDesign(ctx: Context, userId: string, save: DesignSave): void
   const worksheet = loadWorksheet(ctx, worksheetId);
   changeDesign(ctx, userId, worksheetId, (change) => {
     change.requireVersion(worksheetId, save.designVersion);
-    const requireSecrecy = secrecyGuard(change, worksheetId, fields);
+    const requireSecrecy = conversionGuard(change, worksheetId, fields);
+    const requireSources = sourceGuard(change, [worksheetId]);
     const requireMirrors = mirrorGuard(change, worksheet);
     const requireSameConditions = conditionGuard(ctx, [worksheetId]);
     const ownerIds = worksheet.owners().map((owner) => owner.worksheet.id);
@@ -157,7 +163,16 @@ export function saveDesign(ctx: Context, userId: string, save: DesignSave): void
     requireSameConditions(savedRules.map(({ ruleId }) => ruleId));
     requireSecrecy();
     requireMirrors();
+    requireSources();
     requireSamePickers();
+  });
+}
+
+export function removeWorksheet(ctx: Context, userId: string, id: string): void {
+  changeDesign(ctx, userId, id, (change) => {
+    const requireSources = sourceGuard(change, [id]);
+    setWorksheetDeleted(change, id, true);
+    requireSources();
   });
 }
 

@@ -1,7 +1,7 @@
-import { differenceBy, isEqual, isSubset } from "es-toolkit";
+import { differenceBy, isEqual, memoize } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import { isRelation } from "@/lib/fields/guards";
-import { isAssigned, isComputed, isMultiple, targetIdOf } from "@/lib/fields/registry";
+import { isMultiple, targetIdOf } from "@/lib/fields/registry";
 import type { Role } from "@/lib/roles/role";
 import type { Rule } from "@/lib/rules/rule";
 import { rolesActor } from "@/server/access/grants";
@@ -11,8 +11,6 @@ import { fieldsMaskedBy } from "@/server/access/rule-masks";
 import type { Context } from "@/server/context";
 import { sourceOf } from "@/server/query/source";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
-import { queueBackfill, unfilledFields } from "@/server/worksheets/backfill-queue";
-import { inputEdges, type FieldAt } from "@/server/worksheets/dependencies";
 import type { DesignChange } from "@/server/worksheets/fields/design-change";
 import {
   changeFieldRow,
@@ -20,31 +18,16 @@ import {
   isLive,
   type FieldRow,
 } from "@/server/worksheets/fields/field-rows";
-import { readersOf } from "@/server/worksheets/fields/settle";
 import { convertedFrom, fieldByNo, findWorksheet, loadWorksheet } from "@/server/worksheets/load";
 import { endOf, ownsRows, type LinkEnd } from "@/server/worksheets/relations";
-import { emptyStorage } from "@/server/worksheets/tables";
 
-type Builder = Pick<DesignChange, "ctx" | "userId">;
+export type Builder = Pick<DesignChange, "ctx" | "userId">;
 
 /** Whether something of a field shows on every record that a role reads. */
 type SightTest = (rights: Rights, fieldId: string) => boolean;
 
 const seesValue: SightTest = (rights, fieldId) =>
   rights.shows(fieldId, sourceOf(rights.ctx, rights)) === true;
-
-/** Whatever its inputs are. */
-const seesItself: SightTest = (rights, fieldId) =>
-  rights.holdings.some((holding) => rights.ownSight(holding, fieldId) === Sight.Plain);
-
-/** A link shows under a masked title, which its text would spell out. */
-const seesText: SightTest = (rights, fieldId) => {
-  const related = rights.through(rights.worksheet.fieldsById.get(fieldId) as StoredField);
-  return (
-    seesValue(rights, fieldId) &&
-    (!related || seesValue(related, related.worksheet.title.field.fieldId))
-  );
-};
 
 /** A list leaves out the records whose link back is hidden. */
 const seesLinks: SightTest = (rights, fieldId) => {
@@ -53,6 +36,25 @@ const seesLinks: SightTest = (rights, fieldId) => {
   const back = related?.canRead && linkBackOf(stored, related.worksheet);
   return seesValue(rights, fieldId) && (!back || seesValue(related, back.fieldId));
 };
+
+/** A link shows under a masked title, or not at all, where its text would spell the title out. */
+const seesText: SightTest = (rights, fieldId) => {
+  const stored = rights.worksheet.fieldsById.get(fieldId) as StoredField;
+  const related = rights.through(stored);
+  if (!related) return seesValue(rights, fieldId);
+  return (
+    seesLinks(rights, fieldId) &&
+    seesValue(related, related.worksheet.title.field.fieldId) &&
+    (ownsRows(stored) || related.rows(sourceOf(rights.ctx, related)) === true)
+  );
+};
+
+/** A role that reads no records now may do so later, as when the parent of its lines is restored. */
+export function wouldSee(rights: Rights, fieldId: string, sees = seesValue): boolean {
+  if (rights.canRead) return sees(rights, fieldId);
+  const sight = rights.sight(rights.indirectHolding(), fieldId);
+  return sight === Sight.Plain && rights.masksOf(fieldId).length === 0;
+}
 
 /** The roles that read the worksheet, and whether each sees the field. */
 function readingRoles(
@@ -72,64 +74,47 @@ function rolesKeptFrom(...asked: Parameters<typeof readingRoles>): Role[] {
   return readingRoles(...asked).filter(({ seesField }) => !seesField);
 }
 
-/** The numbers of all that a field reads, however indirectly. */
-function sourcesOf(at: FieldAt): number[] {
-  return inputEdges(at).flatMap((input) => [input.stored.no, ...sourcesOf(input)]);
-}
-
-/** Has a field, and all that is computed from it, wait for new values without the old ones. */
-function dropOldValues(ctx: Context, first: FieldAt): void {
-  const reached = new Map([[first.stored.no, first]]);
-  for (const { worksheet, stored } of reached.values()) {
-    if (!isComputed(stored.field) || stored.storage.in === "nowhere") continue;
-    emptyStorage(ctx, worksheet.table, stored.storage);
-    queueBackfill(ctx, worksheet, stored.no);
-    for (const reader of readersOf(ctx, worksheet.id, stored.field.fieldId))
-      reached.set(reader.stored.no, reader);
-  }
-}
+export const noLongerFollows = (
+  worksheet: Worksheet,
+  { field }: StoredField,
+  role: Role,
+): Refusal =>
+  new Refusal(
+    `“${worksheet.name}”的“${field.name}”随它引用的字段对角色“${role.roleName}”保密，这样修改后就不再跟随。请先把它本身设为不可查看或加密`,
+  );
 
 /**
- * A formula is as secret as its inputs. Its values are not, once a plain field takes them over or it
- * reads something else. Call this before the fields are saved, and its result afterwards, with the
- * roles that need no check.
+ * A formula is as secret as its inputs. Its values are not, once a plain field takes them over. Call
+ * this before the fields are saved, and its result afterwards, with the roles that need no check.
  */
-export function secrecyGuard(
-  change: Builder,
+export function conversionGuard(
+  { ctx, userId }: Builder,
   worksheetId: string,
-  sent: { fieldId: string; fieldType?: unknown }[],
+  sent: { fieldId: string }[],
 ): (vettedRoleIds?: string[]) => void {
-  const { ctx } = change;
-  const before = loadWorksheet(ctx, worksheetId);
-  const watched = before.fields.flatMap((stored) => {
-    const { field } = stored;
-    // An auto number is never made again, so it keeps the parts that it no longer reads.
-    const parts = isAssigned(field) ? sourcesOf({ worksheet: before, stored }) : [];
-    const isChanged = sent.some(
-      ({ fieldId, fieldType = field.fieldType }) =>
-        fieldId === field.fieldId && (fieldType !== field.fieldType || isComputed(field)),
+  const keptFrom = (worksheet: Worksheet): ((fieldId: string) => Role[]) => {
+    const rightsOf = memoize((roleId: string) =>
+      rightsOn(ctx, rolesActor(userId, [roleId]), worksheet),
     );
-    if (!isChanged && parts.length === 0) return [];
-    const { fieldId } = field;
-    return { fieldId, parts, roles: rolesKeptFrom(change, worksheetId, fieldId, seesText) };
+    const roles = rolesOfApp(ctx, worksheet.appId);
+    return (fieldId) =>
+      roles.filter(({ roleId }) => !wouldSee(rightsOf(roleId), fieldId, seesText));
+  };
+  const before = loadWorksheet(ctx, worksheetId);
+  const keptBefore = keptFrom(before);
+  const watched = sent.flatMap(({ fieldId }) => {
+    const no = before.fieldsById.get(fieldId)?.no;
+    return no === undefined ? [] : { fieldId, no, roles: keptBefore(fieldId) };
   });
   return (vettedRoleIds = []) => {
-    for (const { fieldId, parts, roles } of watched) {
-      const worksheet = loadWorksheet(ctx, worksheetId);
+    const worksheet = loadWorksheet(ctx, worksheetId);
+    const keptAfter = keptFrom(worksheet);
+    for (const { fieldId, no, roles } of watched) {
       const stored = worksheet.fieldsById.get(fieldId);
-      if (!stored || roles.length === 0) continue;
-      const isNumbered = parts.length > 0 && isAssigned(stored.field);
-      const losesPart = isNumbered && !isSubset(sourcesOf({ worksheet, stored }), parts);
-      const isConverted = !isNumbered && convertedFrom(ctx, worksheetId, stored);
-      const still = rolesKeptFrom(change, worksheetId, fieldId, losesPart ? seesItself : seesText);
-      const exposed = differenceBy(roles, still, ({ roleId }) => roleId);
-      if (exposed.length > 0 && unfilledFields(ctx).has(stored.no))
-        dropOldValues(ctx, { worksheet, stored });
+      if (!stored || convertedFrom(ctx, worksheetId, stored)?.no !== no) continue;
+      const exposed = differenceBy(roles, keptAfter(fieldId), ({ roleId }) => roleId);
       const exposedTo = exposed.find(({ roleId }) => !vettedRoleIds.includes(roleId));
-      if (!exposedTo || !(losesPart || isConverted)) continue;
-      throw new Refusal(
-        `“${stored.field.name}”随它引用的字段对角色“${exposedTo.roleName}”保密，这样修改后就不再跟随。请先把它本身设为不可查看或加密`,
-      );
+      if (exposedTo) throw noLongerFollows(worksheet, stored, exposedTo);
     }
   };
 }
@@ -188,7 +173,7 @@ function maskedRows(ctx: Context, list: StoredField, rule: Rule): FieldRow[] {
   );
 }
 
-function giveOwnMask(ctx: Context, { no, definition }: FieldRow): void {
+export function giveOwnMask(ctx: Context, { no, definition }: FieldRow): void {
   changeFieldRow(ctx, no, { definition: { ...definition, dataEncrypt: true } });
 }
 

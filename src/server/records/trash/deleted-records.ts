@@ -1,6 +1,7 @@
 import { and, eq, sql } from "drizzle-orm";
 import type { Field } from "@/lib/fields/field";
 import { isRelation } from "@/lib/fields/guards";
+import { toStored } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { listedIds, type StoredValue, type StoredValues } from "@/lib/fields/values";
 import { workflowActor } from "@/server/access/grants";
@@ -33,6 +34,12 @@ export function changeSnapshot(
   const path = snapshotPath(stored);
   ctx.db.run(sql`update deleted_records
     set snapshot = json_set(snapshot, ${path}, json(${JSON.stringify(value)})) where row_id = ${rowId}`);
+}
+
+export function emptySnapshots(ctx: Context, { worksheet, stored }: FieldAt): void {
+  const path = snapshotPath(stored);
+  ctx.db.run(sql`update deleted_records set snapshot = json_remove(snapshot, ${path})
+    where worksheet_id = ${worksheet.id} and snapshot ->> ${path} is not null`);
 }
 
 /** As they were deleted, with no conversion. */
@@ -74,7 +81,7 @@ export function toSnapshot(ctx: Context, whole: Worksheet, values: StoredValues)
 }
 
 /** Converted where the field has changed its type since the deletion. */
-function valueIn(
+export function valueIn(
   ctx: Context,
   worksheetId: string,
   snapshot: Snapshot,
@@ -82,14 +89,16 @@ function valueIn(
 ): StoredValue {
   if (keyOf(stored) in snapshot) return snapshot[keyOf(stored)];
   const old = convertedFrom(ctx, worksheetId, stored);
-  if (!old) return null;
-  return convertOrEmpty(
-    old.field,
-    stored.field,
-    valueIn(ctx, worksheetId, snapshot, old),
-    namesIn(ctx, []),
-    textReading(ctx, workflowActor(null)),
-  );
+  const converted =
+    old &&
+    convertOrEmpty(
+      old.field,
+      stored.field,
+      valueIn(ctx, worksheetId, snapshot, old),
+      namesIn(ctx, []),
+      textReading(ctx, workflowActor(null)),
+    );
+  return converted ?? toStored(stored.field, null);
 }
 
 /** What the record held in a field that has been retyped since. Null for any other field. */
@@ -129,23 +138,15 @@ export function shelveConverted(
     .run(rowId, `[${listedIds(value)}]`);
 }
 
-/** Before a retyped field's old self is erased: the bin's records still hold their values as that. */
-export function convertSnapshots(ctx: Context, worksheetId: string, oldNo: number): void {
-  const worksheet = withDeletedFields(ctx, worksheetId);
-  const successor = worksheet.fields.find(
-    (stored) => convertedFrom(ctx, worksheetId, stored)?.no === oldNo,
-  );
-  if (!successor) return;
-  const path = snapshotPath(successor);
-  const unconverted = ctx.db.values<[number, string]>(
-    sql`select row_id, snapshot from ${deletedRecords}
-      where worksheet_id = ${worksheetId} and json_type(snapshot, ${path}) is null`,
-  );
-  for (const [rowId, snapshot] of unconverted) {
-    const value = valueIn(ctx, worksheetId, JSON.parse(snapshot), successor);
-    changeSnapshot(ctx, rowId, successor, value);
-    shelveConverted(ctx, { worksheet, stored: successor }, rowId, value);
-  }
+/** The deleted records that have yet to get a value in a field that came later. */
+export function deletedBefore(ctx: Context, { worksheet, stored }: FieldAt): DeletedRecord[] {
+  return ctx.db.orm
+    .select()
+    .from(deletedRecords)
+    .where(
+      sql`worksheet_id = ${worksheet.id} and json_type(snapshot, ${snapshotPath(stored)}) is null`,
+    )
+    .all();
 }
 
 export function findDeleted(ctx: Context, worksheet: Worksheet, rowIds: string[]): DeletedRecord[] {

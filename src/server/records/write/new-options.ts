@@ -1,3 +1,4 @@
+import { sortBy } from "es-toolkit";
 import { asList, idOf, splitNames } from "@/lib/fields/id-list";
 import {
   MAX_OPTION_LENGTH,
@@ -13,8 +14,14 @@ import { freshId } from "@/lib/forms/fresh-id";
 import type { Context } from "@/server/context";
 import type { Worksheet } from "@/server/query/worksheet";
 import type { FieldAt } from "@/server/worksheets/dependencies";
+import {
+  changeFieldRow,
+  fieldRowsOf,
+  isLive,
+  type FieldRow,
+} from "@/server/worksheets/fields/field-rows";
 import { redefine } from "@/server/worksheets/fields/settle";
-import { loadWorksheet } from "@/server/worksheets/load";
+import { loadWorksheet, withDeletedFields } from "@/server/worksheets/load";
 import type { WrittenValues } from "../changes";
 import { labelsNeeded } from "../computed/conversion";
 import { namesIn } from "../names";
@@ -55,7 +62,10 @@ function addOptions(ctx: Context, at: FieldAt, items: unknown[]): void {
     selectOptions.push(newOption(keepsKey ? key : freshId("o"), value, selectOptions.length));
   }
   if (selectOptions.length === field.selectOptions.length) return;
-  redefine(ctx, at, { ...field, selectOptions });
+  const row = fieldRowsOf(ctx, at.worksheet.id).find(({ no }) => no === at.stored.no) as FieldRow;
+  const definition = { ...field, fieldId: row.fieldId, selectOptions };
+  if (isLive(row)) redefine(ctx, at, definition);
+  else changeFieldRow(ctx, row.no, { definition });
 }
 
 /** Adds the options that a filler typed, and returns the worksheet as it now stands. */
@@ -82,10 +92,14 @@ export function withNewOptions(
   return fieldIds.length > 0 ? loadWorksheet(ctx, worksheet.id) : worksheet;
 }
 
-/** A field that became a choice while the record was in the recycle bin got no options from it. */
+/**
+ * A field that became a choice while the record was in the recycle bin got no options from it. One
+ * that has been deleted or retyped since needs them too, to hand the value on or to come back with it.
+ */
 export function addOptionsFor(ctx: Context, deleted: DeletedRecord): void {
-  const worksheet = loadWorksheet(ctx, deleted.worksheetId);
-  for (const stored of worksheet.fields.filter(({ kind }) => kind === "choice")) {
+  const worksheet = withDeletedFields(ctx, deleted.worksheetId);
+  const choices = worksheet.fields.filter(({ kind }) => kind === "choice");
+  for (const stored of sortBy(choices, ["no"])) {
     const old = unconvertedIn(ctx, deleted, stored);
     const labels = old && labelsNeeded(old.field, stored.field, old.value, namesIn(ctx, []));
     if (labels) addOptions(ctx, { worksheet, stored }, labels);

@@ -98,7 +98,8 @@ function restoreRecord(batch: Batch, worksheet: Worksheet, deleted: DeletedRecor
   const values = fromSnapshot(ctx, worksheet, deleted.snapshot);
   const surplus = surplusIn(worksheet, values);
   for (const { stored, to } of surplus) values[stored.field.fieldId] = to;
-  const rowId = batch.inserts.add(withDeletedFields(ctx, worksheet.id), values, deleted.rowId);
+  const whole = withDeletedFields(ctx, worksheet.id);
+  const rowId = batch.inserts.add(whole, values, deleted.rowId);
   batch.inserts.flush();
   ctx.db
     .prepare(
@@ -116,7 +117,7 @@ function restoreRecord(batch: Batch, worksheet: Worksheet, deleted: DeletedRecor
   );
   batch.stale.recordAdded(worksheet, rowId);
   checkUniqueLater(batch, worksheet, rowId);
-  for (const stored of worksheet.fields.filter((one) => unconvertedIn(ctx, deleted, one)))
+  for (const stored of whole.fields.filter((one) => unconvertedIn(ctx, deleted, one)))
     shelveConverted(ctx, { worksheet, stored }, deleted.rowId, values[stored.field.fieldId]);
   for (const end of allEndsOf(ctx, worksheet.id)) restoreLinks(batch, end, rowId);
   for (const line of linesDeletedWith(ctx, rowId)) {

@@ -1,15 +1,19 @@
 import { and, eq, sql } from "drizzle-orm";
+import { compact, uniq } from "es-toolkit";
 import { unlessRefused } from "@/lib/api/refusal";
+import { isLineItems } from "@/lib/relations/line-items";
+import { FieldState } from "@/lib/workflow/codes";
 import type { FieldProperty } from "@/lib/workflow/field-states";
 import { personActor, type Actor } from "@/server/access/grants";
 import type { Context } from "@/server/context";
 import { reversed } from "@/server/db/field-storage";
 import { workflowTasks } from "@/server/db/schema/tasks";
 import { isAmong } from "@/server/query/sql/where";
+import type { Worksheet } from "@/server/query/worksheet";
 import { linkedIds } from "@/server/records/write/storage/link-table";
 import { fieldRowsAimedAt, isLive } from "@/server/worksheets/fields/field-rows";
 import type { LiveRecord } from "../design/catalog";
-import { grantedActor, grantsShown, type Showing } from "./node-grants";
+import { grantedActor, grantsShown, propertiesOf, type Showing } from "./node-grants";
 import { isSubmitter, ownForm } from "./own-form";
 import {
   liveRecordInView,
@@ -23,9 +27,29 @@ import { isPending } from "./task-rows";
 
 const MAX_TASKS_TRIED = 20;
 
-function propertiesOfNode({ task, graph }: Standpoint): FieldProperty[] | null {
+/** A list that has become line items since the flow was published shows what it showed before. */
+function laterColumns(worksheet: Worksheet, properties: FieldProperty[]): FieldProperty[] {
+  return propertiesOf(properties).flatMap(({ fieldId: relationFieldId }) => {
+    const field = worksheet.fieldsById.get(relationFieldId)?.field;
+    if (!field || !isLineItems(field) || propertiesOf(properties, relationFieldId).length > 0)
+      return [];
+    const titleId = worksheet.related(field.sourceWorksheetId)?.title.field.fieldId;
+    const shownIds = compact([titleId, ...field.showFieldList, ...field.mergeFieldList]);
+    return uniq(shownIds).map((fieldId) => ({
+      fieldId,
+      relationFieldId,
+      state: FieldState.ReadOnly,
+    }));
+  });
+}
+
+function propertiesOfNode(
+  { task, graph }: Standpoint,
+  { worksheet }: LiveRecord,
+): FieldProperty[] | null {
   const node = task && graph.flowNode[task.nodeId];
-  return node && "properties" in node ? node.properties : null;
+  if (!node || !("properties" in node)) return null;
+  return [...node.properties, ...laterColumns(worksheet, node.properties)];
 }
 
 /** Null where the person's roles show them the record as they do anywhere else. */
@@ -50,7 +74,7 @@ export function formInView(standpoint: Standpoint): TaskForm | null {
   const { ctx, userId, task } = standpoint;
   const record = liveRecordInView(standpoint);
   if (!record) return null;
-  const ofNode = propertiesOfNode(standpoint);
+  const ofNode = propertiesOfNode(standpoint, record);
   const properties = ofNode ?? ownProperties(standpoint, record);
   if (!properties) return { ...record, actor: personActor(userId), showing: null };
   const isOpen = task !== undefined && isPending(task);

@@ -9,7 +9,7 @@ import type { Context } from "@/server/context";
 import { reversed } from "@/server/db/field-storage";
 import { deletedLinks } from "@/server/db/schema/records";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
-import { backfillProgress, uncountedFields } from "../backfill-queue";
+import { isBeingConverted } from "../backfill-queue";
 import { isSameEnd } from "../relations";
 import { countWithSeveral, eraseStorage } from "../tables";
 import { worksheetsReadBy } from "./check-design";
@@ -108,12 +108,10 @@ export function purgeFieldRow(ctx: Context, table: string, row: FieldRow): void 
 }
 
 export function purgeBinnedField(ctx: Context, worksheet: Worksheet, row: FieldRow): void {
-  const successor = worksheet.fieldsById.get(row.fieldId);
-  const isConverting =
-    backfillProgress(ctx, worksheet).some(({ fieldId }) => fieldId === row.fieldId) ||
-    uncountedFields(ctx).some(({ stored }) => stored.no === successor?.no);
-  if (isConverting) {
-    throw new Refusal("这个字段的值还在转换成新的类型，请等转换完成后再彻底删除");
+  if (isBeingConverted(ctx, row.no)) {
+    throw new Refusal(
+      "这个字段的值还在转换成新的类型，请等转换完成后再彻底删除。新字段若也在回收站里，请先恢复或彻底删除它",
+    );
   }
   purgeFieldRow(ctx, worksheet.table, row);
 }
