@@ -49,9 +49,9 @@ function PreviewButton() {
   return (
     <Dialog>
       <DialogTrigger asChild>
-        <Button variant="outline">
-          <Eye className="max-sm:hidden" />
-          预览
+        <Button variant="outline" className="max-[22rem]:px-2">
+          <Eye className="min-[22rem]:max-sm:hidden" />
+          <span className="max-[22rem]:sr-only">预览</span>
         </Button>
       </DialogTrigger>
       <DialogContent className="h-full max-w-240 bg-background pt-3">

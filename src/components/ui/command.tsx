@@ -65,7 +65,8 @@ export function CommandList({ className, ...props }: ComponentProps<typeof List>
   return (
     <List
       label="可选项"
-      className={cn("max-h-72 scroll-py-1 overflow-y-auto p-1", className)}
+      // cmdk keeps the height in a variable. Inherited, each change would restyle every option.
+      className={cn("max-h-72 scroll-py-1 overflow-y-auto p-1 *:[--cmdk-list-height:0]", className)}
       {...props}
     />
   );

@@ -7,7 +7,7 @@ import { Button } from "./button";
 import { IconButton } from "./icon-button";
 import { UndoButtons, type Undoable } from "./undo-buttons";
 
-const ACTIONS = "flex items-center gap-1.5 max-sm:ml-auto";
+const ACTIONS = "flex items-center gap-1.5 max-sm:ml-auto max-[24rem]:gap-0.5";
 
 interface EditorHeaderProps {
   backTo: string;

@@ -29,7 +29,7 @@ import {
 } from "./drawing";
 import { WithLegend } from "./legend";
 import { SeriesTip } from "./series-tip";
-import { CLOSE_BARS, FIGURE, useUncrowdedFigures } from "./use-uncrowded-figures";
+import { CLOSE_BARS, DOT, FIGURE, useUncrowdedFigures } from "./use-uncrowded-figures";
 import { ROUND_STEPS, stackEnds, tickCountFor } from "./value-scale";
 
 /** With more points than this, dots and figures would hide the shape. */
@@ -91,7 +91,7 @@ function SeriesMarks({ chart, series, index, isStacked, onPickAt }: SeriesMarksP
       formatter={(value) => (value ? shortFigureText(series.format, Number(value)) : "")}
     />
   );
-  const dot = isSparse && { r: 3, fill: "var(--card)", fillOpacity: 1 };
+  const dot = isSparse && { className: DOT, r: 3, fill: "var(--card)", fillOpacity: 1 };
   const outline = { ...shared, stroke: color, strokeWidth: 2, dot };
 
   if (chartType === "line" || (chartType === "combo" && index > 0)) {

@@ -1,4 +1,4 @@
-import { RotateCw } from "lucide-react";
+import { CloudAlert } from "lucide-react";
 import { useEffect, useEffectEvent, type ReactNode } from "react";
 import { useBeforeUnload, useBlocker } from "react-router";
 import { confirmAction } from "@/components/ui/ask";
@@ -32,9 +32,14 @@ export function DraftControls({ draft }: { draft: Draft }): ReactNode {
   return (
     <>
       {status === "failed" ? (
-        <Button variant="ghost" size="sm" className="text-destructive" onClick={save}>
-          <RotateCw className="sm:hidden" />
-          <span>
+        <Button
+          variant="ghost"
+          size="sm"
+          className="text-destructive max-[24rem]:bg-destructive/10 pointer-coarse:h-10"
+          onClick={save}
+        >
+          <CloudAlert className="sm:hidden" />
+          <span className="max-[24rem]:sr-only">
             保存失败<span className="max-sm:sr-only">，点击重试</span>
           </span>
         </Button>

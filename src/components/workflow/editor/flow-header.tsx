@@ -29,7 +29,7 @@ export function FlowHeader({ flow, page: current, tools, children }: FlowHeaderP
       <button
         type="button"
         title="重命名"
-        className="min-w-12 truncate rounded-md p-1 -outline-offset-2 hover:bg-accent/70"
+        className="min-w-9 truncate rounded-md p-1 -outline-offset-2 hover:bg-accent/70"
         onClick={() => renameFlow(flow)}
       >
         {flow.name}
