@@ -63,6 +63,8 @@ interface ComboboxProps<Value extends string | number>
   onClear?: () => void;
   options: readonly Option<Value>[];
   placeholder?: string;
+  /** Heads the options where they open as a sheet, on a phone. */
+  listTitle?: string;
 }
 
 /** A select with a search box. */
@@ -72,6 +74,7 @@ export function Combobox<Value extends string | number>({
   onClear,
   options,
   placeholder = "请选择",
+  listTitle,
   searchPlaceholder,
   emptyText,
   onSearch,
@@ -95,7 +98,7 @@ export function Combobox<Value extends string | number>({
           {chosen?.label ?? placeholder}
         </span>
       </ComboboxTrigger>
-      <ComboboxContent onClear={chosen && onClear && clear}>
+      <ComboboxContent label={listTitle} onClear={chosen && onClear && clear}>
         <OptionList
           {...{ options, searchPlaceholder, emptyText, onSearch }}
           chosen={chosen && [chosen.value]}

@@ -36,7 +36,8 @@ function FilterForm({ type, filters, onChange }: FilterProps): ReactNode {
     appId: filters.appId || undefined,
   });
   const emptyText = data ? undefined : (error?.message ?? "正在加载…");
-  const choice = (name: keyof Filters) => ({
+  const choice = (name: keyof Filters, listTitle: string) => ({
+    listTitle,
     placeholder: "不限",
     value: filters[name] || undefined,
     onChange: (value: string) => onChange({ [name]: value }),
@@ -49,14 +50,14 @@ function FilterForm({ type, filters, onChange }: FilterProps): ReactNode {
       </FormRow>
       <FormRow label="流程">
         <Combobox
-          {...choice("flow")}
+          {...choice("flow", "选择流程")}
           emptyText={emptyText}
           options={(data?.flows ?? []).map((flow) => ({ value: flow.flowId, label: flow.name }))}
         />
       </FormRow>
       <FormRow label="发起人">
         <Combobox
-          {...choice("by")}
+          {...choice("by", "选择发起人")}
           emptyText={emptyText}
           options={(data?.initiators ?? []).map((user) => ({
             value: user.userId,
@@ -66,7 +67,7 @@ function FilterForm({ type, filters, onChange }: FilterProps): ReactNode {
       </FormRow>
       {!isQueue(type) && (
         <FormRow label="流程状态">
-          <Combobox {...choice("status")} options={STATUSES} />
+          <Combobox {...choice("status", "选择状态")} options={STATUSES} />
         </FormRow>
       )}
       <DaySpanInput value={filters} onChange={onChange} />

@@ -121,8 +121,10 @@ export function FieldFrame({
           id={inputId && `${inputId}-label`}
           htmlFor={inputId}
           className={cn(
-            "font-medium wrap-anywhere",
-            required && "after:ml-0.5 after:text-destructive after:content-['*'/'']",
+            "relative font-medium wrap-anywhere",
+            // Out of the flow, the star cannot wrap onto a line of its own.
+            required &&
+              "pr-2 after:absolute after:ml-0.5 after:text-destructive after:content-['*'/'']",
           )}
         >
           {field.name}
