@@ -55,9 +55,10 @@ function ConversionSummary(conversion: Conversion) {
         </p>
       )}
       {newOptions.length > 0 && (
-        <p className="line-clamp-3 text-xs text-muted-foreground">
-          将新增选项：{newOptions.join("、")}
-        </p>
+        <div className="grid gap-1 text-xs text-muted-foreground">
+          <p className="line-clamp-3">将新增选项：{newOptions.join("、")}</p>
+          <p>能看到这个字段的人都能看到全部选项，即使他只能查看部分记录。</p>
+        </div>
       )}
       {samples.length > 0 && !isComputed(field) && (
         <ul

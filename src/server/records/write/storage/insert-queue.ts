@@ -22,7 +22,9 @@ const layoutOf = perWorksheet((worksheet) => {
       storage,
       empty: kind === "boolean" ? false : null,
     })),
-    aside: worksheet.fields.filter((stored) => "table" in stored.storage && !isRelation(stored.field)),
+    aside: worksheet.fields.filter(
+      (stored) => "table" in stored.storage && !isRelation(stored.field),
+    ),
     width: columns.length,
     fullLength: columns.length * rowsPerStatement,
     insertOne: `${insert} ${row}`,
