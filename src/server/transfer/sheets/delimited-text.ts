@@ -157,7 +157,8 @@ export async function surveyText(path: string, name: string): Promise<Sheet> {
     isAllUtf8 &&= readsAsUtf8(chunk);
   }
   const encoding = encodingOf(head, isAllUtf8);
-  const sample = new TextDecoder(encoding).decode(head);
+  // As part of a stream, since the head may end inside a character.
+  const sample = new TextDecoder(encoding).decode(head, { stream: true });
   if (sample.includes("\0"))
     throw new Refusal(
       "这不是 CSV 文本文件，可能是扩展名不对或文件已损坏。请用 Excel 或 WPS 打开后另存一份",
