@@ -5,7 +5,7 @@ import { onStopSignal, reportCrash } from "../process";
  * The server runs on a thread whose heap we size. Node sizes the first thread's by the machine, and lets
  * a large heap hold three times as much garbage as data. Each call leaves some, in its web streams.
  */
-const resourceLimits = { maxOldGenerationSizeMb: 1024, maxYoungGenerationSizeMb: 12 };
+const resourceLimits = { maxOldGenerationSizeMb: 1024, maxYoungGenerationSizeMb: 24 };
 
 if (isMainThread) {
   const server = new Worker(new URL(import.meta.url), { resourceLimits });

@@ -10,7 +10,8 @@ import { compile, type CompiledQuery } from "@/server/db/connection";
 import { databasePool } from "./pools";
 import type { TimedRows } from "./reader.worker";
 
-const THREADS = clamp(availableParallelism() - 1, 1, 3);
+/** Each takes some 20 MB. One core is left to the server's thread, and one to V8's collector and compiler. */
+const THREADS = clamp(availableParallelism() - 2, 1, 3);
 const IDLE_THREAD_MS = 30_000;
 /** Quicker than this, a statement holds up others less than waking a thread would delay it. */
 const QUICK_MS = 2.5;
