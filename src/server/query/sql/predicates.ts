@@ -42,7 +42,8 @@ function textSql(source: Source, stored: StoredField, match: TextMatch, words: s
       (word) =>
         // LIKE would stop reading at a NUL, and so match more than was asked.
         !word.includes("\0") &&
-        sql`${value} like ${PATTERNS[match](word.replace(/[\\%_]/g, "\\$&"))} escape '\\'`,
+        // Without the plus, SQLite would prepare the statement again for each pattern.
+        sql`${value} like +${PATTERNS[match](word.replace(/[\\%_]/g, "\\$&"))} escape '\\'`,
     ),
   );
 }

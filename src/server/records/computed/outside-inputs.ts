@@ -5,7 +5,7 @@ import { changesDaily, isComputed } from "@/lib/fields/registry";
 import { summaryConditions } from "@/lib/fields/types/computed/summary";
 import type { ValueKind } from "@/lib/fields/values";
 import { namesForeignMoney } from "@/lib/filters/meanings";
-import { DatePrecision } from "@/lib/time/wall-clock";
+import { DatePrecision, MINUTE_MS } from "@/lib/time/wall-clock";
 import type { BackgroundJob, Context } from "@/server/context";
 import { cached } from "@/server/db/cached";
 import { settings } from "@/server/db/schema/org";
@@ -98,7 +98,14 @@ const changedInputs = (ctx: Context): [string, OutsideInput][] =>
     ([name, input]) => input.fingerprint(ctx) !== lastFingerprints(ctx).get(name),
   );
 
-export const hasChangedInputs = (ctx: Context): boolean => changedInputs(ctx).length > 0;
+const hasChangedIn = cached(
+  [outsideInputs, settings, cascadeSets, ...DIRECTORY_TABLES],
+  (ctx, _minute: string) => changedInputs(ctx).length > 0,
+);
+
+/** Every call asks. A day begins on a whole minute, and the other inputs are all in tables. */
+export const hasChangedInputs = (ctx: Context): boolean =>
+  hasChangedIn(ctx, String(Math.floor(ctx.clock.now() / MINUTE_MS)));
 
 /** The stored fields that read some of these inputs, each with those that it reads. */
 function readersOf(ctx: Context, inputs: [string, OutsideInput][]) {
