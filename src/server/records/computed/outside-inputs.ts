@@ -98,9 +98,9 @@ const changedInputs = (ctx: Context): [string, OutsideInput][] =>
     ([name, input]) => input.fingerprint(ctx) !== lastFingerprints(ctx).get(name),
   );
 
-const hasChangedIn = cached(
+const hasChangedIn = cached<[minute: string], boolean>(
   [outsideInputs, settings, cascadeSets, ...DIRECTORY_TABLES],
-  (ctx, _minute: string) => changedInputs(ctx).length > 0,
+  (ctx) => changedInputs(ctx).length > 0,
 );
 
 /** Every call asks. A day begins on a whole minute, and the other inputs are all in tables. */
