@@ -65,6 +65,10 @@ test("a deleted field names its users and comes back, and a new type shows its l
   await expect(question).toContainText("双倍");
   await button(question, "删除").click();
   await button(page, "重量（文本）").click();
+  await choose(labelled(page, "字段类型"), "单选");
+  await button(page, "保存").click();
+  await expect(question).toContainText("都能看到全部选项");
+  await button(question, "取消").click();
   await choose(labelled(page, "字段类型"), "数值");
   await button(page, "保存").click();
   await expect(question).toContainText("2 个值中有 1 个无法原样转换");

@@ -3,7 +3,7 @@ import { api } from "@/hooks/api/api";
 import type { Field } from "@/lib/fields/field";
 import { fieldIn } from "@/lib/fields/find-field";
 import { isRelation } from "@/lib/fields/guards";
-import { isComputed, typeLabel } from "@/lib/fields/registry";
+import { isComputed, kindOf, typeLabel } from "@/lib/fields/registry";
 import { UNTITLED } from "@/lib/fields/values";
 import type { RetypePreview } from "@/lib/worksheets/definition";
 import { fieldChangeOf } from "./use-design-draft";
@@ -55,10 +55,14 @@ function ConversionSummary(conversion: Conversion) {
         </p>
       )}
       {newOptions.length > 0 && (
-        <div className="grid gap-1 text-xs text-muted-foreground">
-          <p className="line-clamp-3">将新增选项：{newOptions.join("、")}</p>
-          <p>能看到这个字段的人都能看到全部选项，即使他只能查看部分记录。</p>
-        </div>
+        <p className="line-clamp-3 text-xs text-muted-foreground">
+          将新增选项：{newOptions.join("、")}
+        </p>
+      )}
+      {kindOf(field) === "choice" && kindOf(saved) !== "choice" && (
+        <p className="text-xs text-muted-foreground">
+          能看到这个字段的人都能看到全部选项，即使他只能查看部分记录。
+        </p>
       )}
       {samples.length > 0 && !isComputed(field) && (
         <ul

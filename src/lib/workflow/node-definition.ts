@@ -1,9 +1,10 @@
 import * as z from "zod";
 import type { Field } from "@/lib/fields/field";
+import type { ValueKind } from "@/lib/fields/values";
 import type { LaneType, NodeType } from "./codes";
 import type { FlowGraph } from "./graph";
 import { declaredListSchema, type Declared, type NodeOutput } from "./outputs";
-import { idOrBlank, type Reference } from "./references";
+import { idOrBlank, type Operand, type Reference, type ValueRef } from "./references";
 import { statusFieldSchema } from "./status-field";
 import type { Warning } from "./warnings";
 
@@ -48,6 +49,12 @@ export interface FlowScope {
 
 export type NodeCategory = "trigger" | "data" | "people" | "control" | "outside";
 
+export type KindFinder = (ref: ValueRef) => ValueKind | undefined;
+type NamedOperand = Operand & { name: string };
+
+export const isNumberOrText = (kind: ValueKind | undefined): boolean =>
+  kind === "number" || kind === "text";
+
 export interface NodeDefinition<Node> {
   label: string;
   category: NodeCategory;
@@ -71,6 +78,13 @@ export interface NodeDefinition<Node> {
   repeatsEffect?(node: Node): boolean;
   output?(node: Node, scope: FlowScope): NodeOutput;
   references?(node: Node): Reference[];
+  /**
+   * What one of its values is worked out from, with every amount in RMB. Null for a value that it
+   * only passes on. `kindAt` tells what a reference holds.
+   */
+  workedOutFrom?(node: Node, ref: ValueRef, kindAt: KindFinder): Reference[] | null;
+  /** The parameters that it can set, if not the flow's own, and what it gives them. */
+  setsParameters?(node: Node, scope: FlowScope): { declared?: Declared[]; given: NamedOperand[] };
   /** Broken references are found for all nodes alike, before this is asked. */
   warning?(node: Node, scope: FlowScope): Warning | null;
 }

@@ -17,6 +17,9 @@ export const setParameter = defineNode({
     fields: fieldWritesSchema,
   }),
   repeatsEffect: (node) => node.fields.some(accumulates),
+  setsParameters: (node) => ({
+    given: node.fields.map((write) => ({ ...write, name: write.fieldId })),
+  }),
   references: (node) => refsInOperands(node.fields),
   warning: (node, scope) =>
     needs(node.fields.length, "请选择要更新的参数") ??

@@ -38,6 +38,10 @@ export const subProcess = defineNode({
     return valuesOutput([...COUNTS, ...declaredFields(child?.parameters ?? [])]);
   },
   repeatsEffect: () => true,
+  setsParameters: (node, scope) => ({
+    declared: scope.catalog.childFlow(node.childFlowId)?.parameters ?? [],
+    given: node.inputs,
+  }),
   references: (node) => [...wholeNode(node.sourceNodeId), ...refsInOperands(node.inputs)],
   warning: (node, scope) => {
     const child = scope.catalog.childFlow(node.childFlowId);

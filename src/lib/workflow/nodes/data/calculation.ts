@@ -6,7 +6,7 @@ import { inspectFormula } from "@/lib/formula/calculate";
 import { FormulaError } from "@/lib/formula/formula-error";
 import { DistanceUnit } from "@/lib/time/date-distance";
 import { parseOffset } from "@/lib/time/date-offset";
-import { Aggregate, picksOne } from "@/lib/records/statistic";
+import { Aggregate, onlyCounts, picksOne } from "@/lib/records/statistic";
 import { CalculationType, NodeType } from "../../codes";
 import { defineNode, nodeSchema, type FlowScope } from "../../node-definition";
 import { fieldOfOutput, FREE_DECIMALS, outputField, valuesOutput } from "../../outputs";
@@ -21,6 +21,7 @@ import {
   tokenOf,
   valueRefSchema,
   wholeNode,
+  type Reference,
 } from "../../references";
 import { checkSource, needs, wrongIf, type Warning } from "../../warnings";
 
@@ -72,6 +73,18 @@ function checkFormula(node: Calculation, scope: FlowScope): Warning | null {
     : wrongIf(type !== "number", `${CALCULATION_FAULT}：公式的结果须是数值`);
 }
 
+function inputsOf(node: z.output<typeof schema>): Reference[] {
+  const { sourceNodeId: nodeId, summaryFieldId: fieldId } = node;
+  const inFormula = refsInTemplate(formulaOf(node));
+  return {
+    [CalculationType.Numeric]: inFormula,
+    [CalculationType.DateAdd]: [...refsInOperands([node.startDate]), ...inFormula],
+    [CalculationType.DateDifference]: refsInOperands([node.startDate, node.endDate]),
+    [CalculationType.Count]: wholeNode(nodeId),
+    [CalculationType.Aggregate]: nodeId && fieldId ? [{ nodeId, fieldId }] : wholeNode(nodeId),
+  }[node.calHandleType];
+}
+
 export const calculation = defineNode({
   label: "运算",
   category: "data",
@@ -90,17 +103,11 @@ export const calculation = defineNode({
         : outputField("value", name, FieldType.Number, { decimals, thousandth: !isWhole }),
     ]);
   },
-  references: (node) => {
-    const { sourceNodeId: nodeId, summaryFieldId: fieldId } = node;
-    const inFormula = refsInTemplate(formulaOf(node));
-    return {
-      [CalculationType.Numeric]: inFormula,
-      [CalculationType.DateAdd]: [...refsInOperands([node.startDate]), ...inFormula],
-      [CalculationType.DateDifference]: refsInOperands([node.startDate, node.endDate]),
-      [CalculationType.Count]: wholeNode(nodeId),
-      [CalculationType.Aggregate]: nodeId && fieldId ? [{ nodeId, fieldId }] : wholeNode(nodeId),
-    }[node.calHandleType];
-  },
+  references: inputsOf,
+  workedOutFrom: (node) =>
+    node.calHandleType === CalculationType.Aggregate && onlyCounts(node.summaryType)
+      ? []
+      : inputsOf(node),
   warning: (node, scope) =>
     ({
       [CalculationType.Numeric]: () =>

@@ -3,12 +3,13 @@ import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { DatePrecision } from "@/lib/time/wall-clock";
 import { FlowLimit, GetMultiType, NodeType } from "../../codes";
-import { defineNode, nodeSchema, recordsOutput } from "../../node-definition";
+import { defineNode, isNumberOrText, nodeSchema, recordsOutput } from "../../node-definition";
 import {
   COUNT,
   declaredFields,
   declaredListSchema,
   outputField,
+  Own,
   type NodeOutput,
 } from "../../outputs";
 import {
@@ -58,6 +59,11 @@ export const getRecords = defineNode({
       [GetMultiType.Array]: () => itemsOutput([...declaredFields(node.outputs), WHOLE_ITEM]),
       [GetMultiType.Days]: () => itemsOutput([DAY]),
     })[node.getMultiType](),
+  workedOutFrom: (node, ref, kindAt) => {
+    const isRead = ref.fieldId !== Own.Count && isNumberOrText(kindAt(ref));
+    if (!isRead || node.getMultiType !== GetMultiType.Array) return null;
+    return node.from ? [node.from] : [];
+  },
   references: (node) => [
     ...{
       [GetMultiType.Worksheet]: [],

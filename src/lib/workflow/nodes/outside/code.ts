@@ -1,6 +1,6 @@
 import * as z from "zod";
 import { CodeType, NodeType } from "../../codes";
-import { defineNode, nodeSchema } from "../../node-definition";
+import { defineNode, isNumberOrText, nodeSchema } from "../../node-definition";
 import { declaredFields, declaredListSchema, valuesOutput } from "../../outputs";
 import { namedOperandsSchema, refsInOperands } from "../../references";
 import { checkNames, needs } from "../../warnings";
@@ -20,6 +20,13 @@ export const code = defineNode({
     outputs: declaredListSchema,
   }),
   output: (node) => valuesOutput(declaredFields(node.outputs)),
+  // An amount that is written into text is not exchanged: it names its currency instead.
+  workedOutFrom: (node, ref, kindAt) =>
+    isNumberOrText(kindAt(ref))
+      ? node.inputs.flatMap((input) =>
+          refsInOperands([input]).filter((source) => input.from || kindAt(source) !== "money"),
+        )
+      : null,
   references: (node) => refsInOperands(node.inputs),
   warning: (node) =>
     needs(node.codeScript.trim(), "请编写代码") ??
