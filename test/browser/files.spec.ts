@@ -44,14 +44,25 @@ test("attachments upload, retry after a failure, and preview in the page", async
   await panel.getByRole("button", { name: "移除" }).last().click();
   await panel.getByRole("button", { name: "重试" }).click();
   await panel.getByRole("button", { name: "确定" }).click();
-  await page.getByRole("button", { name: "提交", exact: true }).click();
 
-  const refusal = { json: { ret: 0, msg: "暂时不能读取" } };
-  await page.route(/file\/(inner\/)?view/, (route) => route.fulfill(refusal));
-  await page.getByRole("grid").getByTitle("照片.png").click();
+  // The picture is refused in the middle of a press on its thumbnail, which turns into an icon.
+  let refuse;
+  const pressed = new Promise((resolve) => (refuse = resolve));
+  await page.route(/file\/(inner\/)?view/, async (route) => {
+    await pressed;
+    await route.fulfill({ json: { ret: 0, msg: "暂时不能读取" } });
+  });
+  await page.getByRole("button", { name: "提交", exact: true }).click();
+  const thumbnail = page.getByRole("grid").getByTitle("照片.png");
+  await expect(thumbnail.locator("img")).toBeAttached();
+  await thumbnail.hover();
+  await page.mouse.down();
+  refuse();
+  await expect(thumbnail.locator("svg")).toBeVisible();
+  await page.mouse.up();
   const overlay = page.getByRole("dialog");
   await expect(overlay.getByRole("alert")).toHaveText("暂时不能读取");
-  await page.unrouteAll();
+  await page.unrouteAll({ behavior: "wait" });
   await overlay.getByRole("button", { name: "重试" }).click();
   await overlay.getByRole("button", { name: "放大" }).click();
   await expect(overlay.getByAltText("照片.png")).toHaveCSS("scale", "1.2");

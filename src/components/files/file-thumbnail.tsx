@@ -33,6 +33,9 @@ const LOOKS = new Map(
 );
 const OTHER = { Icon: File, tone: "bg-muted text-muted-foreground" };
 
+/** The picture may give way to the icon during a press, and the click must still reach what holds them. */
+const FRAME = "pointer-events-none shrink-0 rounded-sm";
+
 interface FileThumbnailProps {
   /** One that is still being uploaded has only its name. */
   file: Pick<FileValue, "fileName"> & Partial<FileValue>;
@@ -49,14 +52,14 @@ export function FileThumbnail({ file, proof, className }: FileThumbnailProps): R
         alt=""
         loading="lazy"
         draggable={false}
-        className={cn("shrink-0 rounded-sm border bg-muted object-cover", className)}
+        className={cn(FRAME, "border bg-muted object-cover", className)}
         onError={() => setFailedId(file.fileId)}
       />
     );
   }
   const { Icon, tone } = LOOKS.get(extensionOf(file.fileName)) ?? OTHER;
   return (
-    <span className={cn("grid shrink-0 place-items-center rounded-sm", tone, className)}>
+    <span className={cn(FRAME, "grid place-items-center", tone, className)}>
       <Icon />
     </span>
   );

@@ -2,8 +2,14 @@ import { range } from "es-toolkit";
 import type { ComponentProps, ReactNode } from "react";
 import { cn } from "@/lib/class-names";
 
+/** It lets presses through, as a browser drops a click if what was pressed is gone by the release. */
 export function Skeleton({ className, ...props }: ComponentProps<"div">): ReactNode {
-  return <div className={cn("animate-pulse rounded-md bg-accent", className)} {...props} />;
+  return (
+    <div
+      className={cn("pointer-events-none animate-pulse rounded-md bg-accent", className)}
+      {...props}
+    />
+  );
 }
 
 /** Stands in for a list, table or form that is loading. */

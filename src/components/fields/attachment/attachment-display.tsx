@@ -11,7 +11,7 @@ import { useFileProof } from "./use-file-proof";
 const AttachmentTiles = onDemand(() => import("./attachment-tiles"), <Skeleton className="h-12" />);
 const FileThumbnail = onDemand(
   async () => ({ default: (await import("@/components/files/file-thumbnail")).FileThumbnail }),
-  <span className="block size-6 rounded-sm bg-muted" />,
+  <Skeleton className="size-6 rounded-sm" />,
 );
 
 const FILES_IN_CELL = 4;

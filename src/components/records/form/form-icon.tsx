@@ -3,7 +3,7 @@ import { onDemand } from "@/components/ui/lazy";
 
 const NamedIcon = onDemand(
   async () => ({ default: (await import("@/components/ui/named-icon")).NamedIcon }),
-  <span className="size-4 shrink-0" />,
+  <span className="pointer-events-none size-4 shrink-0" />,
 );
 
 /** Few forms name an icon, so only those fetch the set. */
