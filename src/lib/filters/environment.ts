@@ -1,4 +1,5 @@
 import type { ExchangeRates } from "@/lib/fields/currency";
+import type { Ids } from "./predicate";
 import type { Subject } from "./subject";
 
 /** What only the server can look up. */
@@ -8,7 +9,7 @@ export interface FilterDirectory {
   /** The same, with all that are over it. */
   above(subject: Subject, id: string): string[];
   /** The people of these departments and those under them. */
-  membersOf(departmentIds: string[]): string[];
+  membersOf(departmentIds: string[]): Ids;
 }
 
 /** What a condition may refer to besides the record. */

@@ -16,6 +16,7 @@ import {
   anyOf,
   not,
   type Comparison,
+  type Ids,
   type Predicate,
   type Test,
   type TextMatch,
@@ -258,8 +259,8 @@ export function namesNobody(
   return (kind === "member" || kind === "department") && idsOf(condition, environment).length === 0;
 }
 
-const holdsAny = (subject: Subject, ids: string[]): Predicate =>
-  ids.length > 0 && on(subject, { is: "anyOf", ids });
+const holdsAny = (subject: Subject, wanted: Ids): Predicate =>
+  wanted.ids.length > 0 && on(subject, { is: "anyOf", ...wanted });
 
 const byId: Meaning = (subject, condition, environment) => {
   const ids = idsOf(condition, environment);
@@ -267,7 +268,7 @@ const byId: Meaning = (subject, condition, environment) => {
     return on(subject, { is: "sameSet", ids });
   }
   const suits = condition.filterType === F.Equal || condition.filterType === F.Contains;
-  return suits ? holdsAny(subject, ids) : undefined;
+  return suits ? holdsAny(subject, { ids }) : undefined;
 };
 
 const inTree: Meaning = (subject, condition, environment) => {
@@ -277,19 +278,22 @@ const inTree: Meaning = (subject, condition, environment) => {
   }
   const direction = filterType === F.Belongs ? "below" : "above";
   const reach = (id: string) => environment.directory?.[direction](subject, id) ?? id;
-  return holdsAny(subject, idsOf(condition, environment).flatMap(reach));
+  return holdsAny(subject, { ids: idsOf(condition, environment).flatMap(reach) });
 };
 
 const member: Meaning = (subject, condition, environment) => {
   const { filterType } = condition;
   const named = idsOf(condition, environment);
-  const people = filterType === F.Belongs ? (environment.directory?.membersOf(named) ?? []) : named;
+  const people =
+    filterType === F.Belongs
+      ? (environment.directory?.membersOf(named) ?? { ids: [] })
+      : { ids: named };
   if (!subject.isViewer) {
     return filterType === F.Belongs
       ? holdsAny(subject, people)
       : byId(subject, condition, environment);
   }
-  return viewerIs(filterType, environment.userId === null ? [] : [environment.userId], people);
+  return viewerIs(filterType, environment.userId === null ? [] : [environment.userId], people.ids);
 };
 
 function viewerIs(filterType: FilterType, held: string[], wanted: string[]): boolean | undefined {

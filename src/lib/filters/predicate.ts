@@ -3,6 +3,19 @@ import { sumBy } from "es-toolkit";
 export type Comparison = "=" | "<" | "<=" | ">" | ">=";
 export type TextMatch = "contains" | "starts" | "ends" | "equals";
 
+/** These people, those directly in these departments, and those directly under these managers. */
+export interface Circle {
+  userIds: string[];
+  departmentIds: string[];
+  managerIds: string[];
+}
+
+export interface Ids {
+  ids: string[];
+  /** Exactly the same people, by their place in the directory. There may be thousands. */
+  circle?: Circle;
+}
+
 /** One question about a value. Only `empty` and `unrated` can hold for an empty one. */
 export type Test =
   | { is: "empty" }
@@ -14,8 +27,9 @@ export type Test =
   /** A computed value that lacks an exchange rate, or money in one of these currencies. */
   | { is: "unrated"; codes: string[] }
   | { is: "ticked" }
+  | ({ is: "anyOf" } & Ids)
   /** `anyBut` asks for some id that is not listed. */
-  | { is: "anyOf" | "anyBut" | "sameSet"; ids: string[] }
+  | { is: "anyBut" | "sameSet"; ids: string[] }
   /** A related record's title holds any of the words. */
   | { is: "titled"; words: string[] };
 

@@ -1,11 +1,11 @@
 import { once } from "es-toolkit";
 import { SystemField } from "@/lib/fields/system-fields";
 import type { Condition } from "@/lib/filters/condition";
-import { allOf, anyOf, not, type Predicate } from "@/lib/filters/predicate";
+import { allOf, anyOf, not, type Ids, type Predicate } from "@/lib/filters/predicate";
 import { Level } from "@/lib/roles/level";
 import { sheetRightOf, type Role, type SheetRight } from "@/lib/roles/role";
 import type { Context } from "@/server/context";
-import { teamOf } from "@/server/org/directory";
+import { teamOf } from "@/server/org/circles";
 import { savedPredicate } from "@/server/query/conditions";
 import { undecidableRows } from "@/server/query/conversions";
 import { viewsOf } from "@/server/query/views";
@@ -110,9 +110,9 @@ export function allowsInView(right: SheetRight | null, viewId: string, action: A
 }
 
 /** Whose records a level short of "all" reaches. */
-function peopleAt({ ctx, actor: { userId } }: Asker, level: Level): string[] {
-  if (userId === null) return [];
-  return level === Level.Team ? teamOf(ctx, userId) : [userId];
+function peopleAt({ ctx, actor: { userId } }: Asker, level: Level): Ids {
+  if (userId === null) return { ids: [] };
+  return level === Level.Team ? teamOf(ctx, userId) : { ids: [userId] };
 }
 
 function roleHolding(asker: Asker, worksheet: Worksheet, role: Role): Holding | null {
@@ -153,7 +153,7 @@ function grantHolding(asker: Asker, worksheet: Worksheet, grant: Grant): Holding
   const scope = (rows: RowScope | null, orJoined: boolean): Predicate =>
     rows !== null &&
     allOf([
-      !rows.userIds || tiedTo(worksheet, rows.userIds, orJoined),
+      !rows.userIds || tiedTo(worksheet, { ids: rows.userIds }, orJoined),
       resolve(rows.conditions ?? []),
       !rows.rowIds || {
         fieldId: SystemField.RowId,

@@ -3,7 +3,7 @@ import { isMemberField } from "@/lib/fields/guards";
 import { behavesAs } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { MemberPermission } from "@/lib/fields/types/input/member";
-import { anyOf, type Predicate } from "@/lib/filters/predicate";
+import { anyOf, type Ids, type Predicate } from "@/lib/filters/predicate";
 import type { Context } from "@/server/context";
 import { listStorageOf, reversed } from "@/server/db/field-storage";
 import { clearLens, rowIdSql, tableSql, type Place } from "@/server/query/source";
@@ -44,12 +44,12 @@ export function tyingFieldIds(worksheet: Worksheet, orJoined: boolean): string[]
 }
 
 /** Rows that one of these people owns or, with `orJoined`, is a member of. */
-export function tiedTo(worksheet: Worksheet, userIds: string[], orJoined: boolean): Predicate {
-  if (userIds.length === 0) return false;
+export function tiedTo(worksheet: Worksheet, people: Ids, orJoined: boolean): Predicate {
+  if (people.ids.length === 0) return false;
   return anyOf(
     tyingFieldIds(worksheet, orJoined).map((fieldId) => ({
       fieldId,
-      test: { is: "anyOf", ids: userIds },
+      test: { is: "anyOf", ...people },
     })),
   );
 }

@@ -35,8 +35,8 @@ export interface RowRights extends FieldRights {
 function tiesOf({ worksheet, actor, isAdmin }: Rights): { owned: Reach; joined: Reach } {
   if (isAdmin || actor.userId === null) return { owned: NO_ROW, joined: NO_ROW };
   return {
-    owned: { predicate: tiedTo(worksheet, [actor.userId], false) },
-    joined: { predicate: tiedTo(worksheet, [actor.userId], true) },
+    owned: { predicate: tiedTo(worksheet, { ids: [actor.userId] }, false) },
+    joined: { predicate: tiedTo(worksheet, { ids: [actor.userId] }, true) },
   };
 }
 

@@ -9,7 +9,8 @@ import { groupsOf, listedMembers, rolesOf, toGroupValue } from "@/server/access/
 import { tyingFieldIds } from "@/server/access/reach";
 import { rowRights } from "@/server/access/row-rights";
 import type { Context } from "@/server/context";
-import { teamOf, toMemberValue, type Person } from "@/server/org/directory";
+import { teamOf } from "@/server/org/circles";
+import { toMemberValue, type Person } from "@/server/org/directory";
 import { requirePerson } from "@/server/org/references";
 import type { Worksheet } from "@/server/query/worksheet";
 import { readStored, recordMissing } from "@/server/records/read/stored";
@@ -40,7 +41,7 @@ function tieOf({ ctx, person, worksheet, values }: Question, orTeam: boolean): s
   const own = holders.find(({ userId }) => userId === person.id);
   if (own) return `本人是${own.post}`;
   if (!orTeam) return null;
-  const below = holders.find(({ userId }) => teamOf(ctx, person.id).includes(userId));
+  const below = holders.find(({ userId }) => teamOf(ctx, person.id).ids.includes(userId));
   return below ? `下属${toMemberValue(ctx, below.userId).name}是${below.post}` : null;
 }
 

@@ -190,18 +190,6 @@ export const reportsOf = cached([users], (ctx, userId: string): string[] =>
   ),
 );
 
-/** A person, their reports, and everyone in or under the departments that they lead. */
-export const teamOf = cached(DIRECTORY_TABLES, (ctx, userId: string): string[] => {
-  const led = allDepartments(ctx).filter(({ leaderUserIds }) => leaderUserIds.includes(userId));
-  const branch = departmentsBelow(
-    ctx,
-    led.map(({ id }) => id),
-  );
-  // Records that still name someone who has left stay in their manager's sight.
-  const members = membersOfDepartments(ctx, branch, { withResigned: true });
-  return uniq([userId, ...reportsOf(ctx, userId), ...members]);
-});
-
 /** For pseudo-users too. */
 export function toMemberValue(ctx: Context, id: string): MemberValue {
   const person = findPerson(ctx, id);

@@ -11,8 +11,8 @@ import {
   departmentsBelow,
   findPerson,
   formerDepartmentsBelow,
-  membersOfDepartments,
 } from "@/server/org/directory";
+import { peopleUnder } from "@/server/org/circles";
 import { orgNow, orgSettings } from "@/server/org/settings";
 import { cascadeTree } from "./cascade-tree";
 import { clearLens } from "./source";
@@ -32,8 +32,7 @@ function directoryOf(ctx: Context): FilterDirectory {
         : cascadeTree(ctx, sourceId)
             .pathTo(id)
             .map((option) => option.id),
-    membersOf: (departmentIds) =>
-      membersOfDepartments(ctx, departmentsBelow(ctx, departmentIds), { withResigned: true }),
+    membersOf: (departmentIds) => peopleUnder(ctx, departmentIds),
   };
 }
 

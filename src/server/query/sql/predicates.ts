@@ -20,6 +20,7 @@ import { relatedSource, rowIdSql, tableSql, type Source } from "../source";
 import { unratedSql } from "../unrated";
 import { holdsWord } from "../words";
 import type { StoredField } from "../worksheet";
+import { isOneOf } from "./circles";
 import { currencySql, dateTextSql, isInstant, rateSql, shownListSql, valueSql } from "./values";
 import { asSql, every, isAmong, rowNumbers, some, unless, type Where } from "./where";
 
@@ -120,7 +121,7 @@ function testSql(source: Source, stored: StoredField, test: Test): Where {
     case "ticked":
       return sql`${valueSql(source, stored)} = 1`;
     case "anyOf":
-      return holdsItem(source, stored, (item) => isAmong(item, test.ids));
+      return holdsItem(source, stored, (item) => isOneOf(source, item, test));
     case "anyBut":
       return holdsItem(
         source,
