@@ -67,6 +67,11 @@ export interface Call<
   transport: Via;
   /** A timer asks it, and no person waits for the reply, so long jobs need not make way. */
   isPolled?: boolean;
+  /**
+   * Its handler waits for just the outdated values that it reads. Any other call waits for all that
+   * its app could read, which is slower but cannot be forgotten.
+   */
+  awaitsOwnValues?: boolean;
   input: In;
   output: Out;
 }

@@ -1,4 +1,5 @@
 import { compact } from "es-toolkit";
+import type { Page } from "@/lib/api/page";
 import { changesDaily } from "@/lib/fields/registry";
 import type { Context } from "@/server/context";
 import { targetOf } from "@/server/query/source";
@@ -35,16 +36,19 @@ const usesRecords = ({ path, call }: Route, input: Input): boolean =>
   !call.isPolled &&
   (path.startsWith("/apprun/") || (path.startsWith("/common/") && Boolean(input.worksheetId)));
 
-/** A call that names no app, such as the to-do list, may come to any. */
-function reachOf(ctx: Context, input: Input): (at: FieldAt) => boolean {
-  const appIds = compact(
+const appsNamedIn = (ctx: Context, input: Input): string[] =>
+  compact(
     Object.entries(APP_NAMED_BY).map(([key, appOf]) =>
       typeof input[key] === "string" ? appOf(ctx, input[key]) : undefined,
     ),
   );
-  return ({ worksheet }) =>
-    appIds.length === 0 || appIds.some((id) => appIdsReachedFrom(ctx, id).has(worksheet.appId));
-}
+
+type FieldTest = (at: FieldAt) => boolean;
+
+const reachOf =
+  (ctx: Context, appIds: string[]): FieldTest =>
+  ({ worksheet }) =>
+    appIds.some((id) => appIdsReachedFrom(ctx, id).has(worksheet.appId));
 
 /** A write to one worksheet adds records there, or to those that it links. */
 function mayAddTo(ctx: Context, { worksheetId }: Input, { worksheet: { id } }: FieldAt): boolean {
@@ -52,25 +56,43 @@ function mayAddTo(ctx: Context, { worksheetId }: Input, { worksheet: { id } }: F
   return !named || named.id === id || named.fields.some((one) => targetOf(named, one)?.id === id);
 }
 
-/** What is computed from these is redone in the same slices, and lies within the same reach. */
-const yesterdaysFields = (ctx: Context): FieldAt[] =>
-  [...outdatedFields(ctx).values()].filter(({ stored }) => changesDaily(stored.field));
+const isSettled = (ctx: Context): boolean =>
+  !hasChangedInputs(ctx) && outdatedFields(ctx).size + uncountedFields(ctx).length === 0;
+
+const isOutdated = (ctx: Context, matters: FieldTest): boolean =>
+  [...outdatedFields(ctx).values()].some(matters);
 
 /**
- * Holds a call back while it might show or judge by yesterday's values, or need an auto number that
- * cannot be given yet. Calls to other apps go on.
+ * Holds a call back while it might show or judge by yesterday's values or an old name, or need an
+ * auto number that cannot be given yet. Calls to other apps go on.
  */
 export async function awaitCurrentValues(ctx: Context, route: Route, sent: unknown): Promise<void> {
-  const isSettled =
-    !hasChangedInputs(ctx) && outdatedFields(ctx).size + uncountedFields(ctx).length === 0;
   const input = sent as Input;
-  if (isSettled || !usesRecords(route, input)) return;
-  const reaches = reachOf(ctx, input);
+  if (isSettled(ctx) || !usesRecords(route, input)) return;
+  const { awaitsOwnValues, effect } = route.call;
+  const appIds = appsNamedIn(ctx, input);
+  // A call that names no app, such as a batch of approvals, may come to any.
+  const reaches = appIds.length > 0 || awaitsOwnValues ? reachOf(ctx, appIds) : () => true;
   await noticeOutsideInputs(ctx, reaches);
-  const mayNumber = (at: FieldAt): boolean =>
-    route.call.effect !== "read" && reaches(at) && mayAddTo(ctx, input, at);
-  await awaitBackfills(
+  // The date may decide who sees what, so everyone waits for that. Its readers share its slices.
+  const matters: FieldTest = (at) =>
+    reaches(at) && (!awaitsOwnValues || changesDaily(at.stored.field));
+  const mayNumber: FieldTest = (at) => effect !== "read" && reaches(at) && mayAddTo(ctx, input, at);
+  await awaitBackfills(ctx, () => isOutdated(ctx, matters) || uncountedFields(ctx).some(mayNumber));
+}
+
+/** For a list that tells which apps it shows only once it is read. */
+export async function readCurrent<Item extends { appId: string }>(
+  ctx: Context,
+  read: () => Page<Item>,
+): Promise<Page<Item>> {
+  const page = read();
+  if (isSettled(ctx)) return page;
+  const reaches = reachOf(
     ctx,
-    () => yesterdaysFields(ctx).some(reaches) || uncountedFields(ctx).some(mayNumber),
+    page.records.map(({ appId }) => appId),
   );
+  await noticeOutsideInputs(ctx, reaches);
+  await awaitBackfills(ctx, () => isOutdated(ctx, reaches));
+  return read();
 }

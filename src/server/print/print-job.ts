@@ -35,10 +35,8 @@ import type { Context } from "@/server/context";
 import { findPerson } from "@/server/org/directory";
 import { orgNow, orgSettings } from "@/server/org/settings";
 import { selectIds } from "@/server/query/selection";
-import { targetOf } from "@/server/query/source";
 import { lacksRate } from "@/server/query/unrated";
 import { fieldsFor } from "@/server/records/read/fields";
-import { awaitFields } from "@/server/records/computed/refresh";
 import { openReading, readRecords } from "@/server/records/read/records";
 import { selectRelated } from "@/server/records/read/related";
 import { recordMissing } from "@/server/records/read/stored";
@@ -166,8 +164,6 @@ export async function preparePrint(
   const { worksheetId, viewId } = request;
   const { name, layout, word, fields } = template;
   const { worksheet } = openReading(ctx, actor, request, "print").rights;
-  const linked = worksheet.fields.flatMap((stored) => targetOf(worksheet, stored)?.fields ?? []);
-  await awaitFields(ctx, [...worksheet.fields, ...linked]);
   requireFilled(ctx, worksheet.fields);
   const records = readRecords(ctx, actor, {
     worksheetId,

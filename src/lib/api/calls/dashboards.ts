@@ -69,6 +69,7 @@ export const dashboardCalls = {
     summary: "按维度汇总记录",
     access: appMember("worksheetId"),
     effect: "read",
+    awaitsOwnValues: true,
     input: chartQuerySchema,
     output: chartDataSchema,
   }),

@@ -9,6 +9,7 @@ export const exchangeCalls = {
     summary: "按组织设置的汇率折算成人民币",
     access: "member",
     effect: "read",
+    awaitsOwnValues: true,
     input: z.object({
       originalMoney: z.coerce.number<number | string>().min(-LARGEST_AMOUNT).max(LARGEST_AMOUNT),
       currency: z.enum(CURRENCY_CODES),

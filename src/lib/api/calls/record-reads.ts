@@ -19,6 +19,7 @@ const listRecords = call({
   summary: "分页查询记录",
   access: appMember("worksheetId"),
   effect: "read",
+  awaitsOwnValues: true,
   input: recordQuerySchema.extend(pageInput),
   output: pageOf(wireRecord),
 });
@@ -45,6 +46,7 @@ export const recordReadCalls = {
     summary: "按编号读取记录",
     access: appMember("worksheetId"),
     effect: "read",
+    awaitsOwnValues: true,
     input: z.object({
       worksheetId: id,
       viewId: optionalId,
@@ -66,6 +68,7 @@ export const recordReadCalls = {
     summary: "列统计",
     access: appMember("worksheetId"),
     effect: "read",
+    awaitsOwnValues: true,
     input: recordQuerySchema.extend({ columnStatistics: columnStatisticsSchema }),
     output: statistics,
   }),
@@ -81,6 +84,7 @@ export const recordReadCalls = {
     summary: "分组的记录数和小计",
     access: appMember("worksheetId"),
     effect: "read",
+    awaitsOwnValues: true,
     input: recordQuerySchema.extend({
       groupBy: dimensionSchema,
       columnStatistics: columnStatisticsSchema.default([]),
@@ -101,6 +105,7 @@ export const recordReadCalls = {
     summary: "在应用的全部工作表中搜索记录",
     access: appMember("appId"),
     effect: "read",
+    awaitsOwnValues: true,
     input: z.object({
       appId: id,
       keyWords: keyWordsSchema,

@@ -123,6 +123,7 @@ export const recordWriteCalls = {
     summary: "停止我的批量操作或导入，已完成的部分保留",
     access: "member",
     effect: "write",
+    awaitsOwnValues: true,
     input: z.object({ batchId: id }),
     output: noOutput,
   }),

@@ -46,6 +46,7 @@ export const taskListCalls = {
     summary: "我的流程中的一个列表",
     access: "member",
     effect: "read",
+    awaitsOwnValues: true,
     input: toDoQuerySchema,
     output: pageOf(processCardSchema),
   }),
@@ -53,6 +54,7 @@ export const taskListCalls = {
     summary: "我的各个列表的数量",
     access: "member",
     effect: "read",
+    awaitsOwnValues: true,
     transport: "get",
     input: z.object({ appId: id.optional() }),
     /** `completed` and `sponsor` stop at `HISTORY_COUNT_CAP`. */
@@ -69,6 +71,7 @@ export const taskListCalls = {
     summary: "一个列表按应用的数量",
     access: "member",
     effect: "read",
+    awaitsOwnValues: true,
     input: list.pick({ type: true }),
     output: z.array(z.object({ appId: z.string(), appName: z.string(), count: z.number() })),
   }),
@@ -76,6 +79,7 @@ export const taskListCalls = {
     summary: "一个列表可以按哪些流程和发起人筛选",
     access: "member",
     effect: "read",
+    awaitsOwnValues: true,
     input: list,
     output: z.object({
       flows: z.array(z.object({ flowId: z.string(), name: z.string() })),

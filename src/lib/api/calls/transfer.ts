@@ -46,6 +46,7 @@ export const transferCalls = {
     summary: "导出记录",
     access: appMember("worksheetId"),
     effect: "read",
+    awaitsOwnValues: true,
     input: exportQuery,
     output: rawReply,
   }),

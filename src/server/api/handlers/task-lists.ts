@@ -19,11 +19,12 @@ import {
   toDoFilters,
   toDoList,
 } from "@/server/workflow/tasks/views/to-do";
+import { readCurrent } from "../current-values";
 import type { Handlers } from "../handler";
 
 export const taskListHandlers: Handlers<typeof taskListCalls> = {
   "/apprun/workflow/run/query/instance/toDoList": ({ ctx, caller, input }) =>
-    toDoList(ctx, caller.userId, input),
+    readCurrent(ctx, () => toDoList(ctx, caller.userId, input)),
 
   "/apprun/workflow/run/query/instance/toDoCount": ({ ctx, caller, input }) =>
     toDoCounts(ctx, caller.userId, input.appId),

@@ -19,7 +19,7 @@ export async function awaitBackfills(ctx: Context, isPending: () => boolean): Pr
 }
 
 /** After a renaming, until these fields hold the new name in every record. */
-export function awaitFields(ctx: Context, fields: (StoredField | undefined)[]): Promise<void> {
+function awaitFields(ctx: Context, fields: (StoredField | undefined)[]): Promise<void> {
   return awaitBackfills(ctx, () => compact(fields).some(({ no }) => outdatedFields(ctx).has(no)));
 }
 
