@@ -1,11 +1,10 @@
-import { FieldType } from "@/lib/fields/codes";
 import { fieldById } from "@/lib/fields/find-field";
 import { drawsOnForeignMoney, takesForeignMoney } from "@/lib/fields/foreign-money";
 import { kindOf } from "@/lib/fields/registry";
 import type { ValueKind } from "@/lib/fields/values";
 import { triggerOf } from "./graph";
 import type { FlowScope } from "./node-definition";
-import type { Declared } from "./outputs";
+import { declaredFields } from "./outputs";
 import { refsInOperands, tokenOf, type Operand, type Reference, type ValueRef } from "./references";
 import { definitionOf, type FlowNode } from "./registry";
 import { fieldAt } from "./scope";
@@ -41,12 +40,11 @@ export function comesFromForeignMoney(
 }
 
 /** Text names the currency of an amount, but not of a number that is worked out from one. */
-function dropsCurrency(scope: FlowScope, { fieldType }: Declared, operand: Operand): boolean {
+function dropsCurrency(scope: FlowScope, kind: ValueKind, operand: Operand): boolean {
   return refsInOperands([operand]).some((ref) => {
     const isAlone = operand.from || operand.template?.trim() === tokenOf(ref);
     const isBare =
-      fieldType === FieldType.Number ||
-      (fieldType === FieldType.Text && isAlone && kindAt(scope, ref) === "number");
+      kind === "number" || (kind === "text" && isAlone && kindAt(scope, ref) === "number");
     return isBare && comesFromForeignMoney(scope, ref);
   });
 }
@@ -57,7 +55,9 @@ export function checkCurrencyKept(scope: FlowScope, node: FlowNode): Warning | n
   if (!set) return null;
   const { declared = triggerOf(scope.graph).parameters, given } = set;
   const dropped = given.find((operand) =>
-    declared.some((one) => one.name === operand.name && dropsCurrency(scope, one, operand)),
+    declaredFields(declared).some(
+      (one) => one.fieldId === operand.name && dropsCurrency(scope, kindOf(one), operand),
+    ),
   );
   return wrongIf(dropped, `参数“${dropped?.name}”会丢掉外币的币种，请把它的类型改为“金额”`);
 }

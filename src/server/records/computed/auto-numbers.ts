@@ -1,9 +1,9 @@
 import { eq, sql } from "drizzle-orm";
 import { memoize } from "es-toolkit";
-import { FieldType } from "@/lib/fields/codes";
+import type { FieldType } from "@/lib/fields/codes";
 import { unlessUnrated } from "@/lib/fields/currency";
 import type { FieldOf } from "@/lib/fields/field";
-import { inputsOf, toPlainText, toText } from "@/lib/fields/registry";
+import { inputsOf, isAssigned, toPlainText, toText } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { counterFor, counterIn, formatAutoNumber } from "@/lib/fields/types/computed/auto-number";
 import type { StoredValues } from "@/lib/fields/values";
@@ -144,8 +144,7 @@ export function countConverted(ctx: Context, fieldNo: number, size: number): boo
  * recycle bin, and those that a long conversion has yet to reach, would otherwise be given again.
  */
 export function passConvertedNumbers(ctx: Context, { worksheet, stored }: FieldAt): void {
-  if (stored.field.fieldType !== FieldType.AutoNumber || !convertedFrom(ctx, worksheet.id, stored))
-    return;
+  if (!isAssigned(stored.field) || !convertedFrom(ctx, worksheet.id, stored)) return;
   const count = { worksheetId: worksheet.id, fieldNo: stored.no, afterRowId: 0 };
   ctx.db.orm.insert(numberCounts).values(count).onConflictDoNothing().run();
   if (countConverted(ctx, stored.no, MAX_ROWS_FILLED_AT_ONCE + 1)) ctx.wake(BACKFILL_JOB);
