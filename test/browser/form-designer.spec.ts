@@ -3,6 +3,7 @@ import { expect, test } from "@test/support/browser";
 import { button, choose, labelled, paste } from "@test/support/controls";
 import { designerAddress, drag, saveDesign } from "@test/support/designer";
 import { formula, number, text } from "@test/support/fields";
+import { publishForm } from "@test/support/sharing";
 import { createSheet } from "@test/support/worksheets";
 
 const definitionOf = (site, { worksheetId }) =>
@@ -58,6 +59,7 @@ test("a deleted field names its users and comes back, and a new type shows its l
   ]);
   const { row_id } = await sheet.add({ title: "螺栓", qty: 5, weight: "很重" });
   await sheet.add({ title: "垫圈", weight: "12" });
+  await publishForm(site.admin, sheet, ["title"]);
   const page = await open(site.admin, designerAddress(sheet));
   const question = page.getByRole("alertdialog");
 
@@ -66,9 +68,13 @@ test("a deleted field names its users and comes back, and a new type shows its l
   await button(question, "删除").click();
   await button(page, "重量（文本）").click();
   await choose(labelled(page, "字段类型"), "单选");
+  await expect(question).toContainText("公开表单的访客也能看到这些值");
+  await button(question, "不列出").click();
+  await expect(labelled(page, "选项 1")).toHaveValue("选项1");
   await button(page, "保存").click();
-  await expect(question).toContainText("都能看到全部选项");
+  await expect(question).toContainText("不列为选项：很重、12");
   await button(question, "取消").click();
+  await expect(question).toBeHidden();
   await choose(labelled(page, "字段类型"), "数值");
   await button(page, "保存").click();
   await expect(question).toContainText("2 个值中有 1 个无法原样转换");

@@ -3,7 +3,7 @@ import { api } from "@/hooks/api/api";
 import type { Field } from "@/lib/fields/field";
 import { fieldIn } from "@/lib/fields/find-field";
 import { isRelation } from "@/lib/fields/guards";
-import { isComputed, kindOf, typeLabel } from "@/lib/fields/registry";
+import { isComputed, typeLabel } from "@/lib/fields/registry";
 import { UNTITLED } from "@/lib/fields/values";
 import type { RetypePreview } from "@/lib/worksheets/definition";
 import { fieldChangeOf } from "./use-design-draft";
@@ -37,7 +37,7 @@ function outcomeOf({ field, filled, lost }: Conversion): string {
 }
 
 function ConversionSummary(conversion: Conversion) {
-  const { saved, field, lost, samples, newOptions } = conversion;
+  const { saved, field, lost, samples, newOptions, outsiders } = conversion;
   return (
     <section className="grid gap-1 rounded-md border p-3 text-foreground">
       <h3 className="font-medium">
@@ -56,12 +56,8 @@ function ConversionSummary(conversion: Conversion) {
       )}
       {newOptions.length > 0 && (
         <p className="line-clamp-3 text-xs text-muted-foreground">
-          将新增选项：{newOptions.join("、")}
-        </p>
-      )}
-      {kindOf(field) === "choice" && kindOf(saved) !== "choice" && (
-        <p className="text-xs text-muted-foreground">
-          能看到这个字段的人都能看到全部选项，即使他只能查看部分记录。
+          {outsiders.length > 0 ? "只保留在各自的记录里，不列为选项：" : "将新增选项："}
+          {newOptions.join("、")}
         </p>
       )}
       {samples.length > 0 && !isComputed(field) && (

@@ -1,5 +1,7 @@
+import { uniqBy } from "es-toolkit";
 import { sumExactly } from "@/lib/decimal/round";
 import { perObject } from "@/lib/per-object";
+import type { Field } from "./field";
 import type { InputModule } from "./field-module";
 import { invalidMessage, invalidValue, quoted } from "./field-refusal";
 import { asList, idOf, splitNames } from "./id-list";
@@ -57,6 +59,13 @@ export function optionByLabel(field: ChoiceField, label: string): SelectOption |
   return byLabel.get(label) ?? byLooseLabel.get(loosely(label)) ?? undefined;
 }
 
+/** For taking over old values, which may have the label of an option that is no longer offered. */
+export const withDeletedOptions = perObject((field: Field): Field => {
+  if (!("selectOptions" in field)) return field;
+  const options = [...field.selectOptions, ...field.deletedOptions];
+  return { ...field, selectOptions: uniqBy(options, ({ value }) => value) };
+});
+
 /** An option is written as its label, or as an object that may hold one. */
 export function writtenLabel(item: unknown): unknown {
   return typeof item === "string" ? item : (item as Partial<OptionValue> | null)?.value;
@@ -85,14 +94,14 @@ export function deletedOptionProblem(
   previous: StoredValue,
 ): string | null {
   if (field.deletedOptions.length === 0) return null;
-  const deleted = field.deletedOptions.find(
+  const isDeleted = field.deletedOptions.some(
     ({ key }) => keys.includes(key) && !asList(previous).includes(key),
   );
-  return deleted ? invalidMessage(field, `选项${quoted(deleted.value)}已删除`) : null;
+  return isDeleted ? invalidMessage(field, "所选的选项已删除") : null;
 }
 
 /** What radio and multi-select fields do alike. */
-export function choiceBehaviour<F extends ChoiceField>(
+export function choiceBehaviour<F extends Extract<Field, ChoiceField>>(
   multiple: boolean,
 ): Omit<InputModule<F>, "label"> {
   return {
@@ -111,17 +120,21 @@ export function choiceBehaviour<F extends ChoiceField>(
       });
       return keysOf(field, options, multiple);
     },
-    toWire: (field, keys) =>
+    // Most people get deleted options without their labels, which then come with the value.
+    toWire: (field, keys, describe) =>
       (keys as string[]).flatMap((key) => {
         const option = optionByKey(field, key);
-        return option ? { key, value: option.value, color: option.color } : [];
+        if (!option) return [];
+        const value = option.value || (writtenLabel(describe(field, key)) as string) || "";
+        return { key, value, color: option.color };
       }),
-    toText: (field, value) =>
+    toText: (field, value, nameOf) =>
       asList(value)
-        .flatMap(
-          (item) =>
-            optionByKey(field, idOf(item) ?? "")?.value ?? (item as OptionValue).value ?? [],
-        )
+        .flatMap((item) => {
+          const option = optionByKey(field, idOf(item) ?? "");
+          const label = option?.value || (item as OptionValue).value;
+          return label ?? (option && nameOf?.(field, option.key)) ?? [];
+        })
         .join("、"),
     fromText(field, text) {
       const whole = optionByLabel(field, text);

@@ -40,6 +40,8 @@ export interface RetypePreview {
   samples: { rowId: string; title: string; value: string; reason: string }[];
   /** Options that would be created from the old values. */
   newOptions: string[];
+  /** Who would learn values that they may not read. If anyone would, `newOptions` are not listed. */
+  outsiders: string[];
 }
 
 export interface BackfillProgress {

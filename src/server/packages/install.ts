@@ -12,6 +12,7 @@ import { perServer, type BackgroundJob, type Context } from "@/server/context";
 import type { Commit } from "@/server/db/database";
 import { newId } from "@/server/db/ids";
 import { apps } from "@/server/db/schema/apps";
+import { computeInBin } from "@/server/editing/design/binned-results";
 import { conditionGuard, ownerIdOf } from "@/server/editing/design/condition-guard";
 import { conversionGuard, mirrorGuard } from "@/server/editing/design/inherited-secrecy";
 import { sourceGuard } from "@/server/editing/design/lost-sources";
@@ -140,11 +141,9 @@ export function upgradeApp(
     ctx,
     worksheets.map(({ id }) => id),
   );
-  const secrecyGuards = intersectionBy(
-    worksheets,
-    plan.installed.worksheets,
-    ({ id }) => id,
-  ).flatMap(({ id, fields }) => [
+  const upgraded = intersectionBy(worksheets, plan.installed.worksheets, ({ id }) => id);
+  for (const { id, fields } of upgraded) computeInBin(ctx, loadWorksheet(ctx, id), fields);
+  const secrecyGuards = upgraded.flatMap(({ id, fields }) => [
     conversionGuard({ ctx, userId }, id, fields),
     mirrorGuard({ ctx, userId }, loadWorksheet(ctx, id)),
   ]);

@@ -164,6 +164,24 @@ describe("an upgrade uncovers nothing that the package knows nothing of", () => 
   });
 });
 
+test("an upgrade that changes types keeps values that the package lacks, and those in the bin", async () => {
+  const live = await createSheet(admin, [text("kind", "类别"), number("qty", "数量")]);
+  const [kept, binned] = [await live.add({ kind: "本地" }), await live.add({ qty: 4 })];
+  await live.remove(binned.row_id);
+  await live.saveFields([formula("twice", "两倍", "$qty$ * 2")]);
+  const trial = await copyOf(admin, live);
+  await trial.sheets.工作表.saveFields([
+    { fieldId: "kind", fieldType: FieldType.Radio, selectOptions: [{ key: "a", value: "通用" }] },
+    number("twice", "两倍"),
+  ]);
+  const content = await exported(admin, trial);
+  await upgrade(live, content);
+  expect(await upgrade(live, content)).toEqual([]);
+  await live.restore(binned.row_id);
+  expect((await live.read(kept.row_id)).kind).toMatchObject([{ value: "本地" }]);
+  expect((await live.read(binned.row_id)).twice).toBe(8);
+});
+
 test("an upgrade follows a new title field, and sees no change in a lookup whose source was renamed", async () => {
   const { suppliers, orders } = await createOrderApp(admin);
   await orders.saveFields([

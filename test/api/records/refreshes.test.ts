@@ -2,12 +2,13 @@ import { describe, expect, test } from "vitest";
 import { FieldType } from "@/lib/fields/codes";
 import { FilterType } from "@/lib/filters/condition";
 import { StatisticType } from "@/lib/records/statistic";
-import { Frequency, NodeType, TriggerType } from "@/lib/workflow/codes";
+import { Frequency, LinkType, NodeType, TriggerType } from "@/lib/workflow/codes";
+import { watchOutsideInputs } from "@/server/records/computed/outside-inputs";
 import { outdatedFields } from "@/server/worksheets/backfill-queue";
 import { refusalOf } from "@test/support/clients";
-import { formula, number, text } from "@test/support/fields";
-import { publishFlow } from "@test/support/flows";
-import { addRow, from, is, node, onAdd, updateRow } from "@test/support/graphs";
+import { formula, number, relation, text } from "@test/support/fields";
+import { actingOn, publishFlow, toDo } from "@test/support/flows";
+import { addRow, approval, from, is, node, onAdd, updateRow } from "@test/support/graphs";
 import { loopbackSite } from "@test/support/loopback-site";
 import { testServer } from "@test/support/server";
 import { importInto } from "@test/support/tables";
@@ -123,6 +124,80 @@ describe.each([
     }
   });
 
+  test("nor does a task, a shared link or a copied value", async () => {
+    const world = await withBills();
+    const { server, admin, bills } = world;
+    const { worksheetId } = bills;
+    await bills.saveFields(["sum", "due", "owner"].map((id) => ({ fieldId: id, hide: true })));
+    const source = { relationFieldId: "bill", colId: fieldId };
+    const payments = await createSheet(
+      admin,
+      [relation("bill", "账单", bills), text("copied", "摘要", { defSourceList: [source] })],
+      bills,
+    );
+    await publishFlow(admin, bills, onAdd(bills), approval("review", [admin]));
+    const { row_id } = await bills.add({ due: "2026-10-12", owner: [world.owner.userId] });
+    await server.drain();
+    const [{ workflowInstanceId }] = await toDo(admin);
+    const { linkId } = await admin.post("/apprun/recordShare/create", {
+      worksheetId,
+      rowId: row_id,
+      linkType: LinkType.View,
+      fieldIds: [fieldId],
+      expireDays: null,
+    });
+    const entrances = {
+      card: async () => (await toDo(admin))[0].showInfoList.at(fieldId === "fee" ? 1 : 2).value,
+      detail: async () =>
+        (await actingOn(admin, workflowInstanceId, "review").detail()).record[fieldId],
+      link: async () =>
+        (await server.visitor.post("/apprun/open/getLinkRecord", { linkId })).record[fieldId],
+      default: async () => (await payments.add({ bill: [{ row_id }] })).copied,
+    };
+    for (const [place, [name, read]] of Object.entries(entrances).entries()) {
+      const value = await happen(world, place + 1);
+      expect.soft(String(await read()).replace(".00", ""), name).toBe(String(value));
+      await server.drain();
+    }
+  });
+
+  test("a check judges by the new values", async () => {
+    const world = await withBills();
+    const { admin, bills } = world;
+    const orders = await createSheet(admin, [], bills);
+    const value = { fee: 2, label: "王芳1" }[fieldId];
+    await publishFlow(
+      admin,
+      orders,
+      node(NodeType.CheckTrigger, {
+        worksheetId: orders.worksheetId,
+        triggerType: TriggerType.Add,
+      }),
+      node(NodeType.GetRecords, {
+        nodeId: "found",
+        worksheetId: bills.worksheetId,
+        operateCondition: [[is(fieldId, FilterType.Equal, value, "found")]],
+      }),
+      node(NodeType.CheckReturn, { returnContent: "有 $found._count$ 张" }),
+    );
+    await happen(world, 1);
+    expect((await refusalOf(orders.add({}))).message).toContain(`有 ${ROWS} 张`);
+  });
+
+  test("the to-do list waits only for the apps that it shows", async () => {
+    const world = await withBills();
+    const { server, admin } = world;
+    const leave = await createSheet(admin);
+    await publishFlow(admin, leave, onAdd(leave), approval("review", [admin]));
+    await leave.add({});
+    await server.drain();
+    await happen(world, 1);
+    await watchOutsideInputs.run(server.ctx);
+    expect(await toDo(admin)).toHaveLength(1);
+    await admin.get("/apprun/workflow/run/query/instance/toDoCount", {});
+    expect(outdatedFields(server.ctx).size).toBeGreaterThan(0);
+  });
+
   test("a flow that a record starts in another app searches by the new values", async () => {
     const world = await withBills();
     const { server, admin, bills } = world;
@@ -144,20 +219,6 @@ describe.each([
     await server.drain();
     expect((await log.read(row_id)).count).toBe(ROWS);
   });
-});
-
-test("a check just after midnight judges by today's values", async () => {
-  const { server, admin, bills } = await withBills();
-  const orders = await createSheet(admin, [], bills);
-  await publishFlow(
-    admin,
-    orders,
-    node(NodeType.CheckTrigger, { worksheetId: orders.worksheetId, triggerType: TriggerType.Add }),
-    lateBills(bills),
-    node(NodeType.CheckReturn, { returnContent: "有 $late._count$ 张逾期" }),
-  );
-  server.clock.set("2026-10-13T00:00:01+08:00");
-  expect((await refusalOf(orders.add({}))).message).toContain(`有 ${ROWS} 张逾期`);
 });
 
 test("a flow whose webhook is answered after midnight goes on by today's values", async () => {
@@ -192,4 +253,15 @@ test("a refresh holds up no other app, and goes on after a restart", async () =>
   expect(outdatedFields(server.ctx).size).toBeGreaterThan(0);
   await server.restart();
   expect(await total(bills, "fee")).toBe(ROWS * 2);
+});
+
+test("a field that stops computing just after a renaming does not keep the old name", async () => {
+  const { server, admin, owner, bills } = await withBills();
+  await admin.post("/common/rbac/user/update", { userId: owner.userId, username: "王小芳" });
+  await watchOutsideInputs.run(server.ctx);
+  const retype = () => bills.saveFields([text("label", "经办")]);
+  expect((await refusalOf(retype())).message).toContain("填充");
+  await server.drain();
+  await retype();
+  expect((await lastOf(bills)).label).toBe("王小芳");
 });

@@ -10,7 +10,7 @@ export function ChoiceOperand({
   onChange,
   attributes,
 }: OperandProps<ChoiceField>): ReactNode {
-  const labelOf = (key: string) => optionByKey(field, key)?.value ?? "已删除";
+  const labelOf = (key: string) => optionByKey(field, key)?.value || "已删除";
   return (
     <MultiSelect
       value={value.map(({ id }) => id)}

@@ -46,6 +46,7 @@ export function ChoiceSettings({ field, change }: ChoiceSettingsProps): ReactNod
       />
       <SwitchRow
         label="允许填写者添加选项"
+        hint={field.userAddOption && "添加的选项，其他填写者也能看到"}
         checked={field.userAddOption}
         onCheckedChange={(userAddOption) => change({ userAddOption })}
       />

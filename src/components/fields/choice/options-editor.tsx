@@ -14,6 +14,7 @@ import type { SelectOption } from "@/lib/fields/schemas/choice";
 import { freshId, unusedName } from "@/lib/forms/fresh-id";
 import type { ChoiceField } from "./choice-list";
 import { OptionColorPicker } from "./option-color-picker";
+import { UnlistedOptions } from "./unlisted-options";
 
 interface OptionsEditorProps {
   field: ChoiceField;
@@ -157,6 +158,7 @@ export function OptionsEditor({ field, onChange }: OptionsEditorProps): ReactNod
       <AddButton disabled={options.length >= MAX_OPTIONS} onClick={() => goTo(options.length)}>
         添加选项
       </AddButton>
+      <UnlistedOptions field={field} onChange={onChange} />
     </div>
   );
 }

@@ -3,6 +3,7 @@ import type { ReactNode } from "react";
 import { DESIGNS } from "@/components/fields/designs";
 import { FieldIcon } from "@/components/fields/field-icon";
 import type { SettingsProps } from "@/components/fields/settings/settings-props";
+import { confirmAction } from "@/components/ui/ask";
 import { OptionSelect } from "@/components/ui/option-select";
 import { api } from "@/hooks/api/api";
 import { showError } from "@/hooks/api/show-error";
@@ -17,15 +18,33 @@ import { fieldChangeOf } from "../use-design-draft";
 
 const TARGETS = [...DESIGNS].flatMap(([type, { isRetypeTarget }]) => (isRetypeTarget ? type : []));
 
+function confirmListing(labels: string[], outsiders: string[]): Promise<boolean> {
+  return confirmAction({
+    title: "把已有的值列为选项？",
+    confirmText: "列为选项",
+    cancelText: "不列出",
+    description: (
+      <div className="grid gap-2">
+        <p className="line-clamp-3 text-foreground">{labels.join("、")}</p>
+        <p>
+          列出后，{outsiders.join("、")}
+          也能看到这些值，即使无权查看它们所在的记录。不列出的值仍保留在各自的记录里，以后可以逐个列出。
+        </p>
+      </div>
+    ),
+  });
+}
+
 /** A choice field starts with the values that the records already hold as its options. */
 async function withSavedValuesAsOptions(worksheetId: string, field: Field): Promise<Field> {
   if (!("selectOptions" in field)) return field;
   const probe = fieldChangeOf({ ...field, selectOptions: [] });
-  const { newOptions } = await api.post("/devops/worksheetField/previewRetype", {
+  const { newOptions, outsiders } = await api.post("/devops/worksheetField/previewRetype", {
     worksheetId,
     field: probe,
   });
   if (newOptions.length === 0) return field;
+  if (outsiders.length > 0 && !(await confirmListing(newOptions, outsiders))) return field;
   return {
     ...field,
     selectOptions: newOptions.map((label, place) => newOption(freshId("o"), label, place)),

@@ -55,7 +55,7 @@ export function RecordSettings({
       {isSuper && (
         <SwitchRow
           label="自动添加缺少的选项"
-          hint="关闭时，含有未知选项的行不会导入。"
+          hint="添加的选项，能看到这个字段的人都能看到。关闭时，含有未知选项的行不会导入。"
           checked={setup.addsOptions}
           onCheckedChange={(addsOptions) => onChange({ addsOptions })}
         />

@@ -1,3 +1,4 @@
+import { unionBy } from "es-toolkit";
 import * as z from "zod";
 import type { Field } from "../field";
 import { quoted } from "../field-refusal";
@@ -14,7 +15,7 @@ const optionList = z
   .array(
     z.object({
       key: chosenId,
-      value: z.string().trim().min(1, "选项不能为空").max(MAX_OPTION_LENGTH),
+      value: z.string().trim().max(MAX_OPTION_LENGTH),
       /** Chosen by default in a new record. */
       checked: flag(),
       color: z
@@ -39,7 +40,10 @@ export const choiceSettings = commonSettings.extend({
   selectOptions: optionList.prefault(
     [1, 2, 3].map((n) => ({ key: `option${n}`, value: `选项${n}` })),
   ),
-  /** Removed from the list, but still shown on the records that hold them. */
+  /**
+   * Removed from the list or never put on it, but still shown on the records that hold them. Their
+   * labels may be other people's values, so only admins get those.
+   */
   deletedOptions: optionList.prefault([]),
   /** The keys of `selectOptions`, in order. */
   sortIdList: z.array(z.string()).default([]),
@@ -56,6 +60,7 @@ function checkOptions({ selectOptions }: ChoiceField): string | null {
   const keys = new Set<string>();
   const labels = new Set<string>();
   for (const { key, value } of selectOptions) {
+    if (!value) return "选项不能为空";
     if (keys.has(key) || labels.has(value)) return `选项${quoted(value)}重复`;
     keys.add(key);
     labels.add(value);
@@ -71,10 +76,9 @@ function deriveOptions(
 ): Partial<ChoiceField> {
   const sortIdList = field.selectOptions.map((option) => option.key);
   const kept = new Set(sortIdList);
-  const earlier =
-    saved && "selectOptions" in saved
-      ? [...saved.deletedOptions, ...saved.selectOptions]
-      : field.deletedOptions;
+  const known =
+    saved && "selectOptions" in saved ? [...saved.deletedOptions, ...saved.selectOptions] : [];
+  const earlier = unionBy(known, field.deletedOptions, ({ key }) => key);
   return { sortIdList, deletedOptions: earlier.filter((option) => !kept.has(option.key)) };
 }
 

@@ -13,6 +13,7 @@ import type { Worksheet } from "@/server/query/worksheet";
 import { passConvertedNumbers } from "@/server/records/computed/auto-numbers";
 import { fillSmallWorksheets } from "@/server/records/computed/backfill";
 import { keepLookedUpFiles } from "@/server/records/computed/looked-up-files";
+import { followOutsideInputs } from "@/server/records/computed/outside-inputs";
 import { readStored } from "@/server/records/read/stored";
 import { toWireValues } from "@/server/records/read/wire-values";
 import { convertSnapshots } from "@/server/records/write/convert-deleted";
@@ -31,6 +32,7 @@ import {
   type UniqueKey,
 } from "@/server/worksheets/unique-keys";
 import { changeConfig, setWorksheetDeleted } from "@/server/worksheets/worksheets";
+import { computeInBin } from "./binned-results";
 import { watchTotals } from "./broken-totals";
 import { conversionGuard, lineMaskGuard, mirrorGuard } from "./inherited-secrecy";
 import { sourceGuard } from "./lost-sources";
@@ -101,6 +103,8 @@ export function changeDesign<Result>(
   worksheetIds: string | string[],
   work: (change: DesignChange) => Result,
 ): Result {
+  // A field that stops computing must not keep a name or a day that has just gone.
+  followOutsideInputs(ctx);
   const edited = [worksheetIds].flat().map((id) => ({ id, before: findWorksheet(ctx, id) }));
   const change = new DesignChange(ctx, userId);
   const parents = edited.flatMap(({ before }) =>
@@ -146,10 +150,11 @@ export function saveDesign(ctx: Context, userId: string, save: DesignSave): void
     const requireSameConditions = conditionGuard(ctx, [worksheetId]);
     const ownerIds = worksheet.owners().map((owner) => owner.worksheet.id);
     const requireSamePickers = pickerGuard(ctx, [worksheetId, ...ownerIds]);
+    computeInBin(ctx, worksheet, fields);
     saveFields(
       change,
       worksheet,
-      fields.map((sent) => withOptionsFromValues(ctx, worksheet, sent)),
+      fields.map((sent) => withOptionsFromValues(change, worksheet, sent)),
       removeFieldIds,
     );
     if (worksheetConfig) changeConfig(ctx, worksheetId, worksheetConfig);

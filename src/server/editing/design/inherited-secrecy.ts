@@ -38,7 +38,7 @@ const seesLinks: SightTest = (rights, fieldId) => {
 };
 
 /** A link shows under a masked title, or not at all, where its text would spell the title out. */
-const seesText: SightTest = (rights, fieldId) => {
+export const seesText: SightTest = (rights, fieldId) => {
   const stored = rights.worksheet.fieldsById.get(fieldId) as StoredField;
   const related = rights.through(stored);
   if (!related) return seesValue(rights, fieldId);

@@ -12,6 +12,7 @@ import type { RetypePreview } from "@/lib/worksheets/definition";
 import type { Actor } from "@/server/access/grants";
 import type { Context } from "@/server/context";
 import type { Storage } from "@/server/db/field-storage";
+import { listedOptions, orderedKeys } from "@/server/query/listed-keys";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { convertValue, labelsNeeded } from "@/server/records/computed/conversion";
 import { namesIn } from "@/server/records/names";
@@ -23,6 +24,8 @@ import { DesignChange } from "@/server/worksheets/fields/design-change";
 import { parseField } from "@/server/worksheets/fields/parse-field";
 import { needsConversion } from "@/server/worksheets/fields/store-field";
 import { rowIdsAfter } from "@/server/worksheets/tables";
+import type { Builder } from "./inherited-secrecy";
+import { outsidersOf } from "./option-audience";
 
 const MAX_SAMPLES = 50;
 const SAMPLE_LENGTH = 100;
@@ -50,16 +53,21 @@ function representatives(ctx: Context, { table }: Worksheet, { storage }: Stored
     .all() as string[];
 }
 
-/** A field that becomes a choice gets an option for each value that it held. */
+/**
+ * A field that becomes a choice gets an option for each value that it held. Where listing those would
+ * tell anyone more than they may read, they stay on their records unlisted, unless `sent` names them.
+ */
 export function withOptionsFromValues(
-  ctx: Context,
+  builder: Builder,
   worksheet: Worksheet,
   sent: FieldChange,
+  mayList = true,
 ): FieldChange {
+  const { ctx } = builder;
   const saved = worksheet.fields.find(({ field }) => field.fieldId === sent.fieldId);
   if (!saved || (sent.fieldType ?? saved.field.fieldType) === saved.field.fieldType) return sent;
   const field = parseField(worksheet.id, sent, saved.field);
-  if (!("selectOptions" in field)) return sent;
+  if (!("selectOptions" in field) || "selectOptions" in saved.field) return sent;
   const rows = [
     ...readStored(ctx, worksheet, representatives(ctx, worksheet, saved), [field.fieldId]).values(),
   ];
@@ -69,14 +77,18 @@ export function withOptionsFromValues(
   );
   if (labels.size === 0) return sent;
   const kept =
-    saved.kind === "choice"
+    saved.kind === "choice" || !mayList
       ? field.selectOptions
       : differenceBy(field.selectOptions, STARTER_OPTIONS, ({ value }) => value);
-  for (const { value } of kept) labels.delete(value);
+  for (const { value } of [...kept, ...field.deletedOptions]) labels.delete(value);
   const added = [...labels].map((label, index) =>
     newOption(freshId("o"), label, kept.length + index),
   );
-  return { ...sent, selectOptions: [...kept, ...added].slice(0, MAX_OPTIONS) };
+  const fitting = added.slice(0, Math.max(0, MAX_OPTIONS - kept.length));
+  const lists = mayList && outsidersOf(builder, worksheet, field.fieldId).length === 0;
+  return lists
+    ? { ...sent, selectOptions: [...kept, ...fitting] }
+    : { ...sent, selectOptions: kept, deletedOptions: [...field.deletedOptions, ...fitting] };
 }
 
 const amountOf = (value: StoredValue): unknown => (value as Money | null)?.amount ?? value;
@@ -98,17 +110,19 @@ export async function previewRetype(
   worksheet: Worksheet,
   sent: FieldChange,
 ): Promise<RetypePreview> {
-  const preview: RetypePreview = { filled: 0, lost: 0, samples: [], newOptions: [] };
+  const preview: RetypePreview = { filled: 0, lost: 0, samples: [], newOptions: [], outsiders: [] };
+  const change = new DesignChange(ctx, actor.id);
   const from = worksheet.fields.find(({ field }) => field.fieldId === sent.fieldId)?.field;
-  const to = parseField(worksheet.id, withOptionsFromValues(ctx, worksheet, sent), from);
+  const to = parseField(worksheet.id, withOptionsFromValues(change, worksheet, sent), from);
   if (!from || !isStored(from) || !needsConversion(from, to)) return preview;
   if (isComputed(to) && from.fieldType === to.fieldType) return preview;
-  new DesignChange(ctx, actor.id).requireAdminOfLinked(from);
-  const optionsOf = (field: Field) => ("selectOptions" in field ? field.selectOptions : []);
-  const asSent = optionsOf(parseField(worksheet.id, sent, from));
-  preview.newOptions = differenceBy(optionsOf(to), asSent, ({ key }) => key).map(
-    ({ value }) => value,
-  );
+  change.requireAdminOfLinked(from);
+  if ("selectOptions" in to && !("selectOptions" in from)) {
+    const asSent = orderedKeys(ctx, { field: parseField(worksheet.id, sent, from) });
+    const added = listedOptions(ctx, { field: to }).filter(({ key }) => !asSent.includes(key));
+    preview.newOptions = added.map(({ value }) => value);
+    preview.outsiders = outsidersOf(change, worksheet, to.fieldId);
+  }
 
   const inspect = (rowIds: string[]): void => {
     const rows = readStored(ctx, worksheet, rowIds, [from.fieldId]);

@@ -6,7 +6,15 @@ import { nameOf, PART_NAMES, PARTS } from "./parts";
 import type { Design, Item } from "./schema";
 
 /** These follow from the app's members and history, or from another part of its design. */
-const INCIDENTAL = ["count", "delType", "entityName", "updateTimestamp", "enabled", "maskField"];
+const INCIDENTAL = [
+  "count",
+  "delType",
+  "entityName",
+  "updateTimestamp",
+  "enabled",
+  "maskField",
+  "deletedOptions",
+];
 
 const essenceOf = (value: object): unknown =>
   JSON.parse(JSON.stringify(value, (key, inner) => (INCIDENTAL.includes(key) ? undefined : inner)));

@@ -4,6 +4,7 @@ import type { Field, FieldOf } from "@/lib/fields/field";
 import { isRelation } from "@/lib/fields/guards";
 import { isAppAdmin } from "@/server/access/membership";
 import type { Context } from "@/server/context";
+import { withOptionsFromValues } from "@/server/editing/design/retype";
 import type { Worksheet } from "@/server/query/worksheet";
 import { binField, twinOf, unbinField } from "@/server/worksheets/fields/bin";
 import { checkField, hasItsInputs } from "@/server/worksheets/fields/check-design";
@@ -123,10 +124,14 @@ export function writeFields(
   for (const sheet of sheets) matchFields(change, sheet, removeAbsent);
 
   const written: Field[] = [];
-  const sent = sheets.flatMap(({ id, fields }) =>
-    fields.map((one) => parseField(id, one, undefined)),
-  );
   const worksheetOf = memoize((id: string) => loadWorksheet(ctx, id));
+  const sent = sheets.flatMap(({ id, fields }) =>
+    fields.map((one) => {
+      // The package decides what is offered. Other values that this app holds stay on their records.
+      const whole = withOptionsFromValues(change, loadWorksheet(ctx, id), { ...one }, false);
+      return parseField(id, whole, undefined);
+    }),
+  );
   for (const fields of Object.values(groupBy(sent, (field) => turnOf(ctx, field)))) {
     for (const field of fields) {
       const { worksheetId, fieldId } = field;

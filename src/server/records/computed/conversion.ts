@@ -3,7 +3,7 @@ import type { Field } from "@/lib/fields/field";
 import type { NameOf, TextReading } from "@/lib/fields/field-module";
 import { isCascade } from "@/lib/fields/guards";
 import { splitNames } from "@/lib/fields/id-list";
-import { MAX_OPTION_LENGTH } from "@/lib/fields/options";
+import { MAX_OPTION_LENGTH, withDeletedOptions } from "@/lib/fields/options";
 import {
   behavesAs,
   fromText,
@@ -36,11 +36,12 @@ export function labelsNeeded(from: Field, to: Field, value: StoredValue, nameOf:
 /** A value of one field as another would hold it. Throws a `FieldRefusal` if it cannot. */
 export function convertValue(
   from: Field,
-  to: Field,
+  successor: Field,
   value: StoredValue,
   nameOf: NameOf,
   reading: TextReading,
 ): StoredValue {
+  const to = withDeletedOptions(successor);
   const kind = kindOf(to);
   const isAlike =
     kind === kindOf(from) && !GOES_BY_NAME.includes(kind) && targetIdOf(from) === targetIdOf(to);

@@ -33,6 +33,14 @@ function withoutContent<Closed extends Field>(field: Closed): Closed {
   };
 }
 
+/** A deleted option's label shows only on the records that hold it. */
+function withoutDeletedLabels<Shown extends Field>(field: Shown, keepsOwn = false): Shown {
+  if ("maskField" in field && field.maskField)
+    return { ...field, maskField: withoutDeletedLabels(field.maskField) };
+  if (keepsOwn || !("deletedOptions" in field)) return field;
+  return { ...field, deletedOptions: field.deletedOptions.map((one) => ({ ...one, value: "" })) };
+}
+
 function withRights(rights: Rights, asLines = false): Field[] {
   const adding = addRightsIn(rights, asLines);
   const held = rights.holdings.filter((one) => rights.reading.includes(one) || one.adds);
@@ -48,7 +56,9 @@ function withRights(rights: Rights, asLines = false): Field[] {
     const onNew = adding?.field(fieldId);
     const canAdd = onNew !== undefined && onNew.canAdd && !onNew.masked;
     return {
-      ...(sight === Sight.Plain || (canAdd && isInput(field)) ? field : withoutContent(field)),
+      ...(sight === Sight.Plain || (canAdd && isInput(field))
+        ? withoutDeletedLabels(field, rights.isAdmin)
+        : withoutContent(field)),
       canRead: sight !== Sight.Hidden,
       canEdit: judging.some(edits),
       canAdd,

@@ -149,6 +149,12 @@ export function deletedBefore(ctx: Context, { worksheet, stored }: FieldAt): Del
     .all();
 }
 
+export function deletedIdsIn(ctx: Context, { id }: Worksheet): string[] {
+  return ctx.db.column(
+    sql`select cast(row_id as text) from ${deletedRecords} where worksheet_id = ${id}`,
+  );
+}
+
 export function findDeleted(ctx: Context, worksheet: Worksheet, rowIds: string[]): DeletedRecord[] {
   return ctx.db.orm
     .select()

@@ -1,4 +1,4 @@
-import { sortBy } from "es-toolkit";
+import { difference, sortBy } from "es-toolkit";
 import { asList, idOf, splitNames } from "@/lib/fields/id-list";
 import {
   MAX_OPTION_LENGTH,
@@ -9,6 +9,7 @@ import {
   writtenLabel,
 } from "@/lib/fields/options";
 import { isMultiple } from "@/lib/fields/registry";
+import type { ChoiceField, SelectOption } from "@/lib/fields/schemas/choice";
 import { chosenId } from "@/lib/fields/schemas/common";
 import { freshId } from "@/lib/forms/fresh-id";
 import type { Context } from "@/server/context";
@@ -38,32 +39,39 @@ function openFieldIds(batch: Batch, worksheet: Worksheet): string[] {
   );
 }
 
-function addOptions(ctx: Context, at: FieldAt, items: unknown[]): void {
-  const { field } = at.stored;
-  if (!("selectOptions" in field)) return;
-  const selectOptions = [...field.selectOptions];
+/** The options for those of the written items that the field does not know. */
+function optionsFor(field: ChoiceField, items: unknown[]): SelectOption[] {
+  const added: SelectOption[] = [];
   for (const item of items) {
     const key = typeof item === "object" ? (idOf(item) ?? "") : "";
     const label = writtenLabel(item);
     const value = typeof label === "string" ? label.trim() : "";
+    const place = field.selectOptions.length + added.length;
     const isKnown =
       optionByKey(field, key || value) ??
       optionByLabel(field, value) ??
-      selectOptions.find((option) => option.value === value);
-    if (
-      isKnown ||
-      !value ||
-      value.length > MAX_OPTION_LENGTH ||
-      selectOptions.length >= MAX_OPTIONS
-    )
-      continue;
-    const keepsKey =
-      chosenId.safeParse(key).success && !selectOptions.some((option) => option.key === key);
-    selectOptions.push(newOption(keepsKey ? key : freshId("o"), value, selectOptions.length));
+      added.find((option) => option.value === value);
+    if (isKnown || !value || value.length > MAX_OPTION_LENGTH || place >= MAX_OPTIONS) continue;
+    const keepsKey = chosenId.safeParse(key).success && !added.some((option) => option.key === key);
+    // Two options of one label would split its records between them.
+    const deleted = field.deletedOptions.findLast((option) => option.value === value);
+    added.push(deleted ?? newOption(keepsKey ? key : freshId("o"), value, place));
   }
-  if (selectOptions.length === field.selectOptions.length) return;
+  return added;
+}
+
+function addOptions(
+  ctx: Context,
+  at: FieldAt,
+  items: unknown[],
+  list: "selectOptions" | "deletedOptions" = "selectOptions",
+): void {
+  const { field } = at.stored;
+  if (!("selectOptions" in field)) return;
+  const added = difference(optionsFor(field, items), field[list]);
+  if (added.length === 0) return;
   const row = fieldRowsOf(ctx, at.worksheet.id).find(({ no }) => no === at.stored.no) as FieldRow;
-  const definition = { ...field, fieldId: row.fieldId, selectOptions };
+  const definition = { ...field, fieldId: row.fieldId, [list]: [...field[list], ...added] };
   if (isLive(row)) redefine(ctx, at, definition);
   else changeFieldRow(ctx, row.no, { definition });
 }
@@ -95,6 +103,7 @@ export function withNewOptions(
 /**
  * A field that became a choice while the record was in the recycle bin got no options from it. One
  * that has been deleted or retyped since needs them too, to hand the value on or to come back with it.
+ * No builder has seen these labels, so they are not listed.
  */
 export function addOptionsFor(ctx: Context, deleted: DeletedRecord): void {
   const worksheet = withDeletedFields(ctx, deleted.worksheetId);
@@ -102,6 +111,6 @@ export function addOptionsFor(ctx: Context, deleted: DeletedRecord): void {
   for (const stored of sortBy(choices, ["no"])) {
     const old = unconvertedIn(ctx, deleted, stored);
     const labels = old && labelsNeeded(old.field, stored.field, old.value, namesIn(ctx, []));
-    if (labels) addOptions(ctx, { worksheet, stored }, labels);
+    if (labels) addOptions(ctx, { worksheet, stored }, labels, "deletedOptions");
   }
 }

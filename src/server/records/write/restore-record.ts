@@ -4,6 +4,7 @@ import { isInput, isMultiple } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { listedIds, type StoredValues } from "@/lib/fields/values";
 import { existingRowRights } from "@/server/access/row-rights";
+import type { Context } from "@/server/context";
 import { reversed } from "@/server/db/field-storage";
 import type { Worksheet } from "@/server/query/worksheet";
 import { fieldRowsAimedAt, isLive, type FieldRow } from "@/server/worksheets/fields/field-rows";
@@ -43,16 +44,23 @@ function isFarTaken({ ctx }: Batch, end: LinkEnd, farId: string): boolean {
   );
 }
 
+const shelvedSql = ({ storage: { table, rowColumn } }: LinkEnd): string =>
+  `from deleted_links where link_table = '${table}' and ${rowColumn} = ?`;
+
+function shelvedIds(ctx: Context, end: LinkEnd, rowId: string): string[] {
+  const selected = `cast(${end.storage.valueColumn} as text)`;
+  return ctx.db
+    .prepare(`select ${selected} ${shelvedSql(end)} order by position desc`)
+    .pluck()
+    .all(rowId) as string[];
+}
+
 /** A link returns once both of its ends are live, unless a side that holds one has another by now. */
 function restoreLinks(batch: Batch, end: LinkEnd, rowId: string): void {
   const { ctx } = batch;
-  const { table, rowColumn, valueColumn } = end.storage;
-  const shelved = `from deleted_links where link_table = '${table}' and ${rowColumn} = ?`;
-  const farIds = ctx.db
-    .prepare(`select cast(${valueColumn} as text) ${shelved} order by position desc`)
-    .pluck()
-    .all(rowId) as string[];
-  for (const farId of farIds) {
+  const { table, valueColumn } = end.storage;
+  const shelved = shelvedSql(end);
+  for (const farId of shelvedIds(ctx, end, rowId)) {
     const isFarDeleted =
       ctx.db.prepare("select 1 from deleted_records where row_id = ?").get(farId) !== undefined;
     if (ownsRows(end.farField) && end.farWorksheet) {
@@ -124,6 +132,18 @@ function restoreRecord(batch: Batch, worksheet: Worksheet, deleted: DeletedRecor
     const lineWorksheet = findWorksheet(ctx, line.worksheetId);
     if (lineWorksheet) restoreRecord(batch, lineWorksheet, line);
   }
+}
+
+/** For a trial. A line cannot come back before its parent, which may bring it along. */
+export function restoreWithOwners(batch: Batch, worksheet: Worksheet, rowId: string): void {
+  const { ctx } = batch;
+  for (const end of allEndsOf(ctx, worksheet.id)) {
+    if (!ownsRows(end.farField) || !end.farWorksheet) continue;
+    for (const parentId of shelvedIds(ctx, end, rowId))
+      restoreWithOwners(batch, end.farWorksheet, parentId);
+  }
+  for (const deleted of findDeleted(ctx, worksheet, [rowId]))
+    restoreRecord(batch, worksheet, deleted);
 }
 
 /** An admin restores anything; anyone else, what they deleted and would still be allowed to. */

@@ -56,7 +56,10 @@ export async function planImport(
   const layout = await findLayout(upload.sheets, fields, request);
   const { sheet, header, headerRow } = layout;
   const mapping = matchColumns(header, fields);
-  const proposed = fields.length === 0 ? await proposeFields(layout, textReading(ctx, actor)) : [];
+  const proposed =
+    fields.length === 0
+      ? await proposeFields(ctx, request.appId ?? "", layout, textReading(ctx, actor))
+      : [];
   const below = layout.firstRows.filter(({ number }) => number > headerRow);
   const shown = (cell: string): string => cell.trim().slice(0, SHOWN_CELL_LENGTH);
   const columns = header.map((heading, column) => {
@@ -128,7 +131,7 @@ export async function importFile(
     const layout = await findLayout(sheets, fields, options);
     const appId = request.worksheetId ? undefined : request.appId;
     const reading = request.isReviewed ? textReading(ctx, actor) : undefined;
-    const proposed = appId ? await proposeFields(layout, reading, options.columns) : [];
+    const proposed = appId ? await proposeFields(ctx, appId, layout, reading, options.columns) : [];
     const mapping = appId
       ? fieldIdsFor(proposed)
       : writtenColumns(resolveMapping(layout, fields, options.mapping), fields, options.keyFieldId);

@@ -11,6 +11,7 @@ import { FIRST_FIELD_ID } from "@/lib/worksheets/definition";
 import { canBeTitle } from "@/lib/worksheets/field-roles";
 import type { Context } from "@/server/context";
 import { saveDesign } from "@/server/editing/design/change-design";
+import { hasOutsidersToNewSheets } from "@/server/editing/design/option-audience";
 import { requireGroup } from "@/server/worksheets/groups";
 import { updateView } from "@/server/worksheets/views";
 import { createWorksheet } from "@/server/worksheets/worksheets";
@@ -39,6 +40,8 @@ function directoryTest({ findIds }: TextReading): DirectoryTest {
  * leaves out row numbers.
  */
 export async function proposeFields(
+  ctx: Context,
+  appId: string,
   layout: Layout,
   reading?: TextReading,
   chosen?: ImportOptions["columns"],
@@ -59,6 +62,8 @@ export async function proposeFields(
       });
     }
   }
+  // Options are sent to all who see the field, so only the builder may choose them for such readers.
+  const keepsText = !chosen && hasOutsidersToNewSheets(ctx, appId);
   const taken = new Map<string, number>();
   return profiles.map(
     ({ filled, fieldType, settings, isSerial, isDistinct, gridWidth }, column) => {
@@ -70,7 +75,7 @@ export async function proposeFields(
       taken.set(base, repeat);
       return {
         name: chosen?.[column]?.name ?? (repeat > 1 ? `${base}${repeat}` : base),
-        fieldType,
+        fieldType: keepsText && fieldType === FieldType.Radio ? FieldType.Text : fieldType,
         settings,
         isDistinct,
         gridWidth,

@@ -7,7 +7,7 @@ import type { Context } from "@/server/context";
 import { worksheets } from "@/server/db/schema/worksheets";
 import { announceDesign } from "@/server/org/refresh";
 import type { Worksheet } from "@/server/query/worksheet";
-import { unfilledFields } from "../backfill-queue";
+import { outdatedFields, unfilledFields } from "../backfill-queue";
 import { findWorksheet, liveWorksheetRow } from "../load";
 import { Impact } from "./impact";
 
@@ -20,7 +20,7 @@ export interface ChangedField {
 /** One builder's change to fields, with everything that it reaches in other worksheets. */
 export class DesignChange {
   readonly changedFields: ChangedField[] = [];
-  /** By number, the fields that an earlier change has yet to fill in. */
+  /** By number, the fields that an earlier change has yet to fill in, or that hold outdated values. */
   readonly unfilled: ReadonlyMap<number, unknown>;
   private readonly editedWorksheets = new Set<string>();
 
@@ -28,7 +28,7 @@ export class DesignChange {
     readonly ctx: Context,
     readonly userId: string,
   ) {
-    this.unfilled = unfilledFields(ctx);
+    this.unfilled = new Map([...unfilledFields(ctx), ...outdatedFields(ctx)]);
   }
 
   noteChanged(worksheetId: string, fieldId: string, impact: Impact = Impact.Values): void {

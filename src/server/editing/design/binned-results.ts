@@ -1,0 +1,49 @@
+import { chunk } from "es-toolkit";
+import { isComputed } from "@/lib/fields/registry";
+import { workflowActor } from "@/server/access/grants";
+import type { Context } from "@/server/context";
+import type { Worksheet } from "@/server/query/worksheet";
+import { ROWS_PER_READ } from "@/server/records/computed/related-values";
+import { readStored } from "@/server/records/read/stored";
+import { changeSnapshot, deletedIdsIn } from "@/server/records/trash/deleted-records";
+import { Batch } from "@/server/records/write/batch";
+import { restoreWithOwners } from "@/server/records/write/restore-record";
+import { rolledBack } from "@/server/workflow/engine/rollback";
+import { allEndsOf } from "@/server/worksheets/relations";
+
+/**
+ * A deleted record's computed values are missing or old, which its restore mends only while the
+ * field still computes. Call this before the fields are saved: those that change their type then
+ * hand on what each record would show if it came back now.
+ */
+export function computeInBin(
+  ctx: Context,
+  worksheet: Worksheet,
+  sent: { fieldId: string; fieldType?: unknown }[],
+): void {
+  const ending = worksheet.fields.filter(
+    ({ field }) =>
+      isComputed(field) &&
+      sent.some(
+        ({ fieldId, fieldType = field.fieldType }) =>
+          fieldId === field.fieldId && fieldType !== field.fieldType,
+      ),
+  );
+  if (ending.length === 0) return;
+  const { id: worksheetId } = worksheet;
+  const fieldIds = ending.map(({ field }) => field.fieldId);
+  // Records that may link each other must not find each other restored.
+  const linksItself = allEndsOf(ctx, worksheetId).some((end) => end.farWorksheet === worksheet);
+  for (const rowIds of chunk(deletedIdsIn(ctx, worksheet), linksItself ? 1 : ROWS_PER_READ)) {
+    const rows = rolledBack(ctx, () => {
+      const cause = { kind: "person" } as const;
+      const batch = new Batch(ctx, { actor: workflowActor(null), cause, worksheetId, changes: [] });
+      for (const rowId of rowIds) restoreWithOwners(batch, worksheet, rowId);
+      batch.stale.recompute();
+      return readStored(ctx, worksheet, rowIds, fieldIds);
+    });
+    for (const [rowId, row] of rows)
+      for (const stored of ending)
+        changeSnapshot(ctx, Number(rowId), stored, row[stored.field.fieldId]);
+  }
+}
