@@ -5,6 +5,7 @@ import { invalidValue, quoted } from "./field-refusal";
 const MAX_ID_LENGTH = 64;
 const SEPARATORS = /[、,，;；\n]/;
 const BEFORE_SEPARATOR = new RegExp(`(?=${SEPARATORS.source})`);
+const LEADING_SEPARATOR = new RegExp(`^${SEPARATORS.source}`);
 const SEPARATORS_IN_NAME = 5;
 
 export function asList(value: unknown): unknown[] {
@@ -59,6 +60,24 @@ export function splitNames(text: string): string[] {
     .split(SEPARATORS)
     .map((name) => name.trim())
     .filter(Boolean);
+}
+
+/** The names in a list, of which those that are known may hold separators themselves. */
+export function splitKnown(text: string, isKnown: (name: string) => boolean): string[] {
+  if (isKnown(text)) return [text];
+  const ownParts = text.split("、");
+  if (ownParts.every(isKnown)) return ownParts;
+  const pieces = text.split(BEFORE_SEPARATOR);
+  const names: string[] = [];
+  for (let start = 0; start < pieces.length;) {
+    const nameUpTo = (end: number): string =>
+      pieces.slice(start, end).join("").replace(LEADING_SEPARATOR, "").trim();
+    let end = Math.min(start + 1 + SEPARATORS_IN_NAME, pieces.length);
+    while (end > start + 1 && !isKnown(nameUpTo(end))) end--;
+    names.push(nameUpTo(end));
+    start = end;
+  }
+  return names.filter(Boolean);
 }
 
 /** The ids that written names stand for. A name may itself hold commas, so the whole text is tried first. */

@@ -4,7 +4,7 @@ import { perObject } from "@/lib/per-object";
 import type { Field } from "./field";
 import type { InputModule } from "./field-module";
 import { invalidMessage, invalidValue, quoted } from "./field-refusal";
-import { asList, idOf, splitNames } from "./id-list";
+import { asList, idOf, splitKnown } from "./id-list";
 import type { ChoiceField, SelectOption } from "./schemas/choice";
 import type { OptionValue, StoredValue } from "./values";
 
@@ -65,6 +65,11 @@ export const withDeletedOptions = perObject((field: Field): Field => {
   const options = [...field.selectOptions, ...field.deletedOptions];
   return { ...field, selectOptions: uniqBy(options, ({ value }) => value) };
 });
+
+/** The labels in a list that someone wrote, known to the field or not. */
+export function labelsIn(field: ChoiceField, text: string): string[] {
+  return splitKnown(text, (label) => optionByLabel(field, label) !== undefined);
+}
 
 /** An option is written as its label, or as an object that may hold one. */
 export function writtenLabel(item: unknown): unknown {
@@ -140,12 +145,7 @@ export function choiceBehaviour<F extends Extract<Field, ChoiceField>>(
       const whole = optionByLabel(field, text);
       if (whole) return [whole.key];
       if (!multiple) unknownOption(field, text);
-      // Our own separator first, since a label may hold a comma.
-      const ownParts = text.split("、");
-      const labels = ownParts.every((part) => optionByLabel(field, part))
-        ? ownParts
-        : splitNames(text);
-      const options = labels.map(
+      const options = labelsIn(field, text).map(
         (label) => optionByLabel(field, label) ?? unknownOption(field, label),
       );
       return keysOf(field, options, multiple);

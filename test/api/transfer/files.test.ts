@@ -6,6 +6,8 @@ import { FieldType } from "@/lib/fields/codes";
 import { MB } from "@/lib/files/file-size";
 import { IMPORT_LIMITS } from "@/lib/transfer/import";
 import { refusalOf, type Person } from "@test/support/clients";
+import { optionsOf } from "@test/support/every-kind";
+import { number } from "@test/support/fields";
 import { createGoods, rowsOf } from "@test/support/goods";
 import { openServer, type TestServer } from "@test/support/server";
 import { importInto, workbookOf } from "@test/support/tables";
@@ -163,6 +165,46 @@ describe("cells", () => {
     expect(rejected).toHaveLength(4);
   });
 
+  test("a dash means nothing, unless it is text or an option", async () => {
+    const sheet = await createSheet(admin, [
+      { fieldId: "phone", name: "电话", fieldType: FieldType.Phone },
+      { fieldId: "mail", name: "邮箱", fieldType: FieldType.Email },
+      { fieldId: "paid", name: "已付", fieldType: FieldType.Checkbox },
+      {
+        fieldId: "area",
+        name: "地区",
+        fieldType: FieldType.Cascade,
+        cascadeSelectSourceId: "region",
+      },
+      { fieldId: "sign", name: "符号", fieldType: FieldType.Radio, selectOptions: optionsOf("-") },
+    ]);
+    const content = "标题,电话,邮箱,已付,地区,符号\n-,-,-,-,-,-\n/,/,—,--,/,/\n";
+    const { rejected } = await importInto(admin, sheet, content, {
+      options: { addsOptions: true },
+    });
+    expect(rejected).toEqual([]);
+    expect(await rowsOf(sheet, "title", "phone", "mail", "paid", "area", "sign")).toMatchObject([
+      ["-", null, null, false, null, [{ value: "-" }]],
+      ["/", null, null, false, null, []],
+    ]);
+  });
+
+  test.each([false, true])(
+    "an option's name may hold a separator, new ones allowed: %s",
+    async (addsOptions) => {
+      const selectOptions = optionsOf("农、林、牧、渔业", "制造业", "A, B");
+      const sheet = await createSheet(admin, [
+        { fieldId: "trades", name: "行业", fieldType: FieldType.MultiSelect, selectOptions },
+      ]);
+      const content = '行业\n制造业、农、林、牧、渔业\n"农、林、牧、渔业；A, B，制造业"\n';
+      await importInto(admin, sheet, content, { options: { addsOptions } });
+      expect((await rowsOf(sheet, "trades")).map(([held]) => held.map(({ key }) => key))).toEqual([
+        ["o1", "o0"],
+        ["o0", "o2", "o1"],
+      ]);
+    },
+  );
+
   test("an xls file's list of texts is read across its parts", async () => {
     const titles = range(12).map((n) => (n % 2 ? "螺栓" : "bolt é").repeat(n * 40) + n);
     const rows = [["品名", "数量"], ...titles.map((title, n) => [title, n - 2.5])];
@@ -231,6 +273,53 @@ describe("cells", () => {
       ["🔩&", null, "2026-01-31"],
     ]);
     expect(rejected).toEqual([{ row: 5, message: expect.stringMatching(/^B5：.*没有计算结果/) }]);
+  });
+
+  test("an amount that is merged down some rows counts once, and a price holds for each", async () => {
+    const cells = utils.aoa_to_sheet([
+      ["编码", "品名", "单价", "数量"],
+      [1001, "螺栓", 2.5, -300],
+      [null, "垫圈"],
+      [null, "小计", null, -300],
+    ]);
+    cells["!merges"] = ["A2:A4", "C2:C3", "D2:D3"].map((cells) => utils.decode_range(cells));
+    const importWith = async (options: object) => {
+      const sheet = await goods();
+      await sheet.saveFields([{ fieldId: "code", unique: false }, number("price", "单价")]);
+      await importInto(admin, sheet, workbookOf({ cells }), { name: "库存.xlsx", options });
+      return rowsOf(sheet, "code", "title", "price", "qty");
+    };
+    expect(await importWith({})).toEqual([
+      ["1001", "螺栓", 2.5, -300],
+      ["1001", "垫圈", 2.5, null],
+    ]);
+    expect(await importWith({ keyFieldId: "code", clearBlanks: true })).toEqual([
+      ["1001", "垫圈", 2.5, -300],
+    ]);
+  });
+
+  test("a row of totals is reported however it is labelled, and adds nothing to the sum", async () => {
+    const totals = [
+      ",华东,小计,3,",
+      ",华东 汇总,,3,",
+      ",华东合计,,3,",
+      ",一车间小计,,3,",
+      "9,合计,,3,",
+      "合计（元）,,,3,",
+      "合计,—,/,3,#DIV/0!",
+      "本月合计,,,3件,",
+      "本年累计,,,3,",
+      "合计：,人民币叁元整,,3,",
+      "Grand Total,,,3,",
+    ];
+    const records = ["1,华东,螺栓,1,", "2,华东,差旅费合计,2,", "3,1月汇总,,4,", "4,华南,合计,8,台"];
+    const sheet = await goods();
+    const content = ["序号,区域,品名,数量,单位", records[0], ...totals, ...records.slice(1)];
+    const { rejected } = await importInto(admin, sheet, content.join("\n"));
+    expect((await rowsOf(sheet, "qty")).flat()).toEqual([1, 2, 4, 8]);
+    expect(rejected.map(({ message }) => message)).toEqual(
+      totals.map(() => "这是合计行，不是一条记录"),
+    );
   });
 
   test("rows that are not records, or have slipped, are reported under their own numbers", async () => {

@@ -1,6 +1,7 @@
 import { difference, sortBy } from "es-toolkit";
-import { asList, idOf, splitNames } from "@/lib/fields/id-list";
+import { asList, idOf } from "@/lib/fields/id-list";
 import {
+  labelsIn,
   MAX_OPTION_LENGTH,
   MAX_OPTIONS,
   newOption,
@@ -90,12 +91,8 @@ export function withNewOptions(
     const sent = written[fieldId];
     if (!stored || !("selectOptions" in stored.field) || !sent || !mayWrite(fieldId)) continue;
     const { field } = stored;
-    const isListText =
-      typeof sent === "string" &&
-      batch.write.asText &&
-      isMultiple(field) &&
-      !optionByLabel(field, sent);
-    addOptions(ctx, { worksheet, stored }, isListText ? splitNames(sent) : asList(sent));
+    const isListText = typeof sent === "string" && batch.write.asText && isMultiple(field);
+    addOptions(ctx, { worksheet, stored }, isListText ? labelsIn(field, sent) : asList(sent));
   }
   return fieldIds.length > 0 ? loadWorksheet(ctx, worksheet.id) : worksheet;
 }

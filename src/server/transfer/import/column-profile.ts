@@ -13,8 +13,8 @@ import { TextRows } from "@/lib/fields/types/input/text";
 import { parseDate } from "@/lib/time/parse-date";
 import { DatePrecision, precisionOf } from "@/lib/time/wall-clock";
 import type { NewColumnType } from "@/lib/transfer/import";
-import type { Sheet } from "../sheets/sheet";
-import { isDash, withSerialAsDate } from "./data-rows";
+import { isDash, type Sheet } from "../sheets/sheet";
+import { withSerialAsDate } from "./data-rows";
 
 const CODE_HEADING =
   /((?<!序)号|编码|代码|条码|邮编|电话|手机|身份证|\b(id|code|no|sku|zip))\W*$|号码/i;
@@ -66,8 +66,8 @@ export class ColumnProfile {
       FieldType.Phone,
       (cell) => PHONE_REGIONS.CN.mobile.test(cell.normalize("NFKC").replace(/[\s-]/g, "")),
     ],
-    [FieldType.Number, (cell) => isDash(cell) || this.isQuantity(cell)],
-    [FieldType.Date, (cell) => isDash(cell) || this.isDate(cell)],
+    [FieldType.Number, (cell) => this.isQuantity(cell)],
+    [FieldType.Date, (cell) => this.isDate(cell)],
     [FieldType.Email, (cell) => z.regexes.email.test(cell)],
   ]);
 
@@ -80,8 +80,7 @@ export class ColumnProfile {
   ) {
     this.isSerial = SERIAL_HEADING.test(heading);
     for (const [type, usual] of DIRECTORY_HEADINGS) {
-      if (isListed && usual.test(heading))
-        this.fitting.set(type, (cell) => isDash(cell) || isListed(type, cell));
+      if (isListed && usual.test(heading)) this.fitting.set(type, (cell) => isListed(type, cell));
     }
     if (CODE_HEADING.test(heading)) this.fitting.delete(FieldType.Number);
   }
@@ -97,7 +96,7 @@ export class ColumnProfile {
     }
     if (this.chosen === FieldType.Number || this.chosen === FieldType.Money) this.isQuantity(cell);
     if (this.chosen === FieldType.Date) this.isDate(cell);
-    for (const [type, fits] of this.chosen ? [] : this.fitting) {
+    for (const [type, fits] of this.chosen || isDash(cell) ? [] : this.fitting) {
       if (!fits(cell)) this.fitting.delete(type);
     }
   }

@@ -1,5 +1,4 @@
 import { isEqual } from "es-toolkit";
-import { parseNumber } from "@/lib/decimal/parse-number";
 import { quoted } from "@/lib/fields/field-refusal";
 import { isNumericKind, type ValueKind } from "@/lib/fields/values";
 import { isShortenedNumber } from "@/lib/grid/clipboard-table";
@@ -8,8 +7,8 @@ import { readRows } from "../sheets/delimited-text";
 import { isBlank, UNCALCULATED, type Sheet, type SheetRow } from "../sheets/sheet";
 import { dateText } from "../sheets/workbook/cell-text";
 import type { Layout } from "./layout";
+import { isTotalRow } from "./total-rows";
 
-const TOTAL = /^\s*([合总小]\s*计|(grand |sub)?total)\s*[:：]?\s*$/i;
 const FOOTNOTE =
   /^\s*(注|备注|说明|制表人?|填表人?|审核人?|(数据)?来源|导出时间|打印时间|notes?|source)\s*[:：]/i;
 /** What text pasted from a chat, a web page or a terminal has around its rows. */
@@ -22,9 +21,6 @@ const DATE_SERIAL = /^[1-6]\d{4}(\.\d+)?$/;
 /** 20261 is a day in 1955, but more likely January 2026. */
 const YEAR_AND_MONTH = /^20[0-3]\d[1-9]$/;
 const MIN_COLUMNS_WITH_FOOTNOTE = 3;
-
-/** How tables say "nothing" in a column of numbers or dates. */
-export const isDash = (cell: string): boolean => cell.length <= 2 && /^[-—–－/]+$/.test(cell);
 
 /** Closes the gap that spreads two characters, such as 姓　名 or 王　芳, to the width of three. */
 export const closedUp = (cell: string): string =>
@@ -60,6 +56,7 @@ function rowProblem(
   { cells }: SheetRow,
   { header, headerRow }: Layout,
   namedWidth: number,
+  above: string[],
 ): string | undefined {
   if (headerRow > 0 && cells.length > namedWidth && !cells.slice(namedWidth).every(isBlank)) {
     return "这一行的单元格比表头多，内容可能错位。请检查是否有没加引号的逗号";
@@ -67,13 +64,7 @@ function rowProblem(
   const first = cells.find(isFilled) as string;
   if (RULE.test(first) && others(cells).every((cell) => RULE.test(cell)))
     return "这是分隔线，不是一条记录";
-  if (
-    TOTAL.test(first) &&
-    others(cells).length > 0 &&
-    others(cells).every((cell) => parseNumber(cell) !== null)
-  ) {
-    return "这是合计行，不是一条记录";
-  }
+  if (isTotalRow(cells, above)) return "这是合计行，不是一条记录";
   const isFootnote =
     header.length >= MIN_COLUMNS_WITH_FOOTNOTE &&
     FOOTNOTE.test(first) &&
@@ -91,11 +82,13 @@ export async function* dataRows(layout: Layout, afterRow = 0): AsyncGenerator<Sh
     headerCells.length > 1 &&
     cells[0] === headerCells[0] &&
     isEqual(cells.slice(0, headerCells.length), headerCells);
+  let above: string[] = [];
   for await (const rows of readRows(layout.sheet)) {
-    const data = rows.filter(
-      (row) => row.number > Math.max(layout.headerRow, afterRow) && !repeatsHeader(row),
-    );
-    for (const row of data) row.problem ??= rowProblem(row, layout, namedWidth);
-    yield data;
+    const data = rows.filter((row) => row.number > layout.headerRow && !repeatsHeader(row));
+    for (const row of data) {
+      row.problem ??= rowProblem(row, layout, namedWidth, above);
+      if (!row.problem) above = row.cells;
+    }
+    yield data.filter(({ number }) => number > afterRow);
   }
 }

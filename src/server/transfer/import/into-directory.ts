@@ -21,8 +21,8 @@ import {
 import { createPerson, findUserId, updatePerson } from "@/server/org/people";
 import { requirePerson } from "@/server/org/references";
 import { textReading } from "@/server/records/text-reading";
-import type { SheetRow } from "../sheets/sheet";
-import { cellName, cellProblem, closedUp, dataRows, isDash } from "./data-rows";
+import { isDash, type SheetRow } from "../sheets/sheet";
+import { cellName, cellProblem, closedUp, dataRows } from "./data-rows";
 import { noteSlice, type SliceOutcome } from "./import-run";
 import type { ImportJob } from "./into-worksheet";
 import { accountFor, requireHolder } from "./row-account";

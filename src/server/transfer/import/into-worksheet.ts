@@ -1,11 +1,13 @@
 import { clamp } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
+import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { fieldErrorsOf, FieldRefusal } from "@/lib/fields/field-refusal";
 import { isRelation } from "@/lib/fields/guards";
+import { optionByLabel } from "@/lib/fields/options";
 import { fromText, isInput, isMultiple } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
-import type { ValueKind } from "@/lib/fields/values";
+import { isNumericKind, type ValueKind } from "@/lib/fields/values";
 import type { ImportField, ImportOptions } from "@/lib/transfer/import";
 import type { Actor } from "@/server/access/grants";
 import { rightsOn, type Rights } from "@/server/access/rights";
@@ -25,14 +27,17 @@ import { requireFilled } from "@/server/worksheets/backfill-queue";
 import { loadWorksheet } from "@/server/worksheets/load";
 import { takesFromOthers } from "@/server/worksheets/relations";
 import { indexedKey } from "@/server/worksheets/unique-keys";
-import { isBlank, type SheetRow } from "../sheets/sheet";
+import { isBlank, isDash, type SheetRow } from "../sheets/sheet";
 import { notingOptions } from "./added-options";
-import { cellName, cellProblem, dataRows, isDash, withSerialAsDate } from "./data-rows";
+import { cellName, cellProblem, dataRows, withSerialAsDate } from "./data-rows";
 import { noteSlice, type ImportRun, type Rejection } from "./import-run";
 import type { Layout } from "./layout";
 
 const KEY_KINDS: ValueKind[] = ["text", "number", "date", "member", "relation"];
-const DASHLESS_KINDS: ValueKind[] = ["number", "money", "date", "member", "department"];
+const ANY_TEXT: FieldType[] = [FieldType.Text, FieldType.RichText, FieldType.Relation];
+/** Numbers that describe a row, and that nobody adds up. */
+const DESCRIBING_NAME =
+  /([单售进定]价|价格|率|折扣|比例|标准|等级|[号码]|^[年月][份度]?)([(（].*)?$/;
 /**
  * Small slices keep rows out of V8's old heap, where they would pile up: a row that survives two
  * garbage collections is moved there. They start smaller still, because if most rows are alive at
@@ -93,28 +98,42 @@ export function importFields(ctx: Context, actor: Actor, worksheetId: string): I
   return fields;
 }
 
+/** Elsewhere a dash stands for nothing. */
+function takesDash({ field }: StoredField, dash: string): boolean {
+  if ("selectOptions" in field) return optionByLabel(field, dash) !== undefined;
+  return ANY_TEXT.includes(field.fieldType);
+}
+
+/** Merged down some rows, an amount goes to the first alone, so that its total is the spreadsheet's. */
+function isAmount({ field, kind }: StoredField): boolean {
+  const isShare = "percentage" in field && field.percentage;
+  return isNumericKind(kind) && !isShare && !DESCRIBING_NAME.test(field.name);
+}
+
 /** Gives a row's values, or throws what is wrong with its cells. */
 function rowReader(
-  { mapping, layout }: ImportJob,
+  { mapping, layout, options }: ImportJob,
   worksheet: Worksheet,
 ): (row: SheetRow) => WrittenValues {
   const columns = mapping.flatMap((fieldId, column) => {
-    const kind = worksheet.fieldsById.get(fieldId ?? "")?.kind;
-    return fieldId
-      ? { fieldId, column, kind, keepsDash: !DASHLESS_KINDS.some((one) => one === kind) }
-      : [];
+    const stored = worksheet.fieldsById.get(fieldId ?? "");
+    return fieldId ? { fieldId, column, stored, kind: stored?.kind } : [];
   });
+  const keyColumn = mapping.indexOf(options.keyFieldId ?? "");
   const blank = Object.fromEntries(columns.map(({ fieldId }) => [fieldId, ""]));
-  return ({ cells, problem }) => {
+  return ({ cells, problem, repeated }) => {
     if (problem) throw new Refusal(problem);
     const values: WrittenValues = { ...blank };
     let isEmpty = true;
-    for (const { fieldId, column, kind, keepsDash } of columns) {
+    for (const { fieldId, column, stored, kind } of columns) {
+      // Rows that share their key are one record, whose amount must not be cleared.
+      if (repeated?.includes(column) && stored && isAmount(stored) && !repeated.includes(keyColumn))
+        continue;
       const text = cells[column]?.trimEnd() ?? "";
       const cell = kind === "date" ? withSerialAsDate(text.trimStart(), layout.sheet) : text;
       const message = cellProblem(cell, kind);
       if (message) throw new FieldRefusal([{ fieldId, message }]);
-      if (cell === "" || (!keepsDash && isDash(cell.trimStart()))) continue;
+      if (cell === "" || (isDash(cell.trimStart()) && stored && !takesDash(stored, cell))) continue;
       values[fieldId] = cell;
       isEmpty = false;
     }

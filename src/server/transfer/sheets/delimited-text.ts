@@ -7,7 +7,7 @@ import Papa, { type ParseResult } from "papaparse";
 import { Refusal } from "@/lib/api/refusal";
 import { IMPORT_LIMITS } from "@/lib/transfer/import";
 import { STARTS_FORMULA } from "../syntax/csv";
-import { isBlank, type Sheet, type SheetRow } from "./sheet";
+import { isBlank, REPEAT_MARK, type Sheet, type SheetRow } from "./sheet";
 
 /** Small, so that rows are garbage before a collection would move them to the old heap. */
 const CHUNK_BYTES = 32 * 1024;
@@ -23,6 +23,7 @@ const LINE_FEED = 0x0a;
 const CARRIAGE_RETURN = 0x0d;
 const APOSTROPHE = 0x27;
 const EQUALS_SIGN = 0x3d;
+const REPEAT_CODE = REPEAT_MARK.charCodeAt(0);
 const FIRST_NON_ASCII = 0x80;
 
 /** It may have such cells too. GBK read as UTF-8 gives far more stray bytes than Chinese. */
@@ -97,13 +98,18 @@ function parsedChunks(sheet: Sheet): AsyncIterable<ParseResult<string[]>> {
   return chunks.on("close", () => text.destroy());
 }
 
-/** Takes off what keeps a spreadsheet from reading text as a formula or a number. */
-function removeGuards(cells: string[]): void {
+/** Takes off the mark of a repeat, and what keeps a spreadsheet from reading text as a formula or a number. */
+function removeMarks(row: SheetRow): void {
+  const { cells } = row;
   for (let column = 0; column < cells.length; column++) {
     const cell = cells[column];
     const first = cell.charCodeAt(0);
     if (first === APOSTROPHE && STARTS_FORMULA.test(cell)) cells[column] = cell.slice(1);
     else if (first === EQUALS_SIGN) cells[column] = /^="([^"]*)"\s*$/.exec(cell)?.[1] ?? cell;
+    else if (first === REPEAT_CODE) {
+      cells[column] = cell.slice(1);
+      (row.repeated ??= []).push(column);
+    }
   }
 }
 
@@ -131,7 +137,7 @@ export async function* readRows(sheet: Sheet): AsyncGenerator<SheetRow[]> {
     for (const { row = -1 } of errors) {
       if (rows[row]) rows[row].problem = "这一行的英文引号不成对，它和紧随其后的若干行无法分开读取";
     }
-    data.forEach(removeGuards);
+    rows.forEach(removeMarks);
     rowsBefore += data.length;
     yield rows.filter(({ cells }) => !cells.every(isBlank));
   }

@@ -18,9 +18,17 @@ export interface SheetRow {
   cells: string[];
   /** Why the row cannot be trusted, whatever it is imported into. */
   problem?: string;
+  /** The columns in which it shows a cell that is merged down from an earlier row. */
+  repeated?: number[];
 }
 
 export const isBlank = (cell: string | undefined): boolean => !cell || cell.trim() === "";
+
+/** How tables say "nothing". */
+export const isDash = (cell: string): boolean => cell.length <= 2 && /^[-—–－/]+$/.test(cell);
+
+/** Starts a cell that only repeats a merged one. Unicode keeps this character for a program's own use. */
+export const REPEAT_MARK = "\ufdd0";
 
 /** Stands in a cell whose formula was written by a program that does not calculate. */
 export const UNCALCULATED = "#未计算";

@@ -6,7 +6,7 @@ import { IMPORT_LIMITS } from "@/lib/transfer/import";
 import { CSV_SYNTAX } from "../../syntax/csv";
 import { lineOf } from "../../syntax/line-syntax";
 import { readRows } from "../delimited-text";
-import { isBlank, WORKBOOK_TOO_LARGE, type Sheet, type SheetRow } from "../sheet";
+import { isBlank, REPEAT_MARK, WORKBOOK_TOO_LARGE, type Sheet, type SheetRow } from "../sheet";
 
 const CHARACTERS_PER_WRITE = 30_000;
 const NEWLINE = "\r\n";
@@ -40,12 +40,13 @@ async function* withMergedCells(sheet: Sheet, merges: Merge[]): AsyncGenerator<S
   const open = new Map<number, { lastRow: number; text: string }>();
   for await (const rows of readRows(sheet)) {
     for (const { number, cells } of rows) {
+      for (const [column, { lastRow, text }] of open)
+        if (number <= lastRow) cells[column] = REPEAT_MARK + text;
       while (waiting.length > 0 && waiting[waiting.length - 1].firstRow <= number) {
         const { column, firstRow, lastRow } = waiting.pop() as Merge;
         if (firstRow === number && cells[column])
           open.set(column, { lastRow, text: cells[column] });
       }
-      for (const [column, { lastRow, text }] of open) if (number <= lastRow) cells[column] = text;
     }
     yield rows;
   }

@@ -1,0 +1,33 @@
+import { parseNumber } from "@/lib/decimal/parse-number";
+import { isBlank, isDash } from "../sheets/sheet";
+
+const LABEL =
+  /^(.*?)\s*([合总小]\s*计|(?<=.)(?:累计|汇总)|(?:grand |sub)?total)(?:\s*[(（].{1,5}[)）])?\s*[:：]?$/i;
+const MAX_LABEL_LENGTH = 40;
+/** What may stand before any total's name. */
+const EXTENT = /^(本[页日周月季年期]度?|以上|金额|总)?$/;
+const ROW_NUMBER = /^\d+$/;
+const WITH_UNIT = /^[\d,.]+\p{sc=Han}{1,2}$/u;
+const IN_CAPITALS = /[零壹贰叁肆伍陆柒捌玖拾佰仟万亿][元圆角]/;
+
+const isFigure = (cell: string): boolean =>
+  parseNumber(cell) !== null || WITH_UNIT.test(cell) || IN_CAPITALS.test(cell);
+/** A dash, or the error of a rate that has nothing to divide by. */
+const isFiller = (cell: string): boolean => cell === "" || isDash(cell) || cell.startsWith("#");
+
+/**
+ * Whether a row adds up others: a label, and after it only figures. Before the label it may have a
+ * row number, and name its group as the record `above` does. 差旅费合计 alone may well be a record.
+ */
+export function isTotalRow(cells: string[], above: string[]): boolean {
+  const place = cells.findIndex(
+    (cell, column) => cell !== above[column] && !isBlank(cell) && !ROW_NUMBER.test(cell),
+  );
+  const text = cells[place]?.trim() ?? "";
+  const label = text.length <= MAX_LABEL_LENGTH && LABEL.exec(text);
+  if (!label) return false;
+  const [, group, word] = label;
+  if (word !== "小计" && !EXTENT.test(group) && !above.includes(group)) return false;
+  const rest = cells.slice(place + 1).map((cell) => cell.trim());
+  return rest.some(isFigure) && rest.every((cell) => isFigure(cell) || isFiller(cell));
+}
