@@ -177,6 +177,10 @@ test("a batch says what it skipped, and what it deleted comes back from the bin"
   await button(page, "删除").click();
   await button(page.getByRole("alertdialog"), "删除").click();
   await expect(page.getByText("共 1 条")).toBeVisible();
+  await expect(page.getByRole("toolbar", { name: "批量操作", includeHidden: true })).toHaveCount(0);
+  await expect(page.getByRole("alertdialog")).toBeHidden();
+  await page.keyboard.press("Tab");
+  await expect(page.locator("main :focus")).toHaveCount(1);
   await page.getByRole("link", { name: "回收站" }).click();
   await button(page.getByRole("row", { name: "丙" }), "恢复").click();
   await expect.poll(() => sheet.column("title")).toEqual(["甲", "丙"]);

@@ -1,15 +1,15 @@
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
+import { contentStart } from "@/lib/browser/content-start";
 
-/** Where the skip link lands. Frames nest, and the innermost one's counts. */
+/** Where the skip link lands, and where Tab goes on after a change of screen. */
 export function ContentStart(): ReactNode {
   return <span data-content-start tabIndex={-1} className="absolute outline-none" />;
 }
 
 /** A button, since the hash holds the route. */
 export function SkipLink(): ReactNode {
-  const skip = () =>
-    [...document.querySelectorAll<HTMLElement>("[data-content-start]")].at(-1)?.focus();
+  const skip = () => contentStart()?.focus();
   return (
     <Button className="fixed -top-12 left-2 z-50 focus:top-2" onClick={skip}>
       跳到正文

@@ -62,6 +62,7 @@ export function EditorHeader({
         {tools && <div className={cn(ACTIONS, "max-sm:order-1 max-sm:gap-0.5")}>{tools}</div>}
         {children && <div className={ACTIONS}>{children}</div>}
       </div>
+      <span data-content-start tabIndex={-1} className="absolute outline-none" />
     </header>
   );
 }

@@ -1,10 +1,11 @@
+import { contentStart } from "./content-start";
 import { controlsIn } from "./controls-in";
 
 const LAYER = "[role=dialog], [role=alertdialog], .floating, body";
 
-/** Where the keyboard last was in one layer: the page, or a dialog or menu over it. */
+/** What was last focused or pressed in one layer: the page, or a dialog or menu over it. */
 interface Spot {
-  control: HTMLElement;
+  control: HTMLElement | SVGElement;
   layer: Element;
   /** Nearest first. Noted beforehand, since a removed control has no neighbours. */
   around: Element[];
@@ -29,6 +30,7 @@ function nearestControl({ around }: Spot): HTMLElement | undefined {
 /**
  * While someone works by keyboard, a control that is removed or disabled hands the focus to the
  * nearest one in its layer. If it comes back before the next key, so does the focus.
+ * After a press or a change of screen the focus is left alone, until Tab goes on from there.
  * Returns the function that ends this.
  */
 export function keepFocus(): () => void {
@@ -37,7 +39,7 @@ export function keepFocus(): () => void {
   let frame = 0;
 
   function note(control: EventTarget | null) {
-    if (!(control instanceof HTMLElement)) return;
+    if (!(control instanceof HTMLElement || control instanceof SVGElement)) return;
     const layer = control.closest(LAYER);
     // A dialog takes the focus itself when a control in it goes.
     if (!layer || layer === control) return;
@@ -48,8 +50,10 @@ export function keepFocus(): () => void {
     ];
   }
 
+  const lastSpot = () => spots.find(({ layer }) => layer.isConnected);
+
   function mend() {
-    const spot = spots.find(({ layer }) => layer.isConnected);
+    const spot = lastSpot();
     if (spot?.screen !== currentScreen()) return;
     const { control, layer } = spot;
     if (isUsable(control) && !standIn) return;
@@ -67,8 +71,23 @@ export function keepFocus(): () => void {
     });
   });
 
-  function watch({ target }: KeyboardEvent) {
-    note(target);
+  // With nothing focused, the browser's own Tab would start at the top of the page.
+  function resume(tab: KeyboardEvent) {
+    const spot = lastSpot();
+    if (!spot || isUsable(spot.control)) return;
+    if (spot.screen !== currentScreen()) return contentStart()?.focus({ preventScroll: true });
+    const control = nearestControl(spot);
+    if (!control) return;
+    tab.preventDefault();
+    control.focus();
+  }
+
+  function watch(event: KeyboardEvent) {
+    if (event.target === document.body) {
+      if (event.key !== "Tab") return;
+      resume(event);
+    }
+    note(event.target);
     observer.observe(document.body, {
       subtree: true,
       childList: true,
@@ -77,22 +96,24 @@ export function keepFocus(): () => void {
   }
 
   function follow({ target }: FocusEvent) {
-    if (spots.length > 0 && target !== standIn) note(target);
+    if (target !== standIn) note(target);
   }
 
-  function forget() {
-    spots = [];
-    observer.disconnect();
+  const rest = () => observer.disconnect();
+
+  function press({ target }: PointerEvent) {
+    rest();
+    note(target);
   }
 
   const listening = new AbortController();
   const options = { capture: true, passive: true, signal: listening.signal };
   addEventListener("keydown", watch, options);
   addEventListener("focusin", follow, options);
-  addEventListener("pointerdown", forget, options);
-  addEventListener("wheel", forget, options);
+  addEventListener("pointerdown", press, options);
+  addEventListener("wheel", rest, options);
   return () => {
     listening.abort();
-    forget();
+    rest();
   };
 }
