@@ -109,8 +109,12 @@ test("a builder makes a role that masks a field, and previews it", async ({ site
   await expect(page.getByPlaceholder("输入姓名或英文名")).toBeFocused();
   await page.getByPlaceholder("输入姓名或英文名").fill("库房");
   await page.getByRole("option", { name: "库房主管" }).click();
-  await press(page, "确定（1）");
-  await expect(page.getByRole("button", { name: /^仓管\s*1 人/ })).toBeVisible();
+  await press(page, "添加同事");
+  await fill(page, { 姓名: "库房新人", 账号: "newcomer", 初始密码: PASSWORD });
+  await button(page.getByRole("dialog"), "保存").click();
+  await expect(page.getByRole("option", { name: "库房新人" })).toBeVisible();
+  await press(page, "确定（2）");
+  await expect(page.getByRole("button", { name: /^仓管\s*2 人/ })).toBeVisible();
   expect((await sheet.as(keeper).query()).records).toMatchObject([{ cost: "XXXX" }]);
 
   await press(page, "以此角色预览");

@@ -6,15 +6,19 @@ interface ConfirmChosenProps<Item> {
   chosen: Item[];
   disabled?: boolean;
   onConfirm: (chosen: Item[]) => void;
+  /** Before the two buttons. */
+  children?: ReactNode;
 }
 
 export function ConfirmChosen<Item>({
   chosen,
   disabled,
   onConfirm,
+  children,
 }: ConfirmChosenProps<Item>): ReactNode {
   return (
     <DialogFooter>
+      {children}
       <DialogCancel />
       <DialogClose asChild>
         <Button disabled={disabled} onClick={() => onConfirm(chosen)}>

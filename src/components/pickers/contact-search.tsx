@@ -84,8 +84,10 @@ export function ContactSearch({
             }}
           >
             <UserAvatar user={member} className="size-6" />
-            <span className="max-w-[60%] shrink-0 truncate">{nameWithStatus(member)}</span>
-            <span className="flex-1 truncate text-xs text-muted-foreground">{hint}</span>
+            <span className="flex min-w-0 flex-1 flex-wrap items-baseline gap-x-2">
+              <span className="wrap-anywhere">{nameWithStatus(member)}</span>
+              <span className="flex-1 basis-16 truncate text-xs text-muted-foreground">{hint}</span>
+            </span>
             {chosenIds.has(member.id) && (
               <Check role="img" aria-label="已选择" className="text-primary" />
             )}

@@ -29,7 +29,7 @@ export function DepartmentTree({
         <li
           key={row.node.id}
           className={cn(
-            "group flex h-8 items-center rounded-md pr-1 pointer-coarse:h-11",
+            "group flex min-h-8 items-center rounded-md pr-1 pointer-coarse:min-h-11",
             row.node.id === selectedId ? "bg-primary-soft text-primary" : "hover:bg-accent/70",
           )}
         >
@@ -40,7 +40,7 @@ export function DepartmentTree({
             className="flex min-w-0 flex-1 items-center gap-1.5 self-stretch rounded-sm text-left -outline-offset-2"
             onClick={() => onSelect(row.node.id)}
           >
-            <span className="truncate">{row.node.departmentName}</span>
+            <span className="py-1 wrap-anywhere">{row.node.departmentName}</span>
             <span className="text-xs text-muted-foreground tabular-nums">
               {row.node.memberCount}
             </span>

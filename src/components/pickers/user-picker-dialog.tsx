@@ -1,6 +1,7 @@
-import { useState, type ReactNode } from "react";
+import { useState, type ComponentType, type ReactNode } from "react";
 import { Tabs, TabsContent, TabsList, TabsTrigger } from "@/components/ui/tabs";
 import { TitledDialog } from "@/components/ui/titled-dialog";
+import { cn } from "@/lib/class-names";
 import type { MemberValue } from "@/lib/fields/values";
 import { toggleChosen } from "./chosen";
 import { ConfirmChosen } from "./confirm-chosen";
@@ -16,6 +17,8 @@ interface UserPickerProps {
   single?: boolean;
   filterSelf?: boolean;
   withResigned?: boolean;
+  /** A way to add someone to the organisation, who is then chosen. */
+  Adder?: ComponentType<{ onAdded: (member: MemberValue) => void }>;
 }
 
 export default function UserPickerDialog({
@@ -26,6 +29,7 @@ export default function UserPickerDialog({
   single,
   filterSelf,
   withResigned,
+  Adder,
 }: UserPickerProps): ReactNode {
   const [chosen, setChosen] = useState(value);
   const [departmentId, setDepartmentId] = useState<string>();
@@ -50,10 +54,18 @@ export default function UserPickerDialog({
         <TabsContent
           value="department"
           tabIndex={-1}
-          className="grid grid-cols-[2fr_3fr] grid-rows-1 divide-x *:min-w-0 max-sm:grid-cols-2"
+          className="flex flex-col *:min-w-0 sm:grid sm:grid-cols-[2fr_3fr] sm:grid-rows-1"
         >
-          <DepartmentTree className="p-1" selectedId={departmentId} onSelect={setDepartmentId} />
+          <DepartmentTree
+            className="min-h-0 flex-2 p-1"
+            selectedId={departmentId}
+            onSelect={setDepartmentId}
+          />
           <ContactSearch
+            className={cn(
+              "min-h-0 flex-3 max-sm:border-t sm:border-l",
+              !departmentId && "max-sm:hidden",
+            )}
             scope={{ filterSelf, departmentId }}
             idleText={departmentId ? undefined : "从左侧选择部门后显示成员"}
             {...list}
@@ -73,7 +85,9 @@ export default function UserPickerDialog({
       <ConfirmChosen
         {...{ chosen, onConfirm }}
         disabled={chosen.length === 0 && value.length === 0}
-      />
+      >
+        {Adder && <Adder onAdded={list.onPick} />}
+      </ConfirmChosen>
     </TitledDialog>
   );
 }

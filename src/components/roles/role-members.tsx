@@ -2,6 +2,7 @@ import { Network, UserPlus, UsersRound } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import { MemberRow, PersonRow } from "@/components/org/person-row";
 import DepartmentPickerDialog from "@/components/pickers/department-picker-dialog";
+import { AddColleague } from "@/components/org/people/add-colleague";
 import UserPickerDialog from "@/components/pickers/user-picker-dialog";
 import { confirmAction } from "@/components/ui/ask";
 import { Button } from "@/components/ui/button";
@@ -126,6 +127,7 @@ export function RoleMembers({ role }: { role: ListedRole }): ReactNode {
       )}
       {picking === "people" && (
         <UserPickerDialog
+          Adder={AddColleague}
           onClose={() => setPicking(null)}
           onConfirm={(people) => add.mutate({ roleId, userIds: idsOf(people) })}
         />

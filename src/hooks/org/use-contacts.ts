@@ -9,6 +9,8 @@ import { MAX_PAGE_SIZE, type Page } from "@/lib/api/page";
 import { UserStatus, type Contact } from "@/lib/org/person";
 import { useSession } from "@/stores/session";
 
+const CONTACTS = "/common/rbac/user/getUserList";
+
 /** The people that a member field offers: the union of the three. */
 export interface ContactRange {
   userList: string[];
@@ -48,11 +50,11 @@ export function useContacts(
       });
     }
     const status = withResigned ? null : UserStatus.Active;
-    return api.post("/common/rbac/user/getUserList", { keywords, status, pageNum: page });
+    return api.post(CONTACTS, { keywords, status, pageNum: page });
   };
 
   return useInfiniteQuery({
-    queryKey: ["contacts", { range, departmentId, withResigned, keywords }],
+    queryKey: [CONTACTS, { range, departmentId, withResigned, keywords }],
     queryFn: ({ pageParam }) => fetchPage(pageParam),
     ...PAGE_BY_PAGE,
     placeholderData: keepPreviousData,

@@ -35,10 +35,11 @@ interface PersonSheetProps {
   person?: Profile;
   /** Where a new person starts. */
   department?: DepartmentNode;
+  onAdded?: (member: MemberValue) => void;
   onClose: () => void;
 }
 
-export function PersonSheet({ person, department, onClose }: PersonSheetProps): ReactNode {
+export function PersonSheet({ person, department, onAdded, onClose }: PersonSheetProps): ReactNode {
   const before = detailsOf(person);
   const [departments, setDepartments] = useState(person?.departments ?? asChosen(department));
   const [managers, setManagers] = useState<MemberValue[]>(person?.manager ? [person.manager] : []);
@@ -55,7 +56,13 @@ export function PersonSheet({ person, department, onClose }: PersonSheetProps): 
     onSuccess: onClose,
     onRefusal: () => true,
   };
-  const create = useApiMutation("/common/rbac/user/create", options);
+  const create = useApiMutation("/common/rbac/user/create", {
+    ...options,
+    onSuccess({ userId }, { username }) {
+      onAdded?.({ id: userId, name: username });
+      onClose();
+    },
+  });
   const update = useApiMutation("/common/rbac/user/update", options);
 
   const submit = handleSubmit(({ password, ...typed }) => {

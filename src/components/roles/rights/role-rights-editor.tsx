@@ -83,6 +83,7 @@ export function RoleRightsEditor({ role, draft, onDraftChange }: RoleRightsEdito
             )}
             <ul className="grid gap-1 px-3 pb-2 text-xs text-muted-foreground">
               <li>“本人的”指自己拥有的记录；查看时，还包括在成员字段里选了自己的记录。</li>
+              <li>要让成员字段里的人也能修改，请把那个字段的“所选人员的身份”设为“拥有者”。</li>
               <li>“下属”指各级下级，以及自己负责的部门（含下级部门）中的所有人。</li>
               <li>能查看或修改一张单据的人，对它的明细也有同样的权限，不必另外开放。</li>
               <li>一个人有多个角色时，对每条记录取各角色权限的并集。</li>

@@ -2,6 +2,7 @@ import { uniqBy } from "es-toolkit";
 import { X } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import DepartmentPickerDialog from "@/components/pickers/department-picker-dialog";
+import { AddColleague } from "@/components/org/people/add-colleague";
 import UserPickerDialog from "@/components/pickers/user-picker-dialog";
 import { Button } from "@/components/ui/button";
 import { FormGroup } from "@/components/ui/form-group";
@@ -138,7 +139,9 @@ export function AccountsEditor({ title, value, onChange }: AccountsEditorProps):
           </OptionMenu>
         </li>
       </ul>
-      {open === "members" && <UserPickerDialog {...picker({ type: AccountType.Member })} />}
+      {open === "members" && (
+        <UserPickerDialog Adder={AddColleague} {...picker({ type: AccountType.Member })} />
+      )}
       {(open === "departments" || open === "heads") && (
         <DepartmentPickerDialog
           {...picker({ type: AccountType.Department, headsOnly: open === "heads" })}
