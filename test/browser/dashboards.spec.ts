@@ -87,7 +87,16 @@ test("purchasing: approved, paid and unpaid totals, and a pivot of suppliers by 
     sheet: "采购单",
     settings: { 行: "供应商", 列: "日期" },
   });
+  await editor.addChart({
+    type: "柱形图",
+    title: "走势",
+    sheet: "采购单",
+    settings: { 指标: "合计" },
+  });
   await editor.saveAndOpen();
+  await page.keyboard.press("Tab");
+  await expect(page.getByRole("button", { name: "刷新" })).toBeFocused();
+  await expect(card(page, "走势").getByText(/^\d万$/)).toHaveText(["2万", "4万", "6万"]);
 
   await expect(card(page, "已批准")).toContainText("53,775.04");
   await orders.update(order.row_id, { paid: 30_000 });

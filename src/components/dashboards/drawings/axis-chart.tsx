@@ -241,6 +241,13 @@ function Axes(props: AxesProps & { series: Series[] }) {
   );
 }
 
+/** A scale whose last figure would stick out drops every other one, so half of it has to fit. */
+function marginOf(isBar: boolean, showValues: boolean, isStacked: boolean) {
+  return isBar
+    ? { top: 8, right: showValues && !isStacked ? 52 : SCALE_WIDTH / 2 }
+    : { top: showValues ? 20 : 12, right: 8 };
+}
+
 /** Columns, bars, lines and areas, by themselves, stacked or on two axes. */
 export default function AxisChart({ chart, data, onPick }: DrawingProps): ReactNode {
   const { groups } = data.dimensions[0];
@@ -269,10 +276,7 @@ export default function AxisChart({ chart, data, onPick }: DrawingProps): ReactN
         barGap={1}
         layout={isBar ? "vertical" : "horizontal"}
         stackOffset={stacking === "percent" ? "expand" : "sign"}
-        margin={{
-          top: showValues && !isBar ? 20 : 8,
-          right: showValues && isBar && !isStacked ? 52 : 8,
-        }}
+        margin={marginOf(isBar, showValues, isStacked)}
         onClick={({ activeIndex }) => activeIndex != null && onPick([groups[Number(activeIndex)]])}
       >
         <Axes {...{ chart, data, size, slot, series }} />
