@@ -360,9 +360,9 @@ test("a staff list needs no accounts, and a ledger then finds its people and dep
 
   const appId = await createApp(admin);
   const ledger = [
-    "序号,名　称,资产编号,使用人,使用部门,联系人,借期,取得方式,原值（万元）",
-    "1,电脑,GD1,周敏,技术部,赵磊,2天,购入,1.2",
-    "2,电脑,GD2,/,技术部,孙老板,1.5,租入,3万",
+    "序号,名　称,资产编号,使用人,使用部门,联系人,借期,取得方式,已付款,原值（万元）",
+    "1,电脑,GD1,周敏,技术部,赵磊,2天,购入,9000,1.2",
+    "2,电脑,GD2,/,技术部,孙老板,1.5,租入,,3万",
   ];
   const { worksheetId, added } = await importReviewed(ledger, { appId });
   expect(added).toBe(2);
@@ -375,8 +375,11 @@ test("a staff list needs no accounts, and a ledger then finds its people and dep
     { name: "联系人", fieldType: FieldType.Text },
     { name: "借期", fieldType: FieldType.Number, affixName: "天" },
     { name: "取得方式", fieldType: FieldType.Radio },
+    { name: "已付款", decimals: 2, thousandth: true },
     { name: "原值（万元）", fieldType: FieldType.Number },
   ]);
+  const [view] = await admin.post("/devops/worksheetView/findOfWorksheet", { worksheetId });
+  expect(view.advancedSetting.frozenColumnCount).toBe(2);
   const { records } = await admin.post("/apprun/worksheetData/queryInfo", { worksheetId });
   expect(records.map((record) => record[fields.at(-1).fieldId])).toEqual([1.2, 3]);
 });

@@ -18,7 +18,8 @@ import { withSerialAsDate } from "./data-rows";
 
 const CODE_HEADING =
   /((?<!序)号|编码|代码|条码|邮编|电话|手机|身份证|\b(id|code|no|sku|zip))\W*$|号码/i;
-const MONEY_HEADING = /金额|价格|单价|售价|总价|成本|费用|工资|薪资|收入|支出|余额/;
+const MONEY_HEADING =
+  /金额|价格|单价|售价|总价|成本|费用|工资|薪资|收入|支出|余额|(款|(?<!名)额|[应实已未][收付])$/;
 const DATE_HEADING = /日期|时间|date/i;
 /** Narrower, since a count of seconds or of updates may have five digits too. */
 const SERIAL_DATE_HEADING =

@@ -67,7 +67,9 @@ export async function planImport(
       name: proposed[column].name,
       fieldType: proposed[column].fieldType,
     };
-    const cells = new Set(below.map((row) => row.cells[column]).filter((cell) => !isBlank(cell)));
+    const cells = new Set(
+      below.map((row) => row.cells[column]?.trim()).filter((cell) => !isBlank(cell)),
+    );
     return {
       header: heading,
       samples: [...cells].slice(0, SAMPLES_PER_COLUMN).map(shown),
