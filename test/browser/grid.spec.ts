@@ -1,5 +1,5 @@
 import { expect, test } from "@test/support/browser";
-import { button, labelled, paste } from "@test/support/controls";
+import { button, choose, labelled, paste } from "@test/support/controls";
 import { cellAt, filledSheet } from "@test/support/grid";
 import { grant } from "@test/support/orders";
 
@@ -236,6 +236,26 @@ test("adds, changes and deletes a field from the header, and typing starts a pic
   await pick("经手人", "删除字段");
   await button(page.getByRole("alertdialog"), "删除").click();
   await expect(cellAt(page, 0, 1)).toBeHidden();
+});
+
+test("a title that becomes rich text hands its part to another field, and a new column scrolls into view", async ({
+  site,
+  open,
+}) => {
+  const sheet = await filledSheet(site.admin, FIELDS, []);
+  const page = await open(site.admin, sheet.address);
+  await button(page, "标题").click();
+  await page.getByRole("menuitem", { name: "编辑字段" }).click();
+  await choose(labelled(page, "字段类型"), "富文本");
+  await choose(labelled(page, "改用哪个字段作为标题"), "数量");
+  await button(page, "保存").click();
+  await expect(page.getByRole("dialog")).toHaveCount(0);
+
+  await page.setViewportSize({ width: 1100, height: 800 });
+  await button(page, "添加字段").click();
+  await page.getByRole("menuitem", { name: "邮箱" }).click();
+  await button(page.getByRole("dialog"), "添加").click();
+  await expect(page.getByRole("columnheader", { name: "邮箱" })).toBeInViewport({ ratio: 0.9 });
 });
 
 for (const [layout, grouping] of [

@@ -43,7 +43,7 @@ export function ConditionRow({
     <div
       role="group"
       aria-label={label}
-      className="grid grid-cols-[minmax(0,5fr)_minmax(0,4fr)_auto] items-start gap-1.5 @max-lg:rounded-lg @max-lg:bg-muted/60 @max-lg:p-1.5 @lg:grid-cols-[9rem_7.5rem_minmax(0,1fr)_auto]"
+      className="grid grid-cols-[minmax(0,5fr)_minmax(0,4fr)_auto] items-start gap-1.5 @max-lg:rounded-lg @max-lg:bg-muted/60 @max-lg:p-1.5 @lg:grid-cols-[9rem_7.5rem_minmax(0,1fr)_auto] @2xl:grid-cols-[12rem_7.5rem_minmax(0,1fr)_auto]"
     >
       <Combobox
         aria-label="字段"

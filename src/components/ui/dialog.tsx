@@ -104,7 +104,7 @@ export function DialogContent({ className, ...props }: DialogContentProps): Reac
     <DialogScrim className="items-center justify-center p-2 sm:p-6 phone:items-end phone:p-0 phone:pt-[max(0.75rem,env(safe-area-inset-top))]">
       <DialogSurface
         className={cn(
-          "max-h-full max-w-120 gap-4 overflow-y-auto rounded-lg border p-5 slide-in-from-bottom-1",
+          "max-h-full max-w-120 gap-4 overflow-y-auto rounded-lg border p-5 pt-4.5 slide-in-from-bottom-1",
           "phone:max-w-220 phone:self-end phone:rounded-b-none phone:border-x-0 phone:border-b-[length:env(safe-area-inset-bottom)] phone:border-b-card phone:slide-in-from-bottom-8",
           className,
         )}

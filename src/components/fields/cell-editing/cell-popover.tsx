@@ -18,7 +18,7 @@ export const KEEP_FROM_GRID = {
 };
 
 export const EDITED_CELL =
-  "absolute inset-0 z-10 flex items-center overflow-hidden px-2 outline-2 -outline-offset-1 outline-primary";
+  "absolute inset-0 z-10 flex items-center overflow-hidden px-2.5 outline-2 -outline-offset-1 outline-primary";
 
 interface CellPopoverProps extends ComponentProps<typeof PopoverContent> {
   /** What the cell shows meanwhile. */

@@ -17,7 +17,7 @@ interface TypedEditorProps<Value> extends EditorProps<Field, Value> {
 }
 
 const CELL_BOX =
-  "absolute top-0 left-0 z-10 min-h-full w-full resize-none bg-card px-2 py-1.75 shadow-md outline-2 -outline-offset-1 outline-primary aria-invalid:outline-destructive";
+  "absolute top-0 left-0 z-10 min-h-full w-full resize-none bg-card px-2.5 py-1.75 shadow-md outline-2 -outline-offset-1 outline-primary aria-invalid:outline-destructive";
 
 /** Edits any value that has a text form, as a spreadsheet's cell does. */
 export function TypedEditor<Value extends string | number>({

@@ -1,6 +1,7 @@
 import type { ReactNode } from "react";
 import { DESIGNS } from "@/components/fields/designs";
 import type { SettingsProps } from "@/components/fields/settings/settings-props";
+import { FieldPicker } from "@/components/pickers/field-picker";
 import { FormRow } from "@/components/ui/form-row";
 import { Input } from "@/components/ui/input";
 import { SegmentedRow } from "@/components/ui/segmented-row";
@@ -28,12 +29,12 @@ const USUAL_WORDING = { required: "必填", guideText: "引导文字", guideHint
 const wordingOf = (field: Field) => DESIGNS.get(field.fieldType)?.wording ?? USUAL_WORDING;
 
 export function CheckSettings({ field, change }: SettingsProps): ReactNode {
-  const { edit } = useDesigner();
-  const makeTitle = () =>
+  const { fields, edit } = useDesigner();
+  const makeTitle = (titleId: string) =>
     edit((now) => ({
       ...now,
       fields: now.fields.map((other) => {
-        const worksheetConfigTitle = other.fieldId === field.fieldId;
+        const worksheetConfigTitle = other.fieldId === titleId;
         return other.worksheetConfigTitle === worksheetConfigTitle
           ? other
           : { ...other, worksheetConfigTitle };
@@ -61,8 +62,13 @@ export function CheckSettings({ field, change }: SettingsProps): ReactNode {
           hint={field.worksheetConfigTitle && "要更换，请把另一个字段设为标题"}
           checked={field.worksheetConfigTitle}
           disabled={field.worksheetConfigTitle}
-          onCheckedChange={makeTitle}
+          onCheckedChange={() => makeTitle(field.fieldId)}
         />
+      )}
+      {field.worksheetConfigTitle && !canBeTitle(field) && (
+        <FormRow label="改用哪个字段作为标题" className="mt-2">
+          <FieldPicker fields={fields.filter(canBeTitle)} value={null} onChange={makeTitle} />
+        </FormRow>
       )}
     </div>
   );

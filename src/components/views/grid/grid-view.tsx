@@ -53,9 +53,7 @@ export function GridView(): ReactNode {
     scroller?.scrollTo({ top: 0 });
   }, [scroller, scope]);
 
-  const design = useColumnDesign(() =>
-    requestAnimationFrame(() => scroller?.scrollTo({ left: scroller.scrollWidth })),
-  );
+  const design = useColumnDesign(() => scroller?.scrollTo({ left: scroller.scrollWidth }));
   const [openMenu, menu] = useGridMenu((subject) => {
     if (subject.kind === "row") {
       const { record } = subject;

@@ -1,4 +1,4 @@
-import { useState, type ReactNode } from "react";
+import { useEffect, useRef, useState, type ReactNode } from "react";
 import { confirmFieldRemoval } from "@/components/form-designer/confirm-field-removal";
 import { onDemand } from "@/components/ui/lazy";
 import { refetchAbout } from "@/hooks/api/query-client";
@@ -17,26 +17,31 @@ export interface ColumnDesign {
 }
 
 /** Lets a builder add, change and delete fields from the grid's header. */
-export function useColumnDesign(onAdded: () => void): ColumnDesign {
-  const { definition, view } = useOpenView();
+export function useColumnDesign(onColumnAdded: () => void): ColumnDesign {
+  const { definition, view, shown } = useOpenView();
   const { worksheetId, viewId, dataFields } = view;
   const [open, setOpen] = useState<{ field: Field; isNew?: boolean } | null>(null);
-  const showColumn = useApiMutation("/devops/worksheetView/update", {
-    refetch: VIEW_LISTS,
-    onSuccess: onAdded,
-  });
+  const showColumn = useApiMutation("/devops/worksheetView/update", { refetch: VIEW_LISTS });
   const removal = useApiMutation("/devops/worksheetField/removeFields", {
     refetch: ["/devops/worksheet/queryInfo"],
     successMessage: "已移入回收站",
+  });
+
+  // The column comes only with the refetched definition, some time after the save.
+  const awaitedId = useRef<string>(null);
+  useEffect(() => {
+    if (!shown.some(({ fieldId }) => fieldId === awaitedId.current)) return;
+    awaitedId.current = null;
+    onColumnAdded();
   });
 
   const onSaved = () => {
     setOpen(null);
     void refetchAbout(worksheetId);
     if (!open?.isNew) return;
+    awaitedId.current = open.field.fieldId;
     if (dataFields)
       showColumn.mutate({ worksheetId, viewId, dataFields: [...dataFields, open.field.fieldId] });
-    else onAdded();
   };
 
   return {

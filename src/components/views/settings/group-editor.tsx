@@ -19,20 +19,22 @@ interface GroupEditorProps {
   onClear?: () => void;
 }
 
+const isDate = (fields: Field[], id: string) =>
+  fieldsOfKind(fields, "date").some(({ fieldId }) => fieldId === id);
+
+export const startingGroup = (fields: Field[], fieldId: string): Dimension =>
+  isDate(fields, fieldId) ? { fieldId, dateUnit: "month" } : { fieldId };
+
 export function GroupEditor({ fields, value, onChange, ...picker }: GroupEditorProps): ReactNode {
-  const isDate = (id?: string) =>
-    fieldsOfKind(fields, "date").some(({ fieldId }) => fieldId === id);
   return (
     <div className="flex gap-1.5">
       <FieldPicker
         {...picker}
         fields={orderableFields(fields)}
         value={value?.fieldId}
-        onChange={(fieldId) =>
-          onChange(isDate(fieldId) ? { fieldId, dateUnit: "month" } : { fieldId })
-        }
+        onChange={(fieldId) => onChange(startingGroup(fields, fieldId))}
       />
-      {value && isDate(value.fieldId) && (
+      {value && isDate(fields, value.fieldId) && (
         <OptionSelect
           aria-label="分组单位"
           className="w-24 shrink-0"

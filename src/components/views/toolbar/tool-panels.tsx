@@ -1,16 +1,19 @@
 import { isEqual } from "es-toolkit";
 import { useState, type ReactNode } from "react";
 import { FilterEditor } from "@/components/filters/filter-editor";
+import { fieldOption } from "@/components/pickers/field-picker";
 import { Button } from "@/components/ui/button";
+import { OptionList } from "@/components/ui/option-list";
 import { PopoverContent } from "@/components/ui/popover";
 import { useDraft } from "@/hooks/interaction/use-draft";
 import { useViewUpdate } from "@/hooks/views/use-view-update";
 import { cn } from "@/lib/class-names";
 import { completeConditions } from "@/lib/filters/offered";
 import type { ViewSettings } from "@/lib/views/view";
+import { orderableFields } from "@/lib/views/view-fields";
 import { useOpenView } from "../open-view";
 import { ColumnsEditor } from "../settings/columns-editor";
-import { GroupEditor } from "../settings/group-editor";
+import { GroupEditor, startingGroup } from "../settings/group-editor";
 import { SortEditor } from "../settings/sort-editor";
 
 const FOOTER = "-mx-3 -mb-1 flex shrink-0 items-center justify-end gap-1.5 border-t px-3 pt-2";
@@ -105,12 +108,23 @@ function SortPanel(): ReactNode {
 
 function GroupPanel(): ReactNode {
   const { view, queryable: fields, address, changeAddress } = useOpenView();
+  const value = address.group ?? view.groupBy;
+  if (!value)
+    return (
+      <div className="-m-3 flex min-h-0 flex-col">
+        <OptionList
+          searchPlaceholder="按哪个字段分组"
+          options={orderableFields(fields).map(fieldOption)}
+          onPick={(fieldId) => changeAddress({ group: startingGroup(fields, fieldId) })}
+        />
+      </div>
+    );
   return (
     <>
       <GroupEditor
         aria-label="分组字段"
         fields={fields}
-        value={address.group ?? view.groupBy}
+        value={value}
         onChange={(group) => changeAddress({ group })}
       />
       {address.group && (

@@ -3,6 +3,7 @@ import { FieldType } from "@/lib/fields/codes";
 import { makeField } from "@/lib/fields/field";
 import { belongsToGroup, valueAfterMove } from "../board-moves";
 import { layOutWeek, shiftedDates, weeksOf } from "../calendar-layout";
+import { startingSettings } from "../starting-settings";
 import { BLANK_VIEW_ADDRESS, writeViewAddress } from "../view-address";
 import { readViewAddress } from "../view-address-schema";
 
@@ -38,6 +39,14 @@ describe("a calendar", () => {
       to: "2026-11-02",
     });
   });
+});
+
+it("starts a board by the state rather than by the first choice", () => {
+  const fields = ["地区", "客户状态"].map((name, place) =>
+    makeField({ fieldId: `choice${place}`, name, fieldType: FieldType.Radio }),
+  );
+  expect(startingSettings("board", fields).groupBy).toEqual({ fieldId: "choice1" });
+  expect(startingSettings("board", [fields[0]]).groupBy).toEqual({ fieldId: "choice0" });
 });
 
 it("trades only the value that a board's card was dragged by", () => {
