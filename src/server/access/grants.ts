@@ -30,6 +30,8 @@ export interface Grant {
   fields: Record<string, FieldRight>;
   /** For fields that `fields` leaves out. */
   otherFields: FieldRight;
+  /** By relation, where it may not show all of its usual columns: those that it may. */
+  columns?: Record<string, string[]>;
 }
 
 /** Who reads or writes. Plain data, so that records know nothing of tasks, links or flows. */

@@ -14,7 +14,7 @@ import { outlivesInput } from "@/server/query/conversions";
 import { targetOf, type Lens, type Place } from "@/server/query/source";
 import { every, some, unless, type Where } from "@/server/query/sql/where";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
-import { personActor, type Actor } from "./grants";
+import { isPlain, personActor, type Actor } from "./grants";
 import { CLOSED, grantsOn, holdingsOn, personalTerms, throughView, type Holding } from "./holdings";
 import { EVERY_ROW, linkingTo, NO_ROW, reachSql, type Reach } from "./reach";
 import { ruleMasksOn } from "./rule-masks";
@@ -167,7 +167,7 @@ export class Rights implements Lens {
     const { rights } = this.actor;
     const isGranted =
       rights.from === "grants" &&
-      this.holdings.some(({ role, terms }) => !role && terms(field.fieldId).canRead);
+      this.holdings.some(({ role, terms }) => !role && isPlain(terms(field.fieldId)));
     // A link's grants already name all the linked records that its sharer may show.
     const isWithinGrant =
       isGranted && !rights.linkId && target.id === this.worksheet.id && !field.ownsRows;
@@ -178,10 +178,11 @@ export class Rights implements Lens {
     // This app's builder sets up the task, and has no say over who reads the other's fields.
     const lendsColumns = !field.enableAuthority || target.appId === this.worksheet.appId;
     const columns = lendsColumns ? [...field.showFieldList, ...field.mergeFieldList] : [];
-    const shown = [target.title.field.fieldId, ...columns].filter(
-      (id) =>
-        !isWithinGrant || this.holdings.every((holding) => this.sight(holding, id) === Sight.Plain),
-    );
+    const grants = grantsOn(this.actor, this.worksheet);
+    const isLent = (id: string) =>
+      grants.every((grant) => grant.columns?.[field.fieldId]?.includes(id) !== false) &&
+      (!isWithinGrant || this.holdings.every((one) => this.sight(one, id) === Sight.Plain));
+    const shown = [target.title.field.fieldId, ...columns].filter(isLent);
     const open = direct.indirectHolding();
     const terms = (fieldId: string) => (shown.includes(fieldId) ? open.terms(fieldId) : CLOSED);
     return direct.with([...direct.holdings, { ...open, terms, inputsFrom: open }]);
@@ -250,6 +251,22 @@ export class Rights implements Lens {
     return { role: null, adds: null, ...reaches, terms: personalTerms(this, this.worksheet) };
   });
 
+  /**
+   * These hide nothing and only mask. A task or link may show a result whose input is hidden, and
+   * so needs to know whether that input is masked as well: by itself, by a role or by the task.
+   */
+  private readonly maskingHoldings = once((): Holding[] => {
+    const { rights } = this.actor;
+    if (rights.from !== "grants") return [];
+    const indirect = this.indirectHolding();
+    const terms = (fieldId: string) => {
+      const own = indirect.terms(fieldId);
+      return { ...own, masked: own.canRead && own.masked, canRead: true, isOpened: true };
+    };
+    const granted = rights.linksByRoles ? [] : this.holdings;
+    return [{ ...indirect, terms }, ...granted.flatMap(({ inputsFrom }) => inputsFrom ?? [])];
+  });
+
   private with(holdings: Holding[]): Rights {
     return new Rights(this.ctx, this.actor, this.worksheet, holdings, this.on);
   }
@@ -314,9 +331,9 @@ export class Rights implements Lens {
     if (outlivesInput(this.ctx, this.worksheet, fieldId)) return Sight.Masked;
 
     const sights = this.inputsOf(fieldId)
-      .map((input) =>
+      .flatMap((input) =>
         input.far
-          ? input.far.rights.sightFromAfar(holding, input.fieldId)
+          ? input.far.rights.sightsFromAfar(holding, input.fieldId)
           : this.sight(holding.inputsFrom ?? holding, input.fieldId),
       )
       .concat(
@@ -330,16 +347,16 @@ export class Rights implements Lens {
    * How a holding on another worksheet sees a field of this one. The value may come from any row,
    * so another role's sight counts only if it holds on every row that the viewer can read.
    */
-  private sightFromAfar({ role }: Holding, fieldId: string): number {
-    if (!role) return this.sight(this.indirectHolding(), fieldId);
+  private sightsFromAfar({ role }: Holding, fieldId: string): number[] {
     const sightOf = (holding: Holding) => this.sight(holding, fieldId);
+    if (!role) return [this.indirectHolding(), ...this.maskingHoldings()].map(sightOf);
     const isOwn = (holding: Holding) =>
       holding.role?.roleId === role.roleId &&
       (holding.adds === "lines" || this.reading.includes(holding));
     const sufficient = this.holdings.filter((holding) => isOwn(holding) || reachesAll(holding));
     const everywhere =
       this.reading.length > 0 ? Math.min(...this.reading.map(sightOf)) : Sight.Hidden;
-    return Math.max(everywhere, ...sufficient.map(sightOf));
+    return [Math.max(everywhere, ...sufficient.map(sightOf))];
   }
 }
 

@@ -23,6 +23,7 @@ import { loadWorksheet } from "@/server/worksheets/load";
 import { damaged, type AppPackage } from "./app-package";
 import { differencesBetween } from "./design/differences";
 import { withLocalSettings } from "./design/local-settings";
+import { withOwnFieldStates } from "./design/own-field-states";
 import { readDesign } from "./design/read-design";
 import { itemsOf, type Design } from "./design/schema";
 import { publishFlows, writeDesign } from "./design/write-design";
@@ -107,7 +108,8 @@ function planUpgrade(ctx: Context, userId: string, appId: string, source: AppPac
       `这个应用包来自另一个应用“${source.design.app.appName}”，不能用来升级。可以把它导入为新应用`,
     );
   }
-  return { ...local, installed, design: withLocalSettings(local.design, installed) };
+  const design = withOwnFieldStates(ctx, withLocalSettings(local.design, installed), installed);
+  return { ...local, installed, design };
 }
 
 export function previewUpgrade(

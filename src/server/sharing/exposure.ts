@@ -12,6 +12,7 @@ import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { wireRecords } from "@/server/records/read/wire-records";
 import {
   grantsShown,
+  isShownPlain,
   listsShown,
   NO_RIGHT,
   propertiesOf,
@@ -101,6 +102,16 @@ function withOthersHidden(showing: Omit<Exposure, "grants">): Showing {
   return { ...showing, properties: [...properties, ...hidden] };
 }
 
+/** Grants unite, so no other relation may show a title that the link hides or masks. */
+function closesTitle(worksheet: Worksheet, listed: FieldProperty[], target: Worksheet): boolean {
+  return listed.some((property) => {
+    const list = worksheet.fieldsById.get(property.relationFieldId ?? "");
+    const holder = list ? targetOf(worksheet, list) : worksheet;
+    const isTitle = holder?.id === target.id && property.fieldId === target.title.field.fieldId;
+    return isTitle && !isShownPlain(property);
+  });
+}
+
 /** Without a row, the visitor adds one. `sharer` has the rights of whoever opened the link. */
 export function expose(
   sharer: Rights,
@@ -117,16 +128,14 @@ export function expose(
     const { holder, stored, fieldId, relationFieldId, carriedIds = [] } = exposed;
     const target = targetOf(holder, stored);
     if (!target || (!relationFieldId && lists.has(fieldId))) continue;
+    const titleIds = closesTitle(worksheet, listed, target) ? [] : [target.title.field.fieldId];
     exposed.grant = {
       canAdd: false,
       read: titledRows(sharer, exposed, lists.get(relationFieldId ?? "")?.rowIds ?? rowIds),
       edit: null,
       remove: null,
       fields: Object.fromEntries(
-        [target.title.field.fieldId, ...carriedIds].map((id) => [
-          id,
-          { ...NO_RIGHT, canRead: true },
-        ]),
+        [...titleIds, ...carriedIds].map((id) => [id, { ...NO_RIGHT, canRead: true }]),
       ),
       otherFields: NO_RIGHT,
     };

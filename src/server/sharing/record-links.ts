@@ -5,7 +5,7 @@ import { Refusal } from "@/lib/api/refusal";
 import { usualColumnIds } from "@/lib/sharing/publishable";
 import type { OpenLinkType, RecordLink } from "@/lib/sharing/record-link";
 import { DatePrecision, DAY_MS } from "@/lib/time/wall-clock";
-import { FieldState, LinkType } from "@/lib/workflow/codes";
+import { FieldState, LinkType, NodeType } from "@/lib/workflow/codes";
 import { isEditableState, type FieldProperty } from "@/lib/workflow/field-states";
 import type { Actor } from "@/server/access/grants";
 import { rolesOfApp } from "@/server/access/membership";
@@ -20,6 +20,8 @@ import { orgTime, timeOrNull } from "@/server/org/settings";
 import type { Worksheet } from "@/server/query/worksheet";
 import { fieldsFor } from "@/server/records/read/fields";
 import { readTitles } from "@/server/records/read/titles";
+import { scopeOfVersion } from "@/server/workflow/design/catalog";
+import { liveVersions } from "@/server/workflow/design/versions";
 import { propertiesOf } from "@/server/workflow/tasks/node-grants";
 import { listWorksheets, loadWorksheet } from "@/server/worksheets/load";
 import { expose, type Exposure } from "./exposure";
@@ -40,7 +42,25 @@ export function findLink(ctx: Context, linkId: string): LinkRow | undefined {
   return ctx.db.orm.select().from(recordLinks).where(eq(recordLinks.id, linkId)).get();
 }
 
-/** A workflow's link has the rights of its app. Null once the record is out of reach. */
+/** A workflow's link has the rights of its app. */
+function rightsOfApp(ctx: Context, worksheet: Worksheet): Rights {
+  const roleIds = rolesOfApp(ctx, worksheet.appId).map(({ roleId }) => roleId);
+  return rightsOn(ctx, { id: "", userId: null, rights: { from: "roles", roleIds } }, worksheet);
+}
+
+/** What the fill links that running workflows have yet to make will open. */
+export function comingFillLinks(ctx: Context, worksheet: Worksheet): Exposure[] {
+  return liveVersions(ctx).flatMap(({ id, graph }) =>
+    Object.values(graph.flowNode).flatMap((node) => {
+      if (node.flowNodeType !== NodeType.GetLink || node.linkType !== LinkType.Fill) return [];
+      const { sourceNodeId, properties } = node;
+      if (scopeOfVersion(ctx, id).outputOf(sourceNodeId).worksheetId !== worksheet.id) return [];
+      return expose(rightsOfApp(ctx, worksheet), { rowIds: [], properties, isOpen: true });
+    }),
+  );
+}
+
+/** Null once the record is out of reach. */
 export function linkExposure(ctx: Context, worksheet: Worksheet, link: LinkRow): Exposure | null {
   const { rowId, createdBy, properties } = link;
   const showing = { rowIds: [rowId], properties, isOpen: link.linkType === LinkType.Fill };
@@ -49,12 +69,7 @@ export function linkExposure(ctx: Context, worksheet: Worksheet, link: LinkRow):
     const allowed = sharer && narrowedTo(properties, shareableBy(sharer, rowId));
     return allowed && expose(sharer, { ...showing, properties: allowed });
   }
-  const roleIds = rolesOfApp(ctx, worksheet.appId).map(({ roleId }) => roleId);
-  const app = rightsOn(
-    ctx,
-    { id: "", userId: null, rights: { from: "roles", roleIds } },
-    worksheet,
-  );
+  const app = rightsOfApp(ctx, worksheet);
   return existingRowRights(app, [rowId]).has(rowId) ? expose(app, showing) : null;
 }
 

@@ -22,7 +22,7 @@ import { formula, lookup, number, relation, summary, text } from "@test/support/
 import { grant } from "@test/support/orders";
 import { openServer, type TestServer } from "@test/support/server";
 import { createSheet, type Sheet } from "@test/support/worksheets";
-import { addRule } from "./limits";
+import { addRule, combination, numbered } from "./limits";
 
 const STEPS = 20;
 const PAY = 8642097;
@@ -44,18 +44,6 @@ beforeAll(async () => {
 afterEach(() => expect(faultsOf(server)).toEqual([]));
 afterAll(() => server.close());
 
-const combination = (fieldId: string, calculateFormula: string) => ({
-  fieldId,
-  name: fieldId,
-  fieldType: FieldType.TextCombination,
-  calculateFormula,
-});
-const numbered = (fieldId: string, ...partIds: string[]) => ({
-  fieldId,
-  name: fieldId,
-  fieldType: FieldType.AutoNumber,
-  autoRuleList: [...partIds.map((id) => ({ autoRuleType: 4, fieldId: id })), { autoRuleType: 1 }],
-});
 const level = (filterType: FilterType) => [{ fieldId: "level", filterType, value: "高" }];
 
 /** Files link projects, and have lines. All that the clerk may not see holds a canary. */

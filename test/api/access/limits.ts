@@ -1,3 +1,4 @@
+import { FieldType } from "@/lib/fields/codes";
 import { FilterType } from "@/lib/filters/condition";
 import type { RuleAction } from "@/lib/rules/rule";
 import type { Person } from "@test/support/clients";
@@ -8,6 +9,19 @@ export const hiding = (...fieldIds: string[]) => ({
 });
 export const link = ({ row_id }) => [{ row_id }];
 export const isSent = [{ fieldId: "state", filterType: FilterType.Equal, values: ["sent"] }];
+
+export const combination = (fieldId: string, calculateFormula: string) => ({
+  fieldId,
+  name: fieldId,
+  fieldType: FieldType.TextCombination,
+  calculateFormula,
+});
+export const numbered = (fieldId: string, ...partIds: string[]) => ({
+  fieldId,
+  name: fieldId,
+  fieldType: FieldType.AutoNumber,
+  autoRuleList: [...partIds.map((id) => ({ autoRuleType: 4, fieldId: id })), { autoRuleType: 1 }],
+});
 
 export function addRule(
   admin: Person,

@@ -204,13 +204,22 @@ describe("a closed value does not show", () => {
         selectOptions: [{ key: "a", value: "某对手" }],
       },
     ]);
+    const { cascadeSelectSourceId } = await admin.post("/devops/cascade/saveSelect", {
+      ...sheet,
+      name: "标的",
+      cascadeSelect: [{ sname: "某公司" }],
+    });
+    await sheet.saveFields([
+      { fieldId: "aim", fieldType: FieldType.Cascade, cascadeSelectSourceId },
+    ]);
     await grant(
       admin,
       [clerk],
-      [sheet, { canAdd: false, ...hiding("bonus", "note", "page", "rival") }],
+      [sheet, { canAdd: false, ...hiding("bonus", "note", "page", "rival", "aim") }],
     );
     const definition = await clerk.post("/devops/worksheet/queryInfo", { id: sheet.worksheetId });
     expect(JSON.stringify(definition)).not.toMatch(/0375|底价|example|某对手/);
+    expect(JSON.stringify(definition)).not.toContain(cascadeSelectSourceId);
   });
 
   test("in a default value, as a title or through a lookup that a rule masks", async () => {

@@ -2,11 +2,11 @@ import { afterAll, beforeAll, describe, expect, test } from "vitest";
 import { FieldType } from "@/lib/fields/codes";
 import { FilterType } from "@/lib/filters/condition";
 import { RuleAction } from "@/lib/rules/rule";
-import { NodeType } from "@/lib/workflow/codes";
+import { FieldState, NodeType } from "@/lib/workflow/codes";
 import { readDesign } from "@/server/packages/design/read-design";
 import { refusalOf, type Person } from "@test/support/clients";
-import { publishFlow } from "@test/support/flows";
-import { either, is, lane, node, onAdd, updateRow } from "@test/support/graphs";
+import { actingOn, publishFlow } from "@test/support/flows";
+import { approval, either, is, lane, node, onAdd, updateRow } from "@test/support/graphs";
 import { formula, number, relation, text } from "@test/support/fields";
 import { createOrderApp, grant } from "@test/support/orders";
 import { copyOf, exported, upload } from "@test/support/packages";
@@ -118,6 +118,34 @@ describe("an upgrade uncovers nothing that the package knows nothing of", () => 
     const { sheets } = await openApp(admin, live.appId);
     expect((await sheets.公告.as(clerk).query()).total).toBe(0);
     expect(await upgrade(live, content)).not.toContainEqual(expect.stringContaining("changed"));
+  });
+
+  test("the app's own fields, to the approvers of a flow that it brings", async () => {
+    const live = await createSheet(admin);
+    const [first, second] = [await server.addPerson("主管"), await server.addPerson("经理")];
+    const flow = await publishFlow(admin, live, onAdd(live), approval("first", [first]));
+    const copy = await copyOf(admin, live);
+    const { 工作表: sheet } = copy.sheets;
+    const asks = [approval("first", [first]), approval("second", [second])];
+    await (await copy.flow("测试流程")).publish(onAdd(sheet), ...asks);
+    const content = await exported(admin, copy);
+    await live.saveFields([text("memo", "备注"), text("cost", "成本")]);
+    const properties = [{ fieldId: "cost", state: FieldState.Masked }];
+    await flow.publish(onAdd(live), approval("first", [first], { properties }));
+    await live.saveFields([text("later", "后加的")]);
+
+    await upgrade(live, content);
+    await live.add({ memo: "急", cost: "九元", later: "保密" });
+    await server.drain();
+    const [{ instanceId }] = await flow.runs();
+    const shownTo = async (person: Person, nodeId: string) => {
+      const { memo, cost, later } = (await actingOn(person, instanceId, nodeId).detail()).record;
+      return [memo, cost, later];
+    };
+    expect(await shownTo(first, "first")).toEqual(["急", "XXXX", undefined]);
+    await actingOn(first, instanceId, "first").approve();
+    expect(await shownTo(second, "second")).toEqual([undefined, undefined, undefined]);
+    expect(await upgrade(live, content)).not.toContain("changed 工作流 测试流程");
   });
 
   test("the app's own field, which it added to a rule's mask", async () => {

@@ -207,3 +207,39 @@ test("no change of design turns a fill link's field into a picker", async () => 
   await admin.post(`${SHARE}/close`, { worksheetId, linkId });
   await retype();
 });
+
+const linkNode = (linkType: LinkType, ...properties: object[]) =>
+  node(NodeType.GetLink, { sourceNodeId: "start", linkType, properties });
+
+test("nor one that a workflow's links have yet to offer", async () => {
+  const { admin } = server;
+  const customers = await createSheet(admin);
+  const sheet = await createSheet(admin, [text("who", "客户")], customers);
+  const fills = linkNode(LinkType.Fill, { fieldId: "who", state: FieldState.Editable });
+  const flow = await publishFlow(admin, sheet, onAdd(sheet), fills);
+  const retype = () => sheet.saveFields([relation("who", "客户", customers)]);
+  expect(await messageOf(retype())).toContain("“获取链接”节点");
+  await flow.publish(onAdd(sheet), linkNode(LinkType.View));
+  await retype();
+});
+
+test("no relation shows a title that a workflow's link masks or hides", async () => {
+  const { admin } = server;
+  const { orders } = await createOrderApp(admin);
+  await orders.saveFields([relation("earlier", "原单", orders)]);
+  const columns = ["title", "qty", "price", "sum"].map((fieldId) => ({
+    fieldId,
+    relationFieldId: "lines",
+    state: FieldState.Hidden,
+  }));
+  const shows = linkNode(LinkType.View, { fieldId: "title", state: FieldState.Masked }, ...columns);
+  await publishFlow(admin, orders, onAdd(orders), shows);
+  const { row_id: rowId } = await orders.add({
+    title: "绝密单",
+    lines: [line(1, 1, { title: "绝密行" })],
+  });
+  await server.drain();
+  const [{ linkId }] = (await admin.post(`${SHARE}/find`, { ...orders, rowId })).links;
+  const { record } = await open(linkId);
+  expect(record).toMatchObject({ title: "XXXX", lines: [{ title: "XXXX" }] });
+});

@@ -6,12 +6,13 @@ import { targetOf } from "@/server/query/source";
 import type { Worksheet } from "@/server/query/worksheet";
 import { fillableIn, type Exposure } from "@/server/sharing/exposure";
 import { formExposure, formOf } from "@/server/sharing/public-forms";
-import { linkExposure, sampleFillLinks } from "@/server/sharing/record-links";
+import { comingFillLinks, linkExposure, sampleFillLinks } from "@/server/sharing/record-links";
 import { findWorksheet } from "@/server/worksheets/load";
 
 const REMEDIES = {
   公开表单: "请先从公开表单中去掉这个字段",
   填写链接: "请先撤销这些链接，或另加一个字段",
+  工作流生成的填写链接: "请先在“获取链接”节点里把它设为只读并发布，或另加一个字段",
 };
 
 function pickersIn(way: keyof typeof REMEDIES, exposure: Exposure) {
@@ -34,6 +35,7 @@ function publicPickers(ctx: Context, worksheet: Worksheet) {
     ...sampleFillLinks(ctx, worksheet.id)
       .flatMap((link) => linkExposure(ctx, worksheet, link) ?? [])
       .flatMap((exposure) => pickersIn("填写链接", exposure)),
+    ...comingFillLinks(ctx, worksheet).flatMap((one) => pickersIn("工作流生成的填写链接", one)),
   ];
 }
 

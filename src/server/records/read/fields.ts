@@ -20,6 +20,7 @@ const NO_CONTENT = {
   selectOptions: [],
   deletedOptions: [],
   sortIdList: [],
+  cascadeSelectSourceId: "",
   calculateFormula: "",
   remarkContent: "",
   embedUrl: "",

@@ -122,7 +122,7 @@ export function publish(ctx: Context, userId: string, flowId: string): number {
   claimButton(ctx, flow);
 
   const number = (flow.versionId ? loadVersion(ctx, flow.versionId).number : 0) + 1;
-  const version = { id: newId(), flowId, number, graph: freeze(scope) };
+  const version = { id: newId(), flowId, number, graph: freeze(ctx, scope) };
   const stamp = { publishedAt: ctx.clock.now(), publishedBy: userId };
   ctx.db.orm
     .insert(workflowVersions)

@@ -59,7 +59,7 @@ function rehearsalOf(trial: Trial, ask: Ask): Rehearsal {
 export function tryDraft(ctx: Context, userId: string, trial: Trial): Promise<RunPath> {
   const { flowId, parameters: given } = trial;
   const draft = runnableScope(ctx, userId, requireFlow(ctx, flowId).draft);
-  const version = toVersion({ id: "draft", flowId, number: 0, graph: freeze(draft) });
+  const version = toVersion({ id: "draft", flowId, number: 0, graph: freeze(ctx, draft) });
   const scope = scopeOf(version.graph, draft.catalog);
   const { trigger } = version;
   const isChild = trigger.flowNodeType === NodeType.SubProcessTrigger;

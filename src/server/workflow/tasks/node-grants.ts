@@ -1,3 +1,4 @@
+import { groupBy, mapValues } from "es-toolkit";
 import { isRelation } from "@/lib/fields/guards";
 import { listedIds, MASKED } from "@/lib/fields/values";
 import type { FieldOverride } from "@/lib/rules/field-state";
@@ -120,14 +121,31 @@ export function actorShown(ctx: Context, userId: string | null, showing: Showing
   return grantedActor(userId, grantsShown(ctx, showing));
 }
 
-export function recordGrant(showing: Showing): Grant {
-  return grantOf({ ...showing, properties: recordStates(showing.properties) });
+export function isShownPlain({ state }: FieldProperty): boolean {
+  return state !== FieldState.Hidden && state !== FieldState.Masked;
+}
+
+/** A relation whose records are picked gets no grant, but still keeps to its columns' states. */
+function recordGrant(showing: Showing): Grant {
+  const { properties } = showing;
+  const listed = groupBy(properties, ({ relationFieldId = "" }) => relationFieldId);
+  const columns = mapValues(listed, (all) =>
+    all.filter(isShownPlain).map(({ fieldId }) => fieldId),
+  );
+  return { ...grantOf({ ...showing, properties: recordStates(properties) }), columns };
+}
+
+/** Reaches the records alone. It reads no lines, yet what is masked of them stays so in a total. */
+export function actorWithoutLines(ctx: Context, userId: string | null, showing: Showing): Actor {
+  const grants = grantsShown(ctx, { ...showing, rowIds: [] });
+  grants[showing.worksheet.id][0] = recordGrant(showing);
+  return grantedActor(userId, grants);
 }
 
 /** Empty where it is hidden or masked. */
 export function titleShown(ctx: Context, showing: Showing): string {
   const { worksheet, rowIds } = showing;
-  const actor = grantedActor(null, { [worksheet.id]: [recordGrant(showing)] });
+  const actor = actorWithoutLines(ctx, null, showing);
   const title = readTitles(ctx, actor, worksheet, rowIds).get(rowIds[0]) ?? "";
   return title === MASKED ? "" : title;
 }

@@ -18,7 +18,7 @@ import { actorName } from "@/server/records/names";
 import { titleOf, wireRecords } from "@/server/records/read/wire-records";
 import { findLiveWorksheet } from "@/server/worksheets/load";
 import { seesValuesOf } from "../../design/catalog";
-import { grantedActor, recordGrant } from "../node-grants";
+import { actorWithoutLines } from "../node-grants";
 import { TASK_KINDS } from "../opening";
 import { permittedActions } from "../permitted";
 import { reasonInView, recordInView, standpointOn, type Standpoint } from "../standpoint";
@@ -49,9 +49,7 @@ function glimpsesOf(standpoints: Standpoint[]): [Standpoint, Glimpse][] {
     node && "properties" in node
       ? { worksheet, rowIds, properties: node.properties, isOpen: false }
       : null;
-  const actor = showing
-    ? grantedActor(userId, { [worksheet.id]: [recordGrant(showing)] })
-    : personActor(userId);
+  const actor = showing ? actorWithoutLines(ctx, userId, showing) : personActor(userId);
 
   const fields = worksheet.fields
     .filter((stored) => stored !== worksheet.title && !TOO_LONG_FOR_A_CARD.includes(stored.kind))
