@@ -1,7 +1,7 @@
 import { mapValues } from "es-toolkit";
 import * as z from "zod";
 import type { WireRecord } from "@/lib/fields/values";
-import { MAX_PAGE_SIZE, type Page } from "./page";
+import { MAX_PAGE_SIZE } from "./page";
 
 /** Kinds of id that lead to one app, so that a call can be guarded by that app's roles. */
 export type OwnedId =
@@ -118,6 +118,8 @@ export const pageInput = {
   pageSize: z.number().int().min(1).max(MAX_PAGE_SIZE).default(20),
 };
 
-export function pageOf<Item extends z.ZodType>(item: Item): z.ZodType<Page<z.output<Item>>> {
+export function pageOf<Item extends z.ZodType>(
+  item: Item,
+): z.ZodObject<{ records: z.ZodArray<Item>; total: z.ZodNumber; pages: z.ZodNumber }> {
   return z.object({ records: z.array(item), total: z.number(), pages: z.number() });
 }

@@ -7,6 +7,7 @@ import { isRelation } from "@/lib/fields/guards";
 import { computeValue, inputsOf, isComputed, toWire } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { MASKED, unratedFieldsOf, type Money, type WireValue } from "@/lib/fields/values";
+import type { FilterEnvironment } from "@/lib/filters/environment";
 import type { FieldReader } from "@/lib/filters/match";
 import { perObject } from "@/lib/per-object";
 import { summedTerm } from "@/lib/records/summed-term";
@@ -162,7 +163,11 @@ function hasMoved({ fields, saved = {} }: FormScene, values: FormValues, fieldId
   );
 }
 
-export function effectsOn(scene: FormScene, rules: Rule[], values: FormValues): RuleEffects {
+export function effectsOn(
+  scene: { fields: Field[]; surroundings: FilterEnvironment },
+  rules: Rule[],
+  values: FormValues,
+): RuleEffects {
   const reader = new ValueReader();
   return applyRules(rules, reader.over(scene.fields, values), {
     ...scene.surroundings,

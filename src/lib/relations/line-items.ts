@@ -1,7 +1,6 @@
 import type { Field } from "@/lib/fields/field";
 import { isRelation } from "@/lib/fields/guards";
 import type { FieldOverride } from "@/lib/rules/field-state";
-import { mayConceal } from "@/lib/rules/rule";
 import type { Relation } from "./relation";
 
 export const LINE_ITEMS_LABEL = "明细表";
@@ -9,14 +8,6 @@ export const LINE_ITEMS_LABEL = "明细表";
 /** Whether the field is a relation whose records belong to the one that links them. */
 export function isLineItems(field: Field | undefined): field is Relation {
   return isRelation(field) && field.ownsRows;
-}
-
-/** Whether a rule of the lines' own worksheet could conceal something in them. */
-export function hasRuledLines(field: Field): boolean {
-  // Where their worksheet is yet to be fetched, so are its rules.
-  return (
-    isLineItems(field) && (field.relationWorksheetInfo?.worksheetRuleList.some(mayConceal) ?? true)
-  );
 }
 
 /** What it takes to draw the rows of one relation of one form. */

@@ -29,6 +29,19 @@ export const NO_EFFECTS: RuleEffects = {
   heldRuleIds: [],
 };
 
+/** The same as JSON, for a page that only reads a record and has no code to judge conditions. */
+export interface WireEffects extends Omit<RuleEffects, "fields"> {
+  fields: [string, FieldEffect][];
+}
+
+export function toWireEffects(effects: RuleEffects): WireEffects {
+  return { ...effects, fields: [...effects.fields] };
+}
+
+export function fromWireEffects(effects: WireEffects | undefined): RuleEffects {
+  return effects ? { ...effects, fields: new Map(effects.fields) } : NO_EFFECTS;
+}
+
 /** Names a field of the record or, with a relation, a column of that related list. */
 export function effectKey(fieldId: string, relationFieldId?: string): string {
   return relationFieldId ? `${relationFieldId}.${fieldId}` : fieldId;

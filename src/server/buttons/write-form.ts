@@ -12,8 +12,9 @@ import { addRightsIn, rowRights } from "@/server/access/row-rights";
 import type { StoredField } from "@/server/query/worksheet";
 import type { WrittenValues } from "@/server/records/changes";
 import { definitionFor } from "@/server/records/definition";
-import { withFormPlaces, withPlacesIn } from "@/server/records/read/form-places";
+import { withFormPlaces } from "@/server/records/read/form-places";
 import { readRecords } from "@/server/records/read/records";
+import { effectsOnShown } from "@/server/records/read/shown-effects";
 import { readStored } from "@/server/records/read/stored";
 import { LINKED_RECORD_DELETED } from "@/server/records/write/links";
 import type { CheckedWrite } from "@/server/workflow/checks/checked-write";
@@ -104,7 +105,7 @@ export function describeWriteForm(press: Press): OutputOf<"/apprun/worksheetBtn/
     ? []
     : readRecords(ctx, actor, { worksheetId: target.id, rowIds: [holderRowId] });
   const fields = record
-    ? withPlacesIn(ctx, { actor, worksheet: target }, shown, record)
+    ? withFormPlaces(shown, effectsOnShown(ctx, { actor, worksheet: target }, shown, record))
     : withFormPlaces(shown);
   return { definition: { ...definitionFor(ctx, actor, target.id), fields }, record };
 }

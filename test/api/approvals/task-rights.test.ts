@@ -1,6 +1,7 @@
 import { describe, expect, it } from "vitest";
 import { FieldType } from "@/lib/fields/codes";
 import { FilterType } from "@/lib/filters/condition";
+import { RuleAction } from "@/lib/rules/rule";
 import { FieldState, NodeType } from "@/lib/workflow/codes";
 import { ToDoList } from "@/lib/workflow/run-codes";
 import { refusalOf, type Person } from "@test/support/clients";
@@ -123,6 +124,33 @@ describe("an approver with no role in the app", () => {
       await statusOf(a, contract),
       await statusOf(b, quote),
     ]).toEqual([200, 403, 403]);
+  });
+
+  it("is told what the rules make of the record and its lines, by what they can see alone", async () => {
+    const { admin, a } = office;
+    const { task, order, orders, lines, inTask } = await orderAwaiting([
+      ["bank", FieldState.Masked],
+      ["price", FieldState.Hidden, "lines"],
+    ]);
+    const hide = ({ worksheetId }, fieldId: string, value: string, hiddenId: string) =>
+      admin.post("/devops/worksheetRule/save", {
+        worksheetId,
+        conditions: [{ fieldId, filterType: FilterType.Equal, value }],
+        actions: [{ actionType: RuleAction.Hide, fieldList: [{ fieldId: hiddenId }] }],
+      });
+    await hide(orders, "title", "本单", "tax");
+    await hide(orders, "bank", "6222", "total");
+    await hide(lines, "qty", "2", "sum");
+    await hide(lines, "price", "5", "title");
+
+    const told = (fieldId: string) => ({
+      fields: [[fieldId, { hidden: true }]],
+      heldRuleIds: [expect.any(String)],
+    });
+    expect((await task.detail()).ruleEffects).toMatchObject(told("tax"));
+    const list = { ...inTask, rowId: order.row_id, relationFieldId: "lines" };
+    const { records, lineEffects } = await a.post("/apprun/relationData/queryRelatedRows", list);
+    expect(lineEffects).toMatchObject({ [records[0].row_id]: told("sum") });
   });
 
   it("must fill the lines' required fields, and can change no other line", async () => {

@@ -52,7 +52,7 @@ function FittingPage(props: TaskPageProps): ReactNode {
         <ReadOnlyForm
           definition={detail}
           record={record}
-          roleIds={detail.roleMemberList}
+          ruleEffects={detail.ruleEffects}
           host={{ appId, worksheetId, task: { instanceId, nodeId } }}
         />
       )}

@@ -1,7 +1,6 @@
 import { keepPreviousData, type UseQueryResult } from "@tanstack/react-query";
 import { useApiQuery } from "@/hooks/api/use-api-query";
-import type { RelatedQuery, TitledRecord } from "@/lib/api/calls/relation-reads";
-import type { Page } from "@/lib/api/page";
+import type { RelatedPage, RelatedQuery } from "@/lib/api/calls/relation-reads";
 import type { RelationField } from "@/lib/relations/relation";
 import { useFormHost } from "../form-host";
 import { useSiblings } from "../sibling-values";
@@ -12,7 +11,7 @@ export type RelatedOrder = Pick<RelatedQuery, "keyWords" | "sortFieldId" | "isAs
 export function useRelatedRows(
   field: RelationField,
   page: (RelatedOrder & { pageIndex?: number; pageSize: number }) | null,
-): UseQueryResult<Page<TitledRecord>> {
+): UseQueryResult<RelatedPage> {
   const { worksheetId, rowId, task, link } = useFormHost();
   const input = {
     ...page,

@@ -3,6 +3,7 @@ import { call, id, pageInput, pageOf } from "@/lib/api/define";
 import { RelationSearch } from "@/lib/fields/types/input/relation";
 import type { WireRecord } from "@/lib/fields/values";
 import { adHocConditions, keyWordsSchema, optionalId } from "@/lib/records/query";
+import type { WireEffects } from "@/lib/rules/effects";
 
 /** The picker refuses to select all from this many records up. */
 export const SELECT_ALL_LIMIT = 3000;
@@ -52,6 +53,12 @@ const inTask = { instanceId: id.optional(), nodeId: id.optional() };
 export type TitledRecord = WireRecord & { rowTitle: string };
 const titledRecordSchema = z.custom<TitledRecord>();
 
+const relatedPageSchema = pageOf(titledRecordSchema).extend({
+  /** In a task, what the rules of line items conceal in each, by row id. */
+  lineEffects: z.record(z.string(), z.custom<WireEffects>()).optional(),
+});
+export type RelatedPage = z.output<typeof relatedPageSchema>;
+
 export const relationReadCalls = {
   "/apprun/relationData/queryRelationData": call({
     summary: "可供关联的记录",
@@ -78,6 +85,6 @@ export const relationReadCalls = {
     effect: "read",
     awaitsOwnValues: true,
     input: relatedQuerySchema.extend({ ...pageInput, ...inTask }),
-    output: pageOf(titledRecordSchema),
+    output: relatedPageSchema,
   }),
 };

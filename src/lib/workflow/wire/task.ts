@@ -1,6 +1,7 @@
 import * as z from "zod";
 import type { Field } from "@/lib/fields/field";
 import type { WireRecord } from "@/lib/fields/values";
+import type { WireEffects } from "@/lib/rules/effects";
 import type { Rule } from "@/lib/rules/rule";
 import type { WorksheetConfig } from "@/lib/worksheets/config";
 import { NodeType } from "../codes";
@@ -129,6 +130,8 @@ export const instanceDetailSchema = processCardSchema.extend({
   fields: z.array(z.custom<Field>()),
   showFields: z.array(z.string()),
   worksheetRuleList: z.array(z.custom<Rule>()),
+  /** What those rules make of the record as it is saved. */
+  ruleEffects: z.custom<WireEffects>(),
   /** Both are null for a notice without a record. */
   worksheetConfig: z.custom<WorksheetConfig>().nullable(),
   record: z.custom<WireRecord>().nullable(),

@@ -1,15 +1,8 @@
 import type { Field } from "@/lib/fields/field";
 import { SegmentStyle } from "@/lib/fields/types/layout/segment";
-import type { WireRecord } from "@/lib/fields/values";
 import { layOutForm } from "@/lib/forms/form-layout";
-import { ValueReader } from "@/lib/forms/value-reader";
-import { applyRules } from "@/lib/rules/apply-rules";
 import { NO_EFFECTS, type RuleEffects } from "@/lib/rules/effects";
 import { columnOverridesIn, type FieldOverride, fieldStates } from "@/lib/rules/field-state";
-import { filterEnvironment } from "@/server/access/environment";
-import type { Actor } from "@/server/access/grants";
-import type { Context } from "@/server/context";
-import type { Worksheet } from "@/server/query/worksheet";
 
 /** Where a field stands in its form, for programs that draw the form themselves. Never saved. */
 interface FormPlace {
@@ -58,16 +51,4 @@ export function withFormPlaces(
       expand: segment?.subsectionType !== SegmentStyle.Collapsed || segment.hidePlace,
     };
   });
-}
-
-/** The same for the form of a saved record, under the rules that it meets. */
-export function withPlacesIn(
-  ctx: Context,
-  { actor, worksheet }: { actor: Actor; worksheet: Worksheet },
-  fields: Field[],
-  record: WireRecord,
-): (Field & FormPlace)[] {
-  const read = new ValueReader().over(fields, record);
-  const environment = filterEnvironment(ctx, actor, worksheet.appId);
-  return withFormPlaces(fields, applyRules(worksheet.rules, read, environment));
 }

@@ -2,7 +2,7 @@ import { useState, type ReactNode } from "react";
 import type { WireRecord } from "@/lib/fields/values";
 import { formStates } from "@/lib/forms/form-states";
 import { lineOverrides, type LineLook } from "@/lib/relations/line-items";
-import { NO_EFFECTS } from "@/lib/rules/effects";
+import { fromWireEffects, type WireEffects } from "@/lib/rules/effects";
 import { columnOverridesIn } from "@/lib/rules/field-state";
 import { useRuleEffects } from "../../sibling-values";
 import type { RelationProps } from "../use-links";
@@ -13,7 +13,10 @@ import { useSavedLines } from "./use-saved-lines";
 
 interface ReadLinesProps {
   scene: LineLook;
-  fill: (saved: WireRecord | undefined) => LineRowProps["filling"];
+  fill: (
+    saved: WireRecord | undefined,
+    effects: WireEffects | undefined,
+  ) => LineRowProps["filling"];
 }
 
 /** Line items that take no input. */
@@ -27,7 +30,7 @@ export function ReadLines({ scene, fill }: ReadLinesProps): ReactNode {
       onPageChange={setPage}
       line={(row, place, onExpand) => {
         const saved = lines.saved.get(row.row_id);
-        const filling = fill(saved);
+        const filling = fill(saved, lines.query.data?.lineEffects?.[row.row_id]);
         return (
           <LineRow key={row.row_id} {...{ scene, columns, row, saved, place, filling, onExpand }} />
         );
@@ -36,7 +39,7 @@ export function ReadLines({ scene, fill }: ReadLinesProps): ReactNode {
   );
 }
 
-/** Line items as they were saved, where they have no rules of their own to be judged by. */
+/** Line items as they were saved, and as the server has judged them by their rules. */
 export function PlainLines({ field }: RelationProps): ReactNode {
   const { fields } = field.relationWorksheetInfo;
   const overrides = columnOverridesIn(useRuleEffects(), field.fieldId, fields);
@@ -45,9 +48,9 @@ export function PlainLines({ field }: RelationProps): ReactNode {
   return (
     <ReadLines
       scene={scene}
-      fill={(saved) => ({
+      fill={(saved, effects) => ({
         values: saved ?? {},
-        states: formStates({ ...setup, saved }, NO_EFFECTS),
+        states: formStates({ ...setup, saved }, fromWireEffects(effects)),
       })}
     />
   );

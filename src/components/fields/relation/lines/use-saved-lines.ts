@@ -1,5 +1,6 @@
 import type { UseQueryResult } from "@tanstack/react-query";
 import { useMemo } from "react";
+import type { RelatedPage } from "@/lib/api/calls/relation-reads";
 import { MAX_PAGE_SIZE } from "@/lib/api/page";
 import type { WireRecord } from "@/lib/fields/values";
 import type { LinkedRow } from "@/lib/forms/form-value";
@@ -14,7 +15,7 @@ export interface SavedLines {
   rows: LinkedRow[];
   /** The saved lines, by row id. */
   saved: Map<string, WireRecord>;
-  query: UseQueryResult<unknown>;
+  query: UseQueryResult<RelatedPage>;
 }
 
 export function useSavedLines(field: RelationField): SavedLines {

@@ -2,8 +2,8 @@ import { isEqual } from "es-toolkit";
 import { pageOfList, toPage, type Page } from "@/lib/api/page";
 import { Refusal } from "@/lib/api/refusal";
 import type { ParsedInputOf } from "@/lib/api/registry";
-import type { Field } from "@/lib/fields/field";
 import type { WireRecord } from "@/lib/fields/values";
+import { NO_EFFECTS, toWireEffects } from "@/lib/rules/effects";
 import { isApproval, isHuman } from "@/lib/workflow/registry";
 import { EventStatus, TASK_ACTION_LABELS } from "@/lib/workflow/run-codes";
 import type { InstanceDetail } from "@/lib/workflow/wire/task";
@@ -13,8 +13,9 @@ import { rightsOn } from "@/server/access/rights";
 import { markLinkVisited } from "@/server/notices/notices";
 import { viewsOf } from "@/server/query/views";
 import { fillAhead } from "@/server/records/computed/backfill";
-import { withPlacesIn } from "@/server/records/read/form-places";
+import { withFormPlaces } from "@/server/records/read/form-places";
 import { findRowIds, readRecords } from "@/server/records/read/records";
+import { effectsOnShown } from "@/server/records/read/shown-effects";
 import { wireRecords } from "@/server/records/read/wire-records";
 import { urgeSecondsLeft } from "../actions/steering";
 import { fieldsShown } from "../form-fields";
@@ -46,11 +47,6 @@ export function noteViewing({ ctx, userId, task }: Standpoint, form: TaskForm | 
 function recordOf({ ctx }: Standpoint, form: TaskForm | null): WireRecord | null {
   if (!form) return null;
   return wireRecords(rightsOn(ctx, form.actor, form.worksheet), [form.rowId])[0] ?? null;
-}
-
-function fieldsOf({ ctx }: Standpoint, form: TaskForm, record: WireRecord): Field[] {
-  const fields = fieldsShown(ctx, form.actor, form.worksheet, form.showing?.properties);
-  return withPlacesIn(ctx, form, fields, record);
 }
 
 /** Call inside a write. The task's record or, for the worksheet of one of its lists, those lines. */
@@ -105,7 +101,9 @@ export function detailOf(standpoint: Standpoint): InstanceDetail {
   noteViewing(standpoint, inView);
   const record = recordOf(standpoint, inView);
   const form = record && inView;
-  const fields = form ? fieldsOf(standpoint, form, record) : [];
+  const shown = form ? fieldsShown(ctx, form.actor, form.worksheet, form.showing?.properties) : [];
+  const effects = form ? effectsOnShown(ctx, form, shown, record) : NO_EFFECTS;
+  const fields = withFormPlaces(shown, effects);
   const [card] = cardsOf([standpoint]);
   const node = graph.flowNode[card.nodeId];
   const approval = isApproval(node) ? node : undefined;
@@ -122,6 +120,7 @@ export function detailOf(standpoint: Standpoint): InstanceDetail {
     fields,
     showFields: fields.filter(({ canRead }) => canRead).map(({ fieldId }) => fieldId),
     worksheetRuleList: form?.worksheet.rules ?? [],
+    ruleEffects: toWireEffects(effects),
     worksheetConfig: form?.worksheet.config ?? null,
     record,
     stagingFields: isDealer
