@@ -1,7 +1,6 @@
-import type { Route } from "@playwright/test";
 import { expectAccessible } from "@test/support/accessibility";
 import { expect, test } from "@test/support/browser";
-import { button, labelled } from "@test/support/controls";
+import { button, findMember, holdNext, labelled } from "@test/support/controls";
 import { cellAt, dragCard, filledSheet } from "@test/support/grid";
 import { MemberPermission } from "@/lib/fields/types/input/member";
 import { Level } from "@/lib/roles/level";
@@ -44,10 +43,7 @@ test("a save that takes a record out of its author's sight says so", async ({ si
     sheets,
   });
   const page = await open(seller, address);
-  const handOver = async () => {
-    await page.getByPlaceholder("输入姓名或英文名").fill("管理员");
-    await page.getByRole("option", { name: "管理员" }).first().click();
-  };
+  const handOver = async () => (await findMember(page, "管理员")).first().click();
 
   await cellAt(page, 0, 1).dblclick();
   await handOver();
@@ -196,11 +192,12 @@ test("finds a record from the palette, comments on it and reverts a change", asy
   const page = await open(site.admin, sheet.address);
 
   await button(page, "搜索或执行命令").click();
+  await expect(page.getByRole("dialog").getByRole("combobox")).toBeFocused();
   await page.keyboard.insertText("电机");
   await page.getByRole("option", { name: "南方电机" }).click();
   await page.getByRole("tab", { name: "评论" }).click();
   await page.getByLabel("发表评论").pressSequentially("请看@");
-  await page.getByRole("option", { name: "区域经理" }).first().click();
+  await (await findMember(page, "区域经理")).click();
   await button(page, "发送").click();
   await expect(
     page.getByRole("dialog").getByRole("listitem").filter({ hasText: "请看@区域经理" }),
@@ -221,11 +218,9 @@ test("暂存 keeps a draft, and 提交并继续创建 starts a clean form", asyn
   await button(page, "暂存").click();
   await button(page, "新建记录").click();
   await expect(title).toHaveValue("写到一半");
-  let hold: (route: Route) => void;
-  const held = new Promise<Route>((resolve) => (hold = resolve));
-  await page.route("**/addWorksheetRow", hold, { times: 1 });
+  const held = await holdNext(page, "**/addWorksheetRow");
   await button(page, "提交并继续创建").click();
-  const sending = await held;
+  const sending = await held.request;
   // What it took now would be neither in this record nor in the next.
   const sent = page.locator("[inert] [data-field=title] input");
   await sent.focus();

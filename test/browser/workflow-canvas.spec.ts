@@ -1,5 +1,6 @@
 import { expect, test } from "@test/support/browser";
 import { canvasOf } from "@test/support/canvas";
+import { holdNext } from "@test/support/controls";
 import { createFlow } from "@test/support/flows";
 import { either, from, is, lane, node, onAdd, updateRow } from "@test/support/graphs";
 import { createSheet } from "@test/support/worksheets";
@@ -64,7 +65,9 @@ test("nodes are copied, a broken reference blocks publishing, and undo mends it"
   await expect(page.getByRole("checkbox")).toHaveText(["1", "2"]);
   await page.getByRole("button", { name: "复制到此处" }).first().click();
   await expect(page.getByText("复制成功")).toBeVisible();
+  await expect(page.getByText("草稿已保存")).toBeVisible();
 
+  const held = await holdNext(page, "**/saveDraft");
   await canvas.menu("相除 2", "删除");
   await canvas.click("删除", page.getByRole("alertdialog", { name: "确定删除子节点？" }));
   await expect(canvas.card("记下 2")).toContainText("节点已删除");
@@ -72,9 +75,11 @@ test("nodes are copied, a broken reference blocks publishing, and undo mends it"
   await canvas.click("发布", page);
   await expect(page.getByText("“记下 2”：节点已删除")).toBeVisible();
 
+  // Undoing and leaving at once must not outrun the autosave, even one that is under way.
+  const deletion = await held.request;
   await page.keyboard.press("Control+z");
-  // Leaving at once must not outrun the autosave.
   await page.getByRole("link", { name: "返回" }).click();
+  await deletion.continue();
   await expect(page.getByRole("cell", { name: "有修改未发布" })).toBeVisible();
   expect(await names()).toContain("相除 2");
 

@@ -1,4 +1,4 @@
-import { expect, type Locator, type Page } from "@playwright/test";
+import { expect, type Locator, type Page, type Route } from "@playwright/test";
 
 type Scope = Page | Locator;
 
@@ -16,6 +16,25 @@ export async function choose(control: Locator, ...options: (string | RegExp)[]) 
   await control.click();
   for (const name of options)
     await control.page().getByRole("option", { name, exact: true }).click();
+}
+
+/** Searches a picker and waits for the answer, since the list from before would move under a click. */
+export async function findOption(search: Locator, words: string, name = words): Promise<Locator> {
+  await search.fill(words);
+  const list = search.page().locator(`[id="${await search.getAttribute("aria-controls")}"]`);
+  await expect(list).toHaveAttribute("aria-busy", "false");
+  return list.getByRole("option", { name });
+}
+
+export const findMember = (page: Page, words: string, name = words) =>
+  findOption(page.getByPlaceholder("输入姓名或英文名"), words, name);
+
+/** Holds back the next request to this address. Call it before the action, and `request` after. */
+export async function holdNext(page: Page, url: string) {
+  let hold!: (route: Route) => void;
+  const request = new Promise<Route>((resolve) => (hold = resolve));
+  await page.route(url, hold, { times: 1 });
+  return { request };
 }
 
 /** Presses a control that asks for files, and gives it these, by name. */

@@ -23,7 +23,7 @@ export function useFlowDraft(flow: FlowDraft): Draft {
   const { flowId, firstNodes, flowNode } = flow;
   const history = useUndoHistory<FlowGraph>({ firstNodes, flowNode });
   const graph = history.state;
-  const [outcome, setOutcome] = useState({ graph, failed: false });
+  const [outcome, setOutcome] = useState({ graph, status: "saved" as Draft["status"] });
   const stored = useRef({ graph, revision: flow.revision });
   // Each save names the revision that the one before it made.
   const [turn] = useState(() => new Mutex());
@@ -32,6 +32,8 @@ export function useFlowDraft(flow: FlowDraft): Draft {
     await turn.acquire();
     try {
       if (stored.current.graph !== graph) {
+        // Undone meanwhile, the graph that was last saved will no longer be what the server holds.
+        setOutcome({ graph, status: "saving" });
         const { revision } = stored.current;
         const reply = await api.post("/devops/workflow/saveDraft", { flowId, ...graph, revision });
         stored.current = { graph, revision: reply.revision };
@@ -40,10 +42,10 @@ export function useFlowDraft(flow: FlowDraft): Draft {
           (known) => known && { ...known, ...graph, ...reply },
         );
       }
-      setOutcome({ graph, failed: false });
+      setOutcome({ graph, status: "saved" });
       return true;
     } catch (error) {
-      setOutcome({ graph, failed: true });
+      setOutcome({ graph, status: "failed" });
       showError(error);
       return false;
     } finally {
@@ -63,6 +65,5 @@ export function useFlowDraft(flow: FlowDraft): Draft {
   const storeSoon = useDebouncedCallback(() => void store(), SAVE_AFTER_MS);
   useEffect(() => storeSoon(), [graph, storeSoon]);
 
-  const settled = outcome.failed ? "failed" : "saved";
-  return { history, status: outcome.graph === graph ? settled : "saving", save: store };
+  return { history, status: outcome.graph === graph ? outcome.status : "saving", save: store };
 }
