@@ -3,7 +3,7 @@ import type { Page } from "@playwright/test";
 import { expectAccessible } from "@test/support/accessibility";
 import { expect, test } from "@test/support/browser";
 import { PASSWORD, signIn } from "@test/support/clients";
-import { button, fill } from "@test/support/controls";
+import { button, fill, findMember } from "@test/support/controls";
 import { number } from "@test/support/fields";
 import { ServerProcess, SETUP_TOKEN } from "@test/support/server-process";
 import { createApp, createSheet } from "@test/support/worksheets";
@@ -107,8 +107,7 @@ test("a builder makes a role that masks a field, and previews it", async ({ site
   await expect(page.getByRole("tab", { name: "成员", selected: true })).toBeFocused();
   await press(page, "添加成员");
   await expect(page.getByPlaceholder("输入姓名或英文名")).toBeFocused();
-  await page.getByPlaceholder("输入姓名或英文名").fill("库房");
-  await page.getByRole("option", { name: "库房主管" }).click();
+  await (await findMember(page, "库房", "库房主管")).click();
   await press(page, "添加同事");
   await fill(page, { 姓名: "库房新人", 账号: "newcomer", 初始密码: PASSWORD });
   await button(page.getByRole("dialog"), "保存").click();

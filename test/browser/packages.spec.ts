@@ -2,7 +2,7 @@ import { readFile } from "node:fs/promises";
 import { expectAccessible } from "@test/support/accessibility";
 import { expect, test } from "@test/support/browser";
 import { foundOrganisation } from "@test/support/building/organisation";
-import { button, chooseFiles, labelled } from "@test/support/controls";
+import { button, chooseFiles, findOption, labelled } from "@test/support/controls";
 import { text } from "@test/support/fields";
 import { card } from "@test/support/page-editor";
 import { createApp, createSheet } from "@test/support/worksheets";
@@ -23,8 +23,9 @@ test("a new administrator goes from the first-run page to a request that awaits 
   await button(page, "新建采购单").click();
   await page.getByLabel("采购事由").fill("打印纸");
   await page.getByRole("dialog").getByLabel("供应商").click();
-  await page.keyboard.insertText("晨光文具");
-  await page.getByRole("option", { name: /晨光文具/ }).click();
+  const search = page.getByRole("dialog", { name: "选择记录" }).getByRole("combobox");
+  await expect(search).toBeFocused();
+  await (await findOption(search, "晨光文具")).click();
   await button(page, "添加一行").click();
   for (const [label, value] of Object.entries({ 品名: "A4", 数量: "10", 单价: "118" }))
     await page.getByLabel(`第1行${label}`).fill(value);

@@ -3,7 +3,7 @@ import { FieldType } from "@/lib/fields/codes";
 import { RelationShow } from "@/lib/fields/types/input/relation";
 import { expect, test } from "@test/support/browser";
 import { PASSWORD, type Person } from "@test/support/clients";
-import { button, expectFocusHandedOn } from "@test/support/controls";
+import { button, expectFocusHandedOn, findMember } from "@test/support/controls";
 import { actingOn, publishFlow, toDo } from "@test/support/flows";
 import { approval, onAdd } from "@test/support/graphs";
 import { number, relation } from "@test/support/fields";
@@ -11,6 +11,7 @@ import { createOrderApp, line } from "@test/support/orders";
 import {
   expectFitForPhone,
   expectInkToOutliveTurning,
+  expectLayerSteps,
   expectNoSidewaysScroll,
   inLandscape,
   phone,
@@ -123,7 +124,7 @@ test("a task link leads through login; it is returned, transferred and approved"
   await button(page, "筛选").tap();
   await page.getByLabel("发起人").tap();
   await page.getByRole("option", { name: "管理员" }).tap();
-  await expect.poll(() => page.evaluate(() => history.state.layerSteps)).toBe(1);
+  await expectLayerSteps(page, 1);
   await page.goBack();
   await expect(page).toHaveURL(`/h5/myprocess?by=${site.admin.userId}`);
   await page.getByText("十月采购").tap();
@@ -134,8 +135,7 @@ test("a task link leads through login; it is returned, transferred and approved"
   await page.goBack();
   await expect(page.getByRole("dialog")).toHaveCount(1);
   await page.getByLabel("转审给").tap();
-  await page.getByPlaceholder("输入姓名或英文名").fill("cwzj");
-  await page.getByRole("option", { name: "财务总监" }).tap();
+  await (await findMember(page, "cwzj", "财务总监")).tap();
   await button(page, "确定").tap();
 
   const theirs = await open(finance, "/h5/notices", phone(390));
@@ -166,6 +166,7 @@ test("a desktop link opens the cards, where a record gets a photo and a signatur
   await page.getByLabel("读数").fill("0.5");
   await button(page, "正负号").tap();
   await takePhoto(page);
+  await expectLayerSteps(page, 0);
   await button(page, "预览image.jpg").tap();
   await expect(page.getByAltText("image.jpg")).toBeVisible();
   await page.goBack();
@@ -182,7 +183,7 @@ test("a desktop link opens the cards, where a record gets a photo and a signatur
   await button(page, "筛选").tap();
   await page.getByText("添加排序字段").tap();
   await page.getByRole("option", { name: "读数" }).tap();
-  await expect.poll(() => page.evaluate(() => history.state.layerSteps)).toBe(1);
+  await expectLayerSteps(page, 1);
   await page.goBack();
   await expect(page.getByRole("button", { name: /筛选\s*1/ })).toBeVisible();
 

@@ -13,7 +13,13 @@ import { onLan } from "@test/support/chromium";
 import { button, expectFocusHandedOn } from "@test/support/controls";
 import { text } from "@test/support/fields";
 import { createOrderApp, line } from "@test/support/orders";
-import { expectFitForPhone, phone, signWithFinger, takePhoto } from "@test/support/phone";
+import {
+  expectFitForPhone,
+  expectLayerSteps,
+  phone,
+  signWithFinger,
+  takePhoto,
+} from "@test/support/phone";
 import { loadedDesigners } from "@test/support/scripts";
 import { photo, publishForm } from "@test/support/sharing";
 import { fileForm } from "@test/support/tables";
@@ -69,6 +75,7 @@ for (const [width, retry] of RETRIES) {
       0,
     );
 
+    await expectLayerSteps(page, 0);
     await page.reload();
     await expect(box(page, "影响")).toHaveValue("停产");
     await expectFitForPhone(page);

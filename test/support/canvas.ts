@@ -1,4 +1,5 @@
 import { expect, type Locator, type Page } from "@playwright/test";
+import { findMember } from "./controls";
 
 const exactly = (name: string) => ({ name, exact: true });
 
@@ -43,8 +44,7 @@ export function canvasOf(page: Page) {
     async addMember(list: string, username: string) {
       await canvas.take(`添加${list}`, "指定成员");
       const picker = page.getByRole("dialog", { name: "添加成员" });
-      await picker.getByPlaceholder("输入姓名或英文名").fill(username);
-      await picker.getByRole("option", { name: username }).click();
+      await (await findMember(page, username)).click();
       await picker.getByRole("button", { name: "确定" }).click();
     },
     async save() {

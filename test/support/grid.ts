@@ -23,8 +23,8 @@ export const cellAt = (page: Page, row: number, column: number) =>
 /** Onto a board's column or a calendar's day. */
 export async function dragCard(card: Locator, place: Locator) {
   const { mouse } = card.page();
-  const { x, y, width, height } = await place.boundingBox();
   await card.hover();
+  const { x, y, width, height } = await place.boundingBox();
   await mouse.down();
   await mouse.move(x + width / 2, y + height / 2, { steps: 8 });
   await expect(place).toHaveClass(/bg-primary-soft/);

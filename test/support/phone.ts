@@ -59,6 +59,10 @@ export async function tapSlowly(target: Locator) {
   await screen.send("Input.dispatchTouchEvent", { type: "touchEnd", touchPoints: [] });
 }
 
+/** A closed layer's step leaves the history a moment later, and would race a Back or a reload. */
+export const expectLayerSteps = (page: Page, count: number) =>
+  expect.poll(() => page.evaluate(() => history.state?.layerSteps ?? 0)).toBe(count);
+
 const confirm = (page: Page) => page.getByRole("button", { name: /^确[定认]/ }).tap();
 
 export async function takePhoto(page: Page) {

@@ -7,6 +7,7 @@ import { useContacts, type ContactScope } from "@/hooks/org/use-contacts";
 import { isEnter } from "@/lib/browser/keys";
 import type { MemberValue } from "@/lib/fields/values";
 import { memberOfContact, nameWithStatus, postOf } from "@/lib/org/person";
+import { useHighlight } from "./use-highlight";
 import { usePickerSearch } from "./use-picker-search";
 import { UserAvatar } from "./user-avatar";
 
@@ -48,18 +49,18 @@ export function ContactSearch({
     })),
   ];
   const chosenIds = new Set(chosen.map(({ id }) => id));
+  const highlight = useHighlight(options.map(({ member }) => member.id));
+  const isOutdated = search.isTyping || query.isPlaceholderData;
 
   return (
-    <Command shouldFilter={false} label="搜索成员" className={className}>
+    <Command shouldFilter={false} label="搜索成员" className={className} {...highlight}>
       <CommandInput
         autoFocus={autoFocus}
         placeholder="输入姓名或英文名"
         {...search.inputProps}
         onKeyDown={(event) => {
           // A quick Enter must not pick whoever headed the previous search.
-          if (isEnter(event) && (search.isTyping || query.isPlaceholderData)) {
-            event.preventDefault();
-          }
+          if (isEnter(event) && isOutdated) event.preventDefault();
         }}
       />
       {(!query.data || query.isFetchNextPageError) && <NotLoaded query={query} rows={4} />}
@@ -70,11 +71,12 @@ export function ContactSearch({
       )}
       <CommandList
         className="max-h-none min-h-0 flex-1"
+        aria-busy={query.isPending || isOutdated}
         onScroll={loadMoreWithin(LOAD_AHEAD_PX, query)}
       >
         {options.map(({ member, hint }) => (
           <CommandItem
-            key={`${search.keywords} ${member.id}`}
+            key={member.id}
             value={member.id}
             title={`${nameWithStatus(member)} ${hint}`}
             className="min-h-9"

@@ -31,3 +31,12 @@ export function focusDialogItself(event: Event): void {
   event.preventDefault();
   (event.target as HTMLElement).focus();
 }
+
+/**
+ * For `onCloseAutoFocus`. A list hands the focus back to its trigger some time after closing, and on
+ * a slow computer someone may by then be typing in the next box. A dialog only holds a stray focus.
+ */
+export function keepMovedFocus(event: Event): void {
+  if (!document.activeElement?.matches("body, [role$=dialog]:not(.floating)"))
+    event.preventDefault();
+}

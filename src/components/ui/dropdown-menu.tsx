@@ -2,6 +2,7 @@ import { Check, ChevronRight } from "lucide-react";
 import { Slot, type DropdownMenu as Primitive } from "radix-ui";
 import { createContext, use, useRef, useState, type ComponentProps, type ReactNode } from "react";
 import { cn } from "@/lib/class-names";
+import { keepMovedFocus } from "./dismissal";
 import { layerPart, useLayers } from "./layers";
 import { FLOATING_SURFACE, MENU_ITEM, MENU_LABEL, MENU_SEPARATOR } from "./surfaces";
 
@@ -82,6 +83,7 @@ export function DropdownMenuContent({
         align="start"
         sideOffset={4}
         collisionPadding={8}
+        onCloseAutoFocus={keepMovedFocus}
         className={cn(MENU, className)}
         {...props}
       />

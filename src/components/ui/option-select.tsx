@@ -3,6 +3,7 @@ import { Select } from "radix-ui";
 import { useState, type ComponentProps, type ReactNode } from "react";
 import { cn } from "@/lib/class-names";
 import { BackStep } from "./back-step";
+import { keepMovedFocus } from "./dismissal";
 import { groupOptions, type Option } from "./option";
 import { FLOATING_SURFACE, MENU_ITEM, MENU_LABEL } from "./surfaces";
 
@@ -78,6 +79,7 @@ export function OptionSelect<Value extends string | number>({
         <Select.Content
           position="popper"
           sideOffset={4}
+          onCloseAutoFocus={keepMovedFocus}
           className={cn(
             FLOATING_SURFACE,
             "max-h-[min(22rem,var(--radix-select-content-available-height))] max-w-[min(28rem,92vw)] min-w-(--radix-select-trigger-width) scroll-py-1 overflow-y-auto",

@@ -11,7 +11,7 @@ import {
   type Ref,
 } from "react";
 import { cn } from "@/lib/class-names";
-import { keepOpenWhileComposing } from "./dismissal";
+import { keepMovedFocus, keepOpenWhileComposing } from "./dismissal";
 import { useLayers } from "./layers";
 import { FLOATING_SURFACE } from "./surfaces";
 
@@ -127,6 +127,7 @@ export function PopoverContent({
           sideOffset={4}
           collisionPadding={8}
           onEscapeKeyDown={keepOpenWhileComposing}
+          onCloseAutoFocus={keepMovedFocus}
           className={cn(
             FLOATING_SURFACE,
             "max-h-(--radix-popover-content-available-height) w-72 max-w-[calc(100vw-1rem)] overflow-y-auto p-3 phone:pt-11",

@@ -1,6 +1,7 @@
 import { Ellipsis } from "lucide-react";
 import { memo, useRef, useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
+import { keepMovedFocus } from "@/components/ui/dismissal";
 import {
   DropdownMenu,
   DropdownMenuContent,
@@ -37,7 +38,8 @@ const NodeMenu = memo(function NodeMenu({
       </DropdownMenuTrigger>
       <DropdownMenuContent
         align="end"
-        onCloseAutoFocus={() => {
+        onCloseAutoFocus={(event) => {
+          keepMovedFocus(event);
           setRenaming(renames.current);
           renames.current = false;
         }}

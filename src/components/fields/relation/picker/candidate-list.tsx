@@ -1,4 +1,5 @@
-import { useState, type ReactNode } from "react";
+import type { ReactNode } from "react";
+import { useHighlight } from "@/components/pickers/use-highlight";
 import type { PickerSearch } from "@/components/pickers/use-picker-search";
 import { Command, CommandInput, CommandItem, CommandList } from "@/components/ui/command";
 import { ErrorState } from "@/components/ui/error-state";
@@ -45,14 +46,13 @@ export function CandidateList({
   listClassName,
 }: CandidateListProps): ReactNode {
   const { rows, error, isLoading, isStale, loadMore, retry } = candidates;
-  const [highlighted, setHighlighted] = useState("");
   const itemIds = [...rows.map((row) => row.row_id), ...(lastItem ? [LAST_ITEM] : [])];
+  const highlight = useHighlight(itemIds);
   return (
     <Command
       shouldFilter={false}
       className="flex-1"
-      value={itemIds.includes(highlighted) ? highlighted : (itemIds[0] ?? "")}
-      onValueChange={setHighlighted}
+      {...highlight}
       onKeyDown={(event) => {
         // A quick Enter must not pick the first record of the search before.
         if (isEnter(event) && (search.isTyping || isStale)) event.preventDefault();
