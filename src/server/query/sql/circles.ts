@@ -1,10 +1,8 @@
 import { sql, type SQL } from "drizzle-orm";
 import type { Circle, Ids } from "@/lib/filters/predicate";
 import type { Place } from "../source";
+import { eitherWay } from "./two-ways";
 import { asSql, isAmong, some } from "./where";
-
-/** Listing more people than this takes longer than asking about the rows of a page. */
-const MAX_LISTED = 2500;
 
 /** Where the directory has a circle's people. */
 interface Roll {
@@ -26,17 +24,16 @@ function rollsOf({ departmentIds, managerIds }: Circle): Roll[] {
   ].filter(({ keys }) => keys.length > 0);
 }
 
-/** Asks the directory about each row's person. The plus keeps SQLite from trying every key for each. */
+/** The plus keeps SQLite from trying every key for each row. */
 function askedSql(item: SQL, circle: Circle): SQL {
   const rolls = rollsOf(circle).map(
     ({ table, person, key, keys }) =>
       sql`exists (select 1 from ${table} where ${person} = ${item} and ${isAmong(sql`+${key}`, keys)})`,
   );
   const isNamed = circle.userIds.length > 0 && isAmong(item, circle.userIds);
-  return sql`(${item} is not null and ${asSql(some([isNamed, ...rolls]))})`;
+  return asSql(some([isNamed, ...rolls]));
 }
 
-/** Lists the people first, so that an index can find their rows. */
 function listedSql(item: SQL, circle: Circle): SQL {
   const lists = [
     ...circle.userIds.map((userId) => sql`select ${userId}`),
@@ -49,7 +46,10 @@ function listedSql(item: SQL, circle: Circle): SQL {
 }
 
 /** A circle's ids stay out of the statement: a whole company's would be read anew for each mention. */
-export function isOneOf({ isNarrow }: Place, item: SQL, { ids, circle }: Ids): SQL {
+export function isOneOf(place: Place, item: SQL, { ids, circle }: Ids): SQL {
   if (!circle || ids.length === 1) return isAmong(item, ids);
-  return isNarrow || ids.length > MAX_LISTED ? askedSql(item, circle) : listedSql(item, circle);
+  return eitherWay(place, {
+    listing: () => listedSql(item, circle),
+    asking: () => askedSql(item, circle),
+  });
 }

@@ -21,6 +21,7 @@ import { unratedSql } from "../unrated";
 import { holdsWord } from "../words";
 import type { StoredField } from "../worksheet";
 import { isOneOf } from "./circles";
+import { eitherWay } from "./two-ways";
 import { currencySql, dateTextSql, isInstant, rateSql, shownListSql, valueSql } from "./values";
 import { asSql, every, isAmong, rowNumbers, some, unless, type Where } from "./where";
 
@@ -63,9 +64,11 @@ function comparedSql(source: Source, stored: StoredField, by: Comparison, to: nu
 function holdsItem(source: Source, stored: StoredField, fits: (item: SQL) => SQL): SQL {
   if (stored.storage.in !== "list") return fits(valueSql(source, stored));
   const { table, owner, item, ofRow } = shownListSql(source, stored);
-  return source.isNarrow
-    ? sql`exists (select 1 ${ofRow} and ${fits(item)})`
-    : sql`${rowIdSql(source)} in (select ${owner} from ${table} where ${fits(item)})`;
+  const isFit = fits(item);
+  return eitherWay(source, {
+    listing: () => sql`${rowIdSql(source)} in (select ${owner} from ${table} where ${isFit})`,
+    asking: () => sql`exists (select 1 ${ofRow} and ${isFit})`,
+  });
 }
 
 /** Whether a relation links a record that the viewer can see and that meets a condition. */
@@ -80,9 +83,10 @@ export function linksToMatch(
   const table = tableSql(related);
   const rowId = rowIdSql(related);
   return holdsItem(source, relation, (item) =>
-    source.isNarrow
-      ? sql`exists (select 1 from ${table} where ${rowId} = ${item} and ${wanted})`
-      : sql`${item} in (select ${rowId} from ${table} where ${wanted})`,
+    eitherWay(source, {
+      listing: () => sql`${item} in (select ${rowId} from ${table} where ${wanted})`,
+      asking: () => sql`exists (select 1 from ${table} where ${rowId} = ${item} and ${wanted})`,
+    }),
   );
 }
 

@@ -3,6 +3,7 @@ import { uniq } from "es-toolkit";
 import { asRowIds, idsSql, type Selection, type Window } from "../../selection";
 import { rowIdSql } from "../../source";
 import { keysOf } from "../../sql/order";
+import { rowByRow } from "../../sql/two-ways";
 import { asSql, every } from "../../sql/where";
 import type { Extent } from "../extent";
 import { adviseIndexes } from "../indexes/advice";
@@ -16,6 +17,12 @@ import { nameWalkSql } from "./name-walks";
 
 /** A walk may go this many times as far as an even spread of matches would need. */
 const WALK_MARGIN = 4;
+
+/**
+ * A sorted walk has no bound, and the matches may all come last. Above this share of the rows, even
+ * then asking about each row costs little more than listing the matches first.
+ */
+const COMMON_SHARE = 0.25;
 
 type PageWindow = Window & { offset: number };
 
@@ -63,7 +70,7 @@ function unsortedWalkSql(selection: Selection, extent: Extent, window: Window, r
     ? sql`${rowIdSql(source)} >= ${extent.firstRowId + extent.span - reach}`
     : sql`${rowIdSql(source)} < ${extent.firstRowId + reach}`;
   // The plus keeps SQLite from using the conditions to find rows.
-  const walked = every([isNear, sql`+(${asSql(where)})`]);
+  const walked = every([isNear, sql`+(${asSql(rowByRow(where))})`]);
   return idsSql({ ...selection, where: walked }, { ...window, hint: "not indexed" });
 }
 
@@ -77,14 +84,17 @@ export async function walkToPage(
   const { where, sorts, isSearch } = selection;
   const expectedSteps = Math.ceil(((window.offset + window.limit) * extent.span) / total);
   if (!extent.isLarge || isSearch || expectedSteps > total) return null;
-  const named = await walkByName(selection, window);
+  const isCommon = total >= extent.span * COMMON_SHARE;
+  const sorted =
+    isCommon && sorts.length > 0 ? { ...selection, where: rowByRow(where) } : selection;
+  const named = await walkByName(sorted, window);
   if (named) return named;
 
   // Without conditions, SQLite walks by itself.
   if (where === true) return null;
   const walk =
     sorts.length > 0
-      ? sortedWalkSql(selection, window)
+      ? sortedWalkSql(sorted, window)
       : unsortedWalkSql(selection, extent, window, expectedSteps * WALK_MARGIN);
   const rowIds = walk ? await readIds(selection, walk) : [];
   return rowIds.length >= length ? rowIds : null;

@@ -1,3 +1,4 @@
+import { hash } from "node:crypto";
 import { statSync } from "node:fs";
 import { availableParallelism } from "node:os";
 import { performance } from "node:perf_hooks";
@@ -22,7 +23,8 @@ const BUSY = { share: 0.8, overMs: 100 };
 const BEARABLE_MS = 15;
 const MAX_WAL_BYTES = 256 * MB;
 const MAX_KEPT_ROWS = 2000;
-const MAX_KEPT_KEY_LENGTH = 20_000;
+/** A longer question is remembered by its hash. */
+const MAX_KEY_LENGTH = 2000;
 
 type Rows = unknown[][];
 
@@ -63,7 +65,8 @@ class Readers {
    * meanwhile share one further run. A crowd that refreshes one view costs two runs, not one each.
    */
   figures(query: CompiledQuery): Promise<Rows> {
-    const key = query.sql + JSON.stringify(query.params);
+    const question = query.sql + JSON.stringify(query.params);
+    const key = question.length > MAX_KEY_LENGTH ? hash("sha256", question, "base64") : question;
     const start = (): Promise<Rows> => {
       const rows = this.remember(query, key).finally(() => this.asked.delete(key));
       this.asked.set(key, { rows });
@@ -81,8 +84,7 @@ class Readers {
     if (version !== this.answeredAt) this.answers.clear();
     this.answeredAt = version;
     const rows = this.answers.get(key) ?? (await this.run(query, true));
-    const isSmall = rows.length <= MAX_KEPT_ROWS && key.length <= MAX_KEPT_KEY_LENGTH;
-    if (isSmall && version === this.answeredAt) this.answers.set(key, rows);
+    if (rows.length <= MAX_KEPT_ROWS && version === this.answeredAt) this.answers.set(key, rows);
     return rows;
   }
 
