@@ -6,6 +6,7 @@ import { isAssigned, isInput, isMultiple } from "@/lib/fields/registry";
 import { PACKAGE_LIMITS } from "@/lib/packages/package";
 import type { Context } from "@/server/context";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
+import { withoutDeletedLabels } from "@/server/records/read/fields";
 import { readStored } from "@/server/records/read/stored";
 import { requireFilled } from "@/server/worksheets/backfill-queue";
 import { loadWorksheet } from "@/server/worksheets/load";
@@ -58,6 +59,8 @@ export function requireFewRecords(count: number): void {
 
 export function packApp(ctx: Context, appId: string, withRecords: boolean): AppPackage {
   const design = readDesign(ctx, appId);
+  for (const sheet of withRecords ? [] : design.worksheets)
+    sheet.fields = sheet.fields.map((field) => withoutDeletedLabels(field));
   const sheets = design.worksheets.map(({ id }) => loadWorksheet(ctx, id));
   const figure = (query: string) => ctx.db.prepare(query).pluck().get() as number;
   const countersOf = (worksheetId: string) =>

@@ -1,6 +1,9 @@
 import { afterAll, beforeAll, describe, expect, test } from "vitest";
 import { FieldType } from "@/lib/fields/codes";
+import { newOption } from "@/lib/fields/options";
 import { toText } from "@/lib/fields/registry";
+import { designOf } from "@/lib/forms/design/design";
+import { designProblem } from "@/lib/forms/design/problems";
 import { ValueReader } from "@/lib/forms/value-reader";
 import { RIGHT_PRESETS } from "@/lib/roles/presets";
 import { refusalOf, type Person } from "@test/support/clients";
@@ -8,6 +11,7 @@ import { lookup, relation, text } from "@test/support/fields";
 import { publishFlow } from "@test/support/flows";
 import { approval, onAdd } from "@test/support/graphs";
 import { grant } from "@test/support/orders";
+import { copyOf } from "@test/support/packages";
 import { openServer, type TestServer } from "@test/support/server";
 import { publishForm } from "@test/support/sharing";
 import { importInto } from "@test/support/tables";
@@ -135,6 +139,31 @@ test("an option that the builder has deleted is no longer sent", async () => {
   await sheet.saveFields([{ ...AS_CHOICE, selectOptions: [] }]);
   await grant(admin, [clerk], [sheet, OWN]);
   expect(await designFor(clerk, sheet)).not.toContain("机密");
+});
+
+test("a package has unlisted values only together with their records", async () => {
+  const { sheet } = await withSecret();
+  await grant(admin, [clerk], [sheet, OWN]);
+  await sheet.saveFields([AS_CHOICE]);
+  const bare = (await copyOf(admin, sheet)).sheets.工作表;
+  expect(await designFor(admin, bare)).not.toContain("机密");
+  await expect(bare.saveFields([{ fieldId: "client", name: "买方" }])).resolves.toBeDefined();
+  const whole = (await copyOf(admin, sheet, { withRecords: true })).sheets.工作表;
+  expect((await whole.query()).records).toMatchObject([{ client: [{ value: "机密客户" }] }]);
+});
+
+test("the designer asks for an unlisted option instead of a new one with its label", async () => {
+  const { sheet } = await withSecret();
+  await grant(admin, [clerk], [sheet, OWN]);
+  await sheet.saveFields([AS_CHOICE]);
+  const saved = designOf(
+    await admin.post("/devops/worksheet/queryInfo", { id: sheet.worksheetId }),
+  );
+  const [title, field] = saved.fields;
+  const problemWith = (selectOptions) =>
+    designProblem({ ...saved, fields: [title, { ...field, selectOptions }] }, saved);
+  expect(problemWith([newOption("typed", "机密客户", 0)])?.message).toContain("重新列出");
+  expect(problemWith(field.deletedOptions)).toBeNull();
 });
 
 test("a file's column is not guessed to be a choice where a role will read only some rows", async () => {

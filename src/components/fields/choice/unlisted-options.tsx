@@ -13,7 +13,9 @@ export function UnlistedOptions({
   field: ChoiceField;
   onChange: (options: SelectOption[]) => void;
 }): ReactNode {
-  const unlisted = differenceBy(deletedOptions, selectOptions, ({ key }) => key);
+  // A copy without records has no labels for them.
+  const labelled = deletedOptions.filter(({ value }) => value);
+  const unlisted = differenceBy(labelled, selectOptions, ({ key }) => key);
   if (unlisted.length === 0 || selectOptions.length >= MAX_OPTIONS) return null;
   return (
     <OptionSelect

@@ -3,6 +3,7 @@ import { PLAIN_MESSAGES } from "@/lib/api/plain-messages";
 import { checkDefinition, designOf } from "@/lib/fields/definition";
 import { fieldSchema, type Field } from "@/lib/fields/field";
 import { fieldIn } from "@/lib/fields/find-field";
+import { optionByKey } from "@/lib/fields/options";
 import { perObject } from "@/lib/per-object";
 import type { Rule } from "@/lib/rules/rule";
 import { ruleProblem } from "@/lib/rules/rule-problem";
@@ -54,6 +55,16 @@ function configProblem({
   return uniqueTogether.some((group) => group.length < 2) ? "每组组合唯一至少要选两个字段" : null;
 }
 
+/** A new option under the label of an unlisted one would not count the records that hold that. */
+function twinOptionProblem(field: Field, saved: Field | undefined): string | null {
+  if (!("selectOptions" in field && saved && "selectOptions" in saved)) return null;
+  const twin = field.selectOptions.find(
+    ({ key, value }) =>
+      !optionByKey(saved, key) && saved.deletedOptions.some((one) => one.value === value.trim()),
+  );
+  return twin ? `选项“${twin.value}”以前就有，请删掉这一行，从“添加选项”下方重新列出它` : null;
+}
+
 /** The first thing that stops a save. What was broken before and is untouched does not. */
 export function designProblem(
   design: Design,
@@ -61,9 +72,9 @@ export function designProblem(
   fields: Field[] = deriveFields(design.fields),
 ): DesignProblem | null {
   for (const [place, field] of fields.entries()) {
-    const isUntouched = isEqual(design.fields[place], fieldIn(saved.fields, field.fieldId));
-    if (isUntouched) continue;
-    const problem = settingsProblem(field, fields);
+    const before = fieldIn(saved.fields, field.fieldId);
+    if (isEqual(design.fields[place], before)) continue;
+    const problem = settingsProblem(field, fields) ?? twinOptionProblem(field, before);
     if (problem)
       return {
         setType: "fields",

@@ -38,7 +38,7 @@ export function computeInBin(
     const rows = rolledBack(ctx, () => {
       const cause = { kind: "person" } as const;
       const batch = new Batch(ctx, { actor: workflowActor(null), cause, worksheetId, changes: [] });
-      for (const rowId of rowIds) restoreWithOwners(batch, worksheet, rowId);
+      restoreWithOwners(batch, worksheet, rowIds);
       batch.stale.recompute();
       return readStored(ctx, worksheet, rowIds, fieldIds);
     });

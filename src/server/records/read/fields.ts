@@ -35,7 +35,7 @@ function withoutContent<Closed extends Field>(field: Closed): Closed {
 }
 
 /** A deleted option's label shows only on the records that hold it. */
-function withoutDeletedLabels<Shown extends Field>(field: Shown, keepsOwn = false): Shown {
+export function withoutDeletedLabels<Shown extends Field>(field: Shown, keepsOwn = false): Shown {
   if ("maskField" in field && field.maskField)
     return { ...field, maskField: withoutDeletedLabels(field.maskField) };
   if (keepsOwn || !("deletedOptions" in field)) return field;

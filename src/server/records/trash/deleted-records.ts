@@ -163,7 +163,10 @@ export function findDeleted(ctx: Context, worksheet: Worksheet, rowIds: string[]
     .all();
 }
 
+/** Most records have none, and building the query would cost more than restoring them. */
 export function linesDeletedWith(ctx: Context, parentId: string): DeletedRecord[] {
+  const hasAny = ctx.db.prepare("select 1 from deleted_records where parent_row_id = ?");
+  if (!hasAny.get(Number(parentId))) return [];
   return ctx.db.orm
     .select()
     .from(deletedRecords)

@@ -135,14 +135,14 @@ function restoreRecord(batch: Batch, worksheet: Worksheet, deleted: DeletedRecor
 }
 
 /** For a trial. A line cannot come back before its parent, which may bring it along. */
-export function restoreWithOwners(batch: Batch, worksheet: Worksheet, rowId: string): void {
+export function restoreWithOwners(batch: Batch, worksheet: Worksheet, rowIds: string[]): void {
   const { ctx } = batch;
   for (const end of allEndsOf(ctx, worksheet.id)) {
     if (!ownsRows(end.farField) || !end.farWorksheet) continue;
-    for (const parentId of shelvedIds(ctx, end, rowId))
-      restoreWithOwners(batch, end.farWorksheet, parentId);
+    const parentIds = rowIds.flatMap((rowId) => shelvedIds(ctx, end, rowId));
+    if (parentIds.length > 0) restoreWithOwners(batch, end.farWorksheet, parentIds);
   }
-  for (const deleted of findDeleted(ctx, worksheet, [rowId]))
+  for (const deleted of findDeleted(ctx, worksheet, rowIds))
     restoreRecord(batch, worksheet, deleted);
 }
 
