@@ -1,6 +1,6 @@
 import type { Page } from "@playwright/test";
 import { expect, test as base } from "@test/support/browser";
-import { button } from "@test/support/controls";
+import { button, findMember } from "@test/support/controls";
 import { formula, lookup, number } from "@test/support/fields";
 import { actingOn, publishFlow, toDo } from "@test/support/flows";
 import { approval, fillIn, is, node, notice, onAdd } from "@test/support/graphs";
@@ -36,8 +36,15 @@ async function more(page: Page, item: string) {
 
 async function choosePerson(page: Page, label: string, name: string) {
   await page.getByLabel(label).click();
-  await page.getByPlaceholder("输入姓名或英文名").fill(name);
-  await page.getByRole("option", { name }).first().click();
+  await (await findMember(page, name)).first().click();
+}
+
+/** Keeps these requests waiting until the function that it returns is called. */
+async function holdAll(page: Page, url: RegExp) {
+  let release!: () => void;
+  const released = new Promise<void>((resolve) => (release = resolve));
+  await page.route(url, (route) => released.then(() => route.continue()));
+  return release;
 }
 
 /** A worksheet whose new records, which the clerk adds, go through `chain`. */
@@ -66,10 +73,10 @@ async function requests({ admin, clerk }, ...chain) {
   return { sheet, flow, appId, submit };
 }
 
-/** A page that hears no pushes, and so goes on showing what it first loaded. */
+/** A page whose socket never opens, and so goes on showing what it first loaded. */
 async function openStale(open, person, address: string): Promise<Page> {
   const page = await open(person, "about:blank");
-  await page.routeWebSocket(/websocket/, () => {});
+  await page.routeWebSocket(/websocket/, (socket) => socket.close());
   await page.goto(address);
   await expect(timeline(page)).toBeVisible();
   return page;
@@ -83,6 +90,8 @@ test("a queue is cleared by keyboard, and its counts are live", async ({ team, o
   await expect(page.getByRole("link", { name: "待审批 3" })).toBeVisible();
   await expect(button(page, "丙")).toBeVisible();
 
+  // The list goes on showing the decided tasks, and none of them may open again.
+  const release = await holdAll(page, /toDoList$/);
   await page.keyboard.press("j");
   await page.keyboard.press("Enter");
   await button(page.getByRole("dialog"), "通过").dblclick({ delay: 150 });
@@ -93,6 +102,8 @@ test("a queue is cleared by keyboard, and its counts are live", async ({ team, o
     await expect(page.getByRole("heading", { name: title })).toBeVisible();
     await page.keyboard.press(keys);
   }
+  await expect(page.getByRole("dialog")).toBeHidden();
+  release();
   await expect(page.getByText("没有等你处理的任务")).toBeVisible();
   expect((await flow.runs()).map(({ status }) => status)).toEqual([1, 2, 1]);
 
@@ -276,13 +287,17 @@ test("the initiator sees who will approve, then urges, withdraws and restarts", 
     approval("a", [team.head]),
     approval("b", [team.boss]),
   );
-  const page = await open(
-    team.clerk,
-    `/#/app/${appId}/default/${sheet.worksheetId}/${sheet.viewId}/add`,
-  );
-  await expect(page.getByRole("region", { name: "预计的审批流程" })).toHaveText(/主管.*副总/);
+  const page = await open(team.clerk, "about:blank");
+  const release = await holdAll(page, /forecast$/);
+  await page.goto(`/#/app/${appId}/default/${sheet.worksheetId}/${sheet.viewId}/add`);
   await page.getByRole("dialog").getByLabel("标题").fill("申请");
-  await button(page, "提交").click();
+  // The first press is called off. During the second, the forecast moves the button away.
+  await button(page, "提交").dragTo(page.getByRole("heading", { name: /^新建/ }));
+  await button(page, "提交").hover();
+  await page.mouse.down();
+  release();
+  await expect(page.getByRole("region", { name: "预计的审批流程" })).toHaveText(/主管.*副总/);
+  await page.mouse.up();
   await page.getByRole("link", { name: "我的流程" }).click();
   await page.goto(`/#/myprocess/${appId}?list=sponsor`);
   await button(page, "申请").click();

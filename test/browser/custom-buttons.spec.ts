@@ -111,6 +111,7 @@ test("pushes pop up, open a form, a link, a view, a record and a page", async ({
   await expect(await tab).toHaveURL(/appList/);
   await button(page, "视图").click();
   await expect(page).toHaveURL(new RegExp(worksheetId));
+  await expect(page).toHaveTitle(/回访/);
   await expect(page.getByRole("dialog", { includeHidden: true })).toHaveCount(1);
   await button(page.getByRole("dialog"), "页面").click();
   await expect(page).toHaveURL(new RegExp(board.dashboardId));
@@ -127,7 +128,9 @@ test("a button that is out of date says why", async ({ site, open }) => {
     site.admin.post("/devops/worksheetBtn/update", { btnId, name: "过账", conditions });
   const refusedAfter = async (change: () => Promise<unknown>, message: string) => {
     await expect(button(page, "过账")).toBeEnabled();
-    await change();
+    // While the press is on its way, so that no earlier refetch can bring the change first.
+    const overtake = (route) => change().then(() => route.continue());
+    await page.route(/startProcess$/, overtake, { times: 1 });
     await button(page, "过账").click();
     await button(page.getByRole("alertdialog", { name: message }), "确定").click();
   };

@@ -248,13 +248,13 @@ test("a view's quick chart leads to a proposed dashboard, whose blocks move by m
   await page.getByRole("link", { name: "编辑页面" }).click();
   const count = page.getByRole("button", { name: "数值组件：订单总数" });
   const bar = page.getByRole("button", { name: "筛选栏组件" });
-  const isCountOnTop = async () => (await count.boundingBox()).y < (await bar.boundingBox()).y;
+  const isCountOnTop = async () => (await count.boundingBox())?.y < (await bar.boundingBox())?.y;
   await count.dragTo(bar, { targetPosition: { x: 100, y: 5 }, steps: 8 });
   await expect.poll(isCountOnTop).toBe(true);
   await page.getByRole("button", { name: "撤销" }).click();
   await expect.poll(isCountOnTop).toBe(false);
   await page.getByRole("radio", { name: "手机" }).click();
-  await expect.poll(async () => (await count.boundingBox()).width).toBe(174);
+  await expect.poll(async () => (await count.boundingBox())?.width).toBe(174);
   await page.getByRole("radio", { name: "电脑" }).click();
 
   await count.press("Enter");
@@ -268,5 +268,5 @@ test("a view's quick chart leads to a proposed dashboard, whose blocks move by m
   await expect(page.getByRole("main").getByRole("heading", { level: 2 }).first()).toHaveText(
     "订单总数",
   );
-  expect((await card(page, "订单总数").boundingBox()).height).toBe(148);
+  await expect.poll(async () => (await card(page, "订单总数").boundingBox())?.height).toBe(148);
 });

@@ -18,8 +18,10 @@ async function signInAgain(page: Page, account: string, meanwhile?: () => Promis
   await page.request.post("/api/common/rbac/login/logout", { headers, data: {} });
   await fill(page, { 账号: account, 密码: PASSWORD });
   await meanwhile?.();
+  const notice = page.getByText("已恢复重新登录前的修改");
+  await expect(notice).toBeHidden();
   await button(page, "登录").click();
-  await expect(page.getByText("已恢复重新登录前的修改")).toBeVisible();
+  await expect(notice).toBeVisible();
 }
 
 test("what was typed in a cell or a form is back after signing in again", async ({

@@ -1,4 +1,4 @@
-import type { BrowserContextOptions, Page } from "@playwright/test";
+import { expect, type BrowserContextOptions, type Page } from "@playwright/test";
 import { goTo } from "@test/support/building/app";
 import type { Department } from "@test/support/building/organisation";
 import { PASSWORD } from "@test/support/clients";
@@ -51,8 +51,15 @@ export function officeOf(server: ServerProcess, open: Open, admin: Page) {
     },
     async inboxOf(account: string, list?: string) {
       const page = await visit(account, `${server.url}/#/appList`);
+      await expect(page.getByRole("heading", { name: "我的应用" })).toBeVisible();
       await page.getByRole("link", { name: /^我的流程/ }).click();
-      if (list) await page.getByRole("navigation").getByText(list).click();
+      if (list) {
+        const link = page
+          .getByRole("navigation", { name: "流程列表" })
+          .getByRole("link", { name: list });
+        await link.click();
+        await expect(link).toHaveAttribute("aria-current", "page");
+      }
       return page;
     },
     /** Before a leap in time that their sessions would not outlast. */

@@ -2,7 +2,13 @@ import { memoize } from "es-toolkit";
 import { throttle } from "es-toolkit/compat";
 import { useEffect } from "react";
 import { useLocation } from "react-router";
-import { DEFINITION, queryClient, refetchAbout, refetchWhere } from "@/hooks/api/query-client";
+import {
+  DEFINITION,
+  queryClient,
+  refetchAbout,
+  refetchCalls,
+  refetchWhere,
+} from "@/hooks/api/query-client";
 import { followOtherTabs, useSession } from "@/stores/session";
 import { liveSocket, type LiveEvent } from "./live-socket";
 
@@ -14,8 +20,8 @@ const INBOX_PATHS = /^\/(common\/notice|apprun\/workflow)\//;
 
 /** Definitions first, so that no record is drawn by a design that is older than it. */
 async function refetchAll(): Promise<void> {
-  await queryClient.invalidateQueries({ queryKey: [DEFINITION] });
-  await queryClient.invalidateQueries({ predicate: ({ queryKey }) => queryKey[0] !== DEFINITION });
+  await refetchCalls(DEFINITION);
+  await refetchWhere(({ queryKey }) => queryKey[0] !== DEFINITION);
 }
 
 const refreshAll = throttle(() => void refetchAll(), MERGE_REFRESHES_MS);

@@ -122,8 +122,10 @@ export const story: Scenario["story"] = {
   async "the books add up, and a keeper's export has no cost or value"(office) {
     const moves = user.rowsWith(await office.as("finance", "流水"));
     await expect(moves).toHaveCount(6);
-    const quantities = await (await user.column(moves, "数量")).allInnerTexts();
-    expect(quantities).toEqual(expect.arrayContaining(["200", "-120", "-40", "40", "-2"]));
+    const quantities = await user.column(moves, "数量");
+    await expect
+      .poll(() => quantities.allInnerTexts())
+      .toEqual(expect.arrayContaining(["200", "-120", "-40", "40", "-2"]));
 
     const dashboard = await office.as("finance");
     await user.expectFigures(dashboard, { 销售额: "480.00" });

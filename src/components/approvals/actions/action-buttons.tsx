@@ -79,6 +79,7 @@ export function ActionMenuItems(props: OfferProps): ReactNode {
     <DropdownMenuItem
       key={action}
       variant={action === TaskAction.Stop ? "destructive" : "default"}
+      disabled={props.actions.sending !== null}
       onSelect={() => props.actions.start(action)}
     >
       <Icon />

@@ -1,6 +1,6 @@
 import { showCheckFailure } from "@/components/records/write-failure";
 import { showAlert } from "@/components/ui/ask";
-import { queryClient } from "@/hooks/api/query-client";
+import { refetchWhere } from "@/hooks/api/query-client";
 import { Refusal, Ret } from "@/lib/api/refusal";
 import type { UnfilledRelations } from "@/lib/workflow/wire/task";
 
@@ -21,9 +21,7 @@ const OUTDATED: Ret[] = [
 
 /** Refetches tasks, buttons and records, for whoever acted need not have a live connection. */
 export function refetchRunning(): Promise<void> {
-  return queryClient.invalidateQueries({
-    predicate: ({ queryKey }) => String(queryKey[0]).startsWith("/apprun/"),
-  });
+  return refetchWhere(({ queryKey }) => String(queryKey[0]).startsWith("/apprun/"));
 }
 
 /** Shows a task's or a button's business code in its own box. False for any other error. */

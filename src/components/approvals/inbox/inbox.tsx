@@ -1,5 +1,5 @@
 import { keepPreviousData } from "@tanstack/react-query";
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
 import { BackClosesLayers } from "@/components/ui/back-closes-layers";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
@@ -34,18 +34,26 @@ const addressOf = (card?: ProcessCard) => ({ task: card?.workflowInstanceId, nod
 
 function OpenTask({ cards, advances }: { cards: ProcessCard[]; advances: boolean }): ReactNode {
   const [{ task, node }, setParams] = useAddressParams<InboxParam>();
+  // On a slow link the list still holds them when the next task is decided.
+  const [decidedIds, setDecidedIds] = useState<string[]>([]);
   if (!task || !node) return null;
   // A notice leaves its list on being read. What follows it is then whatever is first.
   const place = cards.findIndex((card) => card.workflowInstanceId === task && card.nodeId === node);
-  const [previous, next] = [cards[place - 1], cards[place + 1]];
+  const isWaiting = ({ cardId }: ProcessCard) => !decidedIds.includes(cardId);
+  const previous = cards.findLast((card, index) => index < place && isWaiting(card));
+  const next = cards.find((card, index) => index > place && isWaiting(card));
   const show = (card?: ProcessCard) => () => setParams(addressOf(card));
+  const advance = () => {
+    if (place >= 0) setDecidedIds((ids) => [...ids, cards[place].cardId]);
+    setParams(addressOf(next ?? previous));
+  };
   return (
     <BackClosesLayers value={false}>
       <TaskDialog
         instanceId={task}
         nodeId={node}
         queue={{ previous: previous && show(previous), next: next && show(next) }}
-        onDecided={advances ? show(next ?? previous) : undefined}
+        onDecided={advances ? advance : undefined}
         onRestarted={({ instanceId, nodeId }) => setParams({ task: instanceId, node: nodeId })}
         onClose={show()}
       />

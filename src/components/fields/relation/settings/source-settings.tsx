@@ -45,7 +45,8 @@ export function SourceSettings({
     useApiGet("/devops/app/getAllApp", field.ownsRows ? null : {}).data?.appList.filter(
       ({ isSuper }) => isSuper,
     ) ?? [];
-  const worksheets = useApp(sourceAppId).data?.worksheets ?? [];
+  const sourceApp = useApp(sourceAppId).data;
+  const worksheets = sourceApp?.worksheets ?? [];
   const savedRelation = isRelation(saved) ? saved : undefined;
 
   const aim = (id: string) => {
@@ -62,9 +63,11 @@ export function SourceSettings({
 
   return (
     <>
-      {apps.length > 1 && !field.ownsRows && (
+      {/* Even with one app: a row that came with the list would move the next from under a press. */}
+      {!field.ownsRows && (
         <FormRow label="所在应用">
           <Combobox
+            placeholder={sourceApp?.appName}
             value={sourceAppId}
             onChange={(id) => id !== sourceAppId && change(aimedAt(field, id, ""))}
             options={apps.map((app) => ({ value: app.appId, label: app.appName }))}
