@@ -8,6 +8,7 @@ import type { Context } from "@/server/context";
 import { listStorageOf, reversed } from "@/server/db/field-storage";
 import { clearLens, rowIdSql, tableSql, type Place } from "@/server/query/source";
 import { predicateSql } from "@/server/query/sql/predicates";
+import { eitherWay } from "@/server/query/sql/two-ways";
 import { listSql } from "@/server/query/sql/values";
 import { asSql, every, type Where } from "@/server/query/sql/where";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
@@ -21,13 +22,15 @@ export interface Reach {
 export const EVERY_ROW: Reach = { predicate: true };
 export const NO_ROW: Reach = { predicate: false };
 
+export const isEveryRow = ({ predicate, parent }: Reach): boolean => predicate === true && !parent;
+
 export function linesOf(owner: { worksheet: Worksheet; field: StoredField }, reach: Reach): Reach {
   return reach.predicate === false ? NO_ROW : { predicate: true, parent: { ...owner, reach } };
 }
 
 /** The rows whose relation links a record that is in `reach`. */
 export function linkingTo(worksheet: Worksheet, relation: StoredField, reach: Reach): Reach {
-  if (reach.predicate === true && !reach.parent) return EVERY_ROW;
+  if (isEveryRow(reach)) return EVERY_ROW;
   const field = { ...relation, storage: reversed(listStorageOf(relation)) };
   return linesOf({ worksheet, field }, reach);
 }
@@ -60,17 +63,16 @@ export function reachSql(ctx: Context, worksheet: Worksheet, reach: Reach, place
   if (!reach.parent) return own;
 
   const { parent } = reach;
-  const above = {
-    ctx,
-    lens: clearLens(parent.worksheet),
-    alias: `${place.alias}p`,
-    isNarrow: true,
-  };
+  const above = { ...source, lens: clearLens(parent.worksheet), alias: `${place.alias}p` };
   const link = listSql(above, listStorageOf(parent.field), "k");
   const isReached = asSql(reachSql(ctx, parent.worksheet, parent.reach, above));
-  return every([
-    own,
-    sql`exists (select 1 from ${link.table} cross join ${tableSql(above)}
-      on ${rowIdSql(above)} = ${link.owner} where ${link.item} = ${rowIdSql(place)} and ${isReached})`,
-  ]);
+  const isLinked = sql`${rowIdSql(above)} = ${link.owner}`;
+  const ways = {
+    listing: () => sql`${rowIdSql(place)} in (select ${link.item} from ${tableSql(above)}
+      cross join ${link.table} on ${isLinked} where ${isReached})`,
+    asking: () => sql`exists (select 1 from ${link.table} cross join ${tableSql(above)}
+      on ${isLinked} where ${link.item} = ${rowIdSql(place)} and ${isReached})`,
+  };
+  // Listing the lines of every parent would rule out no rows.
+  return every([own, isEveryRow(parent.reach) ? ways.asking() : eitherWay(place, ways)]);
 }

@@ -16,7 +16,7 @@ import { every, some, unless, type Where } from "@/server/query/sql/where";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { isPlain, personActor, type Actor } from "./grants";
 import { CLOSED, grantsOn, holdingsOn, personalTerms, throughView, type Holding } from "./holdings";
-import { EVERY_ROW, linkingTo, NO_ROW, reachSql, type Reach } from "./reach";
+import { EVERY_ROW, isEveryRow, linkingTo, NO_ROW, reachSql, type Reach } from "./reach";
 import { ruleMasksOn } from "./rule-masks";
 
 /**
@@ -46,7 +46,7 @@ const drawingOnOthers = perObject(({ fieldsById }: Worksheet): Set<string> => {
   return new Set(drawing.map(({ fieldId }) => fieldId));
 });
 
-export const reachesAll = ({ read }: Holding): boolean => read.predicate === true && !read.parent;
+export const reachesAll = ({ read }: Holding): boolean => isEveryRow(read);
 
 const worksheetsAbove = ({ parent }: Reach): Worksheet[] =>
   parent ? [parent.worksheet, ...worksheetsAbove(parent.reach)] : [];
