@@ -330,7 +330,8 @@ export class Rights implements Lens {
     if (isOpened && liftsMasks) return own;
     if (outlivesInput(this.ctx, this.worksheet, fieldId)) return Sight.Masked;
 
-    const sights = this.inputsOf(fieldId)
+    const inputs = this.inputsOf(fieldId);
+    const sights = inputs
       .flatMap((input) =>
         input.far
           ? input.far.rights.sightsFromAfar(holding, input.fieldId)
@@ -340,7 +341,17 @@ export class Rights implements Lens {
         this.mirrorsOf(fieldId).map((back) => back.far.rights.sightAsMirror(holding, back.fieldId)),
       )
       .filter((sight) => !(sight === Sight.Hidden ? isOpened : liftsMasks));
-    return Math.min(own, ...sights);
+    const isKept = isOpened && inputs.some((input) => this.picksHidden(holding, input));
+    return Math.min(own, ...sights, isKept ? Sight.Masked : own);
+  }
+
+  /** Whoever chooses the linked record in a task could otherwise read the field of every record. */
+  private picksHidden({ role, terms }: Holding, { far, fieldId }: Input): boolean {
+    const { rights } = this.actor;
+    if (role || !far || rights.from !== "grants" || rights.linksByRoles) return false;
+    const { field } = far.relation;
+    if (isLineItems(field) || !terms(field.fieldId).canEdit) return false;
+    return far.rights.sight(far.rights.indirectHolding(), fieldId) === Sight.Hidden;
   }
 
   /**

@@ -18,6 +18,7 @@ import { isCoverFor } from "@/server/sharing/public-forms";
 import { requireVisitor } from "@/server/sharing/visitors";
 import { taskActorsOnRow } from "@/server/workflow/tasks/task-actor";
 import { findWorksheet } from "@/server/worksheets/load";
+import { isInListedColumn } from "./listed-files";
 
 /** The fields of one record that show the file at present, other-table fields among them. */
 function usesOn(ctx: Context, fileId: string, worksheetId: string, rowId: string): FileUse[] {
@@ -58,13 +59,14 @@ function maySee(ctx: Context, person: Actor | null, file: StoredFile, proof: Fil
   if (!person) throw Refusal.coded(Ret.NotSignedIn);
   const isOwn = file.userId === person.id && (uses.length === 0 || file.isSignature);
   const showsInTask = (use: FileUse): boolean =>
-    taskActorsOnRow(ctx, person.id, use.worksheetId, String(use.rowId)).some((actor) =>
-      canRead(actor, [use]),
+    taskActorsOnRow(ctx, person.id, use.worksheetId, String(use.rowId)).some(
+      (actor) => canRead(actor, [use]) || isInListedColumn(ctx, actor, use),
     );
   return (
     isOwn ||
     canRead(person, uses) ||
     [...named, ...uses].some(showsInTask) ||
+    uses.some((use) => isInListedColumn(ctx, person, use)) ||
     isOnPageOf(ctx, person, file.id) ||
     isCoverFor(ctx, person, file.id)
   );

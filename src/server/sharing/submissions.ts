@@ -3,15 +3,18 @@ import { Refusal } from "@/lib/api/refusal";
 import { fieldErrorsOf } from "@/lib/fields/field-refusal";
 import { isAssigned, isEmptyValue, isInput } from "@/lib/fields/registry";
 import { escapeHtml } from "@/lib/html/markup";
+import { isLineItems } from "@/lib/relations/line-items";
 import type { Receipt } from "@/lib/sharing/visitor-form";
 import type { Context } from "@/server/context";
 import type { Commit } from "@/server/db/database";
 import { editRecords } from "@/server/editing/edit-records";
+import type { StoredField } from "@/server/query/worksheet";
 import type { RecordWrite, WrittenValues } from "@/server/records/changes";
 import { readRecords } from "@/server/records/read/records";
 import { readStored } from "@/server/records/read/stored";
 import { fixedLinesGuard, formProblem } from "@/server/workflow/tasks/form-checks";
 import { actorShown, savingOverrides } from "@/server/workflow/tasks/node-grants";
+import { inputEdges, type FieldAt } from "@/server/worksheets/dependencies";
 import { countAgainstLimit } from "./limits";
 import { countSubmission } from "./public-forms";
 import { UNEXPLAINED, withheldWords } from "./published-design";
@@ -99,6 +102,19 @@ export function submitForm(
   });
 }
 
+const readsThrough = (at: FieldAt, relation: StoredField): boolean =>
+  inputEdges(at).some((input) => input.via === relation || readsThrough(input, relation));
+
+/** Linking one record after another, a visitor could read a looked-up value of each. */
+function requireNothingLookedUp({ worksheet, properties }: Visitor, values: WrittenValues): void {
+  const picked = worksheet.fields.filter(
+    ({ field }) => field.fieldId in values && !isLineItems(field),
+  );
+  const isRead = (relation: StoredField) =>
+    properties.some(({ holder, stored }) => readsThrough({ worksheet: holder, stored }, relation));
+  if (picked.some(isRead)) throw new Refusal("这个字段只能随表单一起提交");
+}
+
 /** Writes to a fill link's own record. The final write must complete the form, and ends the link. */
 export function fillRecord(
   call: Submission<void>,
@@ -111,6 +127,7 @@ export function fillRecord(
   const { worksheetId = link?.worksheetId, rowId = link?.rowId } = input;
   if (!link || !visitor.isOpen || worksheetId !== link.worksheetId || rowId !== link.rowId)
     throw Refusal.noPermission();
+  if (!isFinal) requireNothingLookedUp(visitor, values);
   const write = {
     // A workflow's own link passes the lock that its run holds, and does not start it again.
     cause: { ...link.run, kind: "link" as const, clientId: undefined },

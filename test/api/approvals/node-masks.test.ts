@@ -97,3 +97,15 @@ it("a field's own mask covers its lookup in a task, though the approver's role h
   const shown = await awaiting(app, []);
   expect((await shown.detail()).record.city).toBe("XXXX");
 });
+
+it("a lookup that the approver's role hides is lent only while they cannot choose its record", async () => {
+  const { admin, a } = office;
+  const shownWith = async (properties: FieldProperty[]) => {
+    const app = await createOrderApp(admin);
+    await grant(admin, [a], [app.suppliers, hiding("city")]);
+    const shown = await awaiting(app, [own("tax", Hidden), own("total", Hidden), ...properties]);
+    return [(await shown.detail()).record.city, (await shown.onCard()).includes("苏州")];
+  };
+  expect(await shownWith([])).toEqual(["苏州", true]);
+  expect(await shownWith([own("supplier", Editable)])).toEqual(["XXXX", false]);
+});

@@ -232,6 +232,32 @@ describe("who may open a file", () => {
     expect(await statusFor(server, approver, file.fileUrl)).toBe(200);
   });
 
+  test("whoever is shown it in a relation's column, by a task or without row rights", async () => {
+    const server = await testServer();
+    const { admin } = server;
+    const [approver, reader] = [await server.addPerson("总经理"), await server.addPerson("读者")];
+    const suppliers = await createSheet(admin, [
+      ATTACHMENT,
+      { ...ATTACHMENT, fieldId: "terms", name: "底价" },
+    ]);
+    const supplier = relation("supplier", "供应商", suppliers, { showFieldList: ["files"] });
+    const orders = await createSheet(admin, [supplier], suppliers);
+    await grant(admin, [reader], orders);
+    await publishFlow(admin, orders, onAdd(orders), approval("review", [approver]));
+    const files = await Promise.all(
+      ["执照", "底价", "别家"].map((name) => upload(admin, `${name}.pdf`)),
+    );
+    await orders.add({ supplier: [await suppliers.add({ files: [files[0]], terms: [files[1]] })] });
+    await suppliers.add({ files: [files[2]] });
+    await server.drain();
+    const statusesFor = (person) =>
+      Promise.all(files.map(({ fileUrl }) => statusFor(server, person, fileUrl)));
+    expect(await statusesFor(approver)).toEqual([200, 403, 403]);
+    expect(await statusesFor(reader)).toEqual([403, 403, 403]);
+    await orders.saveFields([{ fieldId: "supplier", enableAuthority: false }]);
+    expect(await statusesFor(reader)).toEqual([200, 403, 403]);
+  });
+
   test("pictures follow their rich text or remark, and looked-up files the record that shows them", async () => {
     const server = await testServer();
     const reader = await server.addPerson("读者");

@@ -243,3 +243,22 @@ test("no relation shows a title that a workflow's link masks or hides", async ()
   const { record } = await open(linkId);
   expect(record).toMatchObject({ title: "XXXX", lines: [{ title: "XXXX" }] });
 });
+
+test("a fill link's visitor cannot try one record after another to read what is looked up", async () => {
+  const { orders, suppliers } = await createOrderApp(server.admin);
+  const { row_id: otherId } = await suppliers.add({ title: "别家", city: "苏州" });
+  const { row_id: rowId } = await orders.add({ title: "询价" });
+  const { linkId } = await share(server.admin, orders, rowId, ["city"], filling("supplier"));
+  const linking = {
+    ...orders,
+    linkId,
+    rowId,
+    relationFieldId: "supplier",
+    relationRowIds: [otherId],
+    tag: 0,
+  };
+  await refusalOf(server.visitor.post("/apprun/open/updateRelationRows", linking));
+  expect((await open(linkId)).record.city).toBeNull();
+  await fill(linkId, { supplier: [otherId] });
+  expect((await orders.read(rowId)).city).toBe("苏州");
+});

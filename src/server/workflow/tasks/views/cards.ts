@@ -38,6 +38,8 @@ function worthShowing(fields: Field[]): Field[] {
   return fields.filter((field) => chosen.includes(field));
 }
 
+const isAwaited = ({ task }: Standpoint): boolean => task !== undefined && isPending(task);
+
 /** For cards that show records of one worksheet under the same rights. */
 function glimpsesOf(standpoints: Standpoint[]): [Standpoint, Glimpse][] {
   const [{ ctx, userId, task, graph }] = standpoints;
@@ -47,7 +49,7 @@ function glimpsesOf(standpoints: Standpoint[]): [Standpoint, Glimpse][] {
   const node = task && graph.flowNode[task.nodeId];
   const showing =
     node && "properties" in node
-      ? { worksheet, rowIds, properties: node.properties, isOpen: false }
+      ? { worksheet, rowIds, properties: node.properties, isOpen: isAwaited(standpoints[0]) }
       : null;
   const actor = showing ? actorWithoutLines(ctx, userId, showing) : personActor(userId);
 
@@ -91,7 +93,7 @@ function cardOf(standpoint: Standpoint, glimpse: Glimpse | undefined): ProcessCa
   const approval = isApproval(node) ? node : undefined;
   const { worksheetId, rowId } = recordInView(standpoint);
   const operateList = permittedActions(standpoint);
-  const isDealer = task !== undefined && isPending(task);
+  const isDealer = isAwaited(standpoint);
   const initiatorArea =
     isInitiator && operateList.length > 0 ? ButtonArea.Initiator : ButtonArea.None;
   const dueAt = (task ?? pending[0])?.dueAt;
@@ -142,6 +144,7 @@ export function cardsOf(standpoints: Standpoint[]): ProcessCard[] {
       recordInView(standpoint).worksheetId,
       standpoint.task && standpoint.version.id,
       standpoint.task?.nodeId,
+      isAwaited(standpoint),
     ].join(" "),
   );
   const glimpses = new Map(Object.values(alike).flatMap(glimpsesOf));
