@@ -1,13 +1,3 @@
-import Big from "big.js";
-import {
-  format,
-  parseISO,
-  startOfDay,
-  startOfISOWeek,
-  startOfMonth,
-  startOfQuarter,
-  startOfYear,
-} from "date-fns";
 import fc from "fast-check";
 import { afterAll, beforeAll, describe, expect, test } from "vitest";
 import { chartQueryOf, chartSchema } from "@/lib/dashboards/chart";
@@ -15,8 +5,10 @@ import { figureText, shortFigureText } from "@/lib/dashboards/figures";
 import { pivotLines } from "@/lib/dashboards/pivot";
 import { FieldType } from "@/lib/fields/codes";
 import { FilterType } from "@/lib/filters/condition";
+import { DATE_UNITS } from "@/lib/records/query";
 import { refusalOf, signIn } from "@test/support/clients";
 import { addRows, optionsOf, sheetOfEveryKind } from "@test/support/every-kind";
+import { byKeys, figureOf, figuresByGroup, keysOf, ratesFor } from "@test/support/plain-figures";
 import { openServer, type TestServer } from "@test/support/server";
 import { createSheet, type Sheet } from "@test/support/worksheets";
 
@@ -28,46 +20,6 @@ beforeAll(async () => {
   server = await openServer();
 });
 afterAll(() => server.close());
-
-const PERIOD_STARTS = {
-  day: startOfDay,
-  week: startOfISOWeek,
-  month: startOfMonth,
-  quarter: startOfQuarter,
-  year: startOfYear,
-};
-
-function keysOf(value, dateUnit?: string): (string | null)[] {
-  if (value == null || value === "XXXX" || value.length === 0) return [null];
-  if (dateUnit)
-    return [format(PERIOD_STARTS[dateUnit](parseISO(value.slice(0, 10))), "yyyy-MM-dd")];
-  if (typeof value === "boolean") return [String(Number(value))];
-  return [value].flat().map((item) => item.key ?? item.id ?? item.row_id ?? String(item));
-}
-
-function figureOf(records, { fieldId, summaryType }, convertsMoney: boolean) {
-  const values = records
-    .map((record) => record[fieldId])
-    .filter((value) => keysOf(value)[0] !== null);
-  if (summaryType === COUNT) return records.length;
-  if (summaryType === FILLED) return values.length;
-  if (summaryType === EMPTY) return records.length - values.length;
-  if (summaryType === DISTINCT) return new Set(values.flatMap((value) => keysOf(value))).size;
-  if (values.length === 0) return summaryType === SUM ? 0 : null;
-  const amounts = values
-    .map((value) =>
-      new Big(String(value).split(" ")[0]).times(convertsMoney && /USD/.test(value) ? 7.1 : 1),
-    )
-    .sort((a, b) => a.cmp(b));
-  const sum = amounts.reduce((a, b) => a.plus(b));
-  const exact = {
-    [SUM]: sum,
-    [AVERAGE]: sum.div(amounts.length),
-    [MIN]: amounts[0],
-    [MAX]: amounts.at(-1),
-  }[summaryType];
-  return exact.round(2, Big.roundHalfUp).toNumber() || 0;
-}
 
 test("every chart and total equals one worked out from the viewer's own records", async () => {
   const { sheet, parties, userIds } = await sheetOfEveryKind(server, 60);
@@ -116,7 +68,7 @@ test("every chart and total equals one worked out from the viewer's own records"
       "due",
       "own_user",
     ].map((fieldId) => ({ fieldId })),
-    ...Object.keys(PERIOD_STARTS).flatMap((dateUnit) =>
+    ...DATE_UNITS.flatMap((dateUnit) =>
       ["date5", "c_time"].map((fieldId) => ({ fieldId, dateUnit })),
     ),
     ...["grade", "title"].map((fieldId) => ({ fieldId, relationFieldId: "party" })),
@@ -140,33 +92,19 @@ test("every chart and total equals one worked out from the viewer's own records"
     const { records } = await sheet.as(viewer).query();
     const related = (await parties.as(viewer).query()).records;
     expect(records.length).toBeGreaterThan(20);
-    const convertsMoney =
-      new Set(records.flatMap(({ money2 }) => money2?.slice(-3) ?? [])).size > 1;
     const groupsOf = (record, { fieldId, relationFieldId, dateUnit }) => {
       const holder = relationFieldId
         ? related.find((one) => one.row_id === keysOf(record[relationFieldId])[0])
         : record;
       return keysOf(holder?.[fieldId], dateUnit);
     };
-    const expected = (dimensions, measures) => {
-      const members = {};
-      for (const record of records) {
-        const paths = dimensions.reduce(
-          (heads, one) =>
-            heads.flatMap((head) => groupsOf(record, one).map((key) => [...head, key])),
-          [[]],
-        );
-        for (const path of paths) (members[JSON.stringify(path)] ??= []).push(record);
-      }
-      return Object.fromEntries(
-        Object.entries(members).map(([path, group]) => [
-          path,
-          measures.map((one) => figureOf(group, one, convertsMoney)),
-        ]),
+    const expected = (dimensions, measures) =>
+      figuresByGroup(
+        records,
+        (record) => dimensions.map((one) => groupsOf(record, one)),
+        (group) =>
+          measures.map((one) => figureOf(group, one, ratesFor(records, one.fieldId, { USD: 7.1 }))),
       );
-    };
-    const byKeys = (rows) =>
-      Object.fromEntries(rows.map(({ keys, values }) => [JSON.stringify(keys), values]));
 
     for (const { dimensions, measures } of fc.sample(charts, {
       seed,

@@ -322,6 +322,20 @@ describe("cells", () => {
     );
   });
 
+  test("so is one without a label, if its figures are the sums of those above", async () => {
+    const parts = range(5000).map((n) => `零件${n},0.1`);
+    const rows = ["螺栓,5", ",5", "垫圈,-2.5", ",7.5", ...parts, ",500", ",4", "螺母,1", ",512.50"];
+    const { added, rejected } = await importInto(
+      admin,
+      await goods(),
+      `品名,数量\n${rows.join("\n")}`,
+    );
+    expect([added, rejected.map(({ row }) => rows[row - 2])]).toEqual([
+      5005,
+      [",7.5", ",500", ",512.50"],
+    ]);
+  });
+
   test("rows that are not records, or have slipped, are reported under their own numbers", async () => {
     const content =
       '品名,数量\n"两\n行",1\n\n螺栓,1,200\n品名,数量\n合计,201\n,-\n```\n螺母,1.23457E+11\n"5"寸管,2\n';

@@ -7,7 +7,13 @@ import { readRows } from "../sheets/delimited-text";
 import { isBlank, UNCALCULATED, type Sheet, type SheetRow } from "../sheets/sheet";
 import { dateText } from "../sheets/workbook/cell-text";
 import type { Layout } from "./layout";
-import { isTotalRow } from "./total-rows";
+import {
+  IS_TOTAL,
+  isTotalRow,
+  judgeBareTotals,
+  mayBeBareTotal,
+  type JudgedRow,
+} from "./total-rows";
 
 const FOOTNOTE =
   /^\s*(注|备注|说明|制表人?|填表人?|审核人?|(数据)?来源|导出时间|打印时间|notes?|source)\s*[:：]/i;
@@ -64,7 +70,7 @@ function rowProblem(
   const first = cells.find(isFilled) as string;
   if (RULE.test(first) && others(cells).every((cell) => RULE.test(cell)))
     return "这是分隔线，不是一条记录";
-  if (isTotalRow(cells, above)) return "这是合计行，不是一条记录";
+  if (isTotalRow(cells, above)) return IS_TOTAL;
   const isFootnote =
     header.length >= MIN_COLUMNS_WITH_FOOTNOTE &&
     FOOTNOTE.test(first) &&
@@ -72,8 +78,8 @@ function rowProblem(
   return isFootnote ? "这是表格下方的说明，不是一条记录" : undefined;
 }
 
-/** The rows under the header and after `afterRow`, less repeats of the header at page breaks. */
-export async function* dataRows(layout: Layout, afterRow = 0): AsyncGenerator<SheetRow[]> {
+/** The rows under the header, less repeats of it at page breaks. */
+async function* judgedRows(layout: Layout): AsyncGenerator<JudgedRow[]> {
   const headerCells =
     layout.firstRows.find(({ number }) => number === layout.headerRow)?.cells ?? [];
   // A workbook's cells cannot slip sideways, so there a value without a heading is only left out.
@@ -84,11 +90,30 @@ export async function* dataRows(layout: Layout, afterRow = 0): AsyncGenerator<Sh
     isEqual(cells.slice(0, headerCells.length), headerCells);
   let above: string[] = [];
   for await (const rows of readRows(layout.sheet)) {
-    const data = rows.filter((row) => row.number > layout.headerRow && !repeatsHeader(row));
+    const data: JudgedRow[] = rows.filter(
+      (row) => row.number > layout.headerRow && !repeatsHeader(row),
+    );
     for (const row of data) {
       row.problem ??= rowProblem(row, layout, namedWidth, above);
-      if (!row.problem) above = row.cells;
+      if (row.problem) continue;
+      if (mayBeBareTotal(row.cells, above)) row.isBare = true;
+      else above = row.cells;
     }
-    yield data.filter(({ number }) => number > afterRow);
+    yield data;
+  }
+}
+
+/** The rows after the header and `afterRow`. Those that are no records come with their problem. */
+export async function* dataRows(layout: Layout, afterRow = 0): AsyncGenerator<SheetRow[]> {
+  // A second reading, which begins only in the few files that have a row to ask about.
+  const verdicts = judgeBareTotals(judgedRows(layout));
+  try {
+    for await (const rows of judgedRows(layout)) {
+      for (const row of rows)
+        if (row.isBare && (await verdicts.next()).value) row.problem = IS_TOTAL;
+      yield rows.filter(({ number }) => number > afterRow);
+    }
+  } finally {
+    await verdicts.return(undefined);
   }
 }
