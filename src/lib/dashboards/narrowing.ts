@@ -55,7 +55,8 @@ function aimedAt(field: Field | undefined, fieldId: string, entered: Condition):
   const anyOfThem = { ...condition, filterType: FilterType.Contains };
   if (!plain || !("selectOptions" in plain)) return anyOfThem;
   const labels = entered.fullValue?.map(({ name }) => name) ?? [];
-  const keys = plain.selectOptions.flatMap(({ key, value }) => (labels.includes(value) ? key : []));
+  const options = [...plain.selectOptions, ...plain.deletedOptions];
+  const keys = options.flatMap(({ key, value }) => (labels.includes(value) ? key : []));
   return { ...anyOfThem, values: keys.length > 0 ? keys : [NO_OPTION] };
 }
 

@@ -1,5 +1,5 @@
 import { and, isNotNull, isNull, not } from "drizzle-orm";
-import { differenceBy, groupBy, intersectionBy, isEqual } from "es-toolkit";
+import { differenceBy, groupBy, isEqual } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
 import { PseudoUser } from "@/lib/org/person";
 import type { Difference, Installed } from "@/lib/packages/package";
@@ -19,12 +19,13 @@ import { sourceGuard } from "@/server/editing/design/lost-sources";
 import { pickerGuard } from "@/server/editing/design/picker-guard";
 import { findFiles } from "@/server/files/describe";
 import { requireFlow } from "@/server/workflow/design/flows";
-import { loadWorksheet } from "@/server/worksheets/load";
+import { findWorksheet, loadWorksheet } from "@/server/worksheets/load";
 import { damaged, type AppPackage } from "./app-package";
 import { differencesBetween } from "./design/differences";
 import { withLocalSettings } from "./design/local-settings";
 import { withOwnFieldStates } from "./design/own-field-states";
 import { readDesign } from "./design/read-design";
+import { restoreBeforeConverting } from "./design/restore-first";
 import { itemsOf, type Design } from "./design/schema";
 import { publishFlows, writeDesign } from "./design/write-design";
 import { withOutsideRelationsFitted } from "./design/write-fields";
@@ -139,11 +140,12 @@ export function upgradeApp(
 ): Installed {
   const plan = planUpgrade(ctx, userId, appId, source);
   const { worksheets } = plan.design;
+  restoreBeforeConverting(ctx, userId, plan.design);
   const requireSameConditions = conditionGuard(
     ctx,
     worksheets.map(({ id }) => id),
   );
-  const upgraded = intersectionBy(worksheets, plan.installed.worksheets, ({ id }) => id);
+  const upgraded = worksheets.filter(({ id }) => findWorksheet(ctx, id)?.appId === appId);
   for (const { id, fields } of upgraded) computeInBin(ctx, loadWorksheet(ctx, id), fields);
   const secrecyGuards = upgraded.flatMap(({ id, fields }) => [
     conversionGuard({ ctx, userId }, id, fields),

@@ -121,6 +121,88 @@ test("an unlisted value is told only to those who read its record", async () => 
   expect(JSON.stringify(told)).not.toContain("机密");
 });
 
+describe("a record that holds an unlisted value", () => {
+  async function withOwn(settings = {}) {
+    const { sheet } = await withSecret();
+    await grant(admin, [clerk], [sheet, OWN]);
+    const mine = sheet.as(clerk);
+    const { row_id } = await mine.add({ title: "甲", client: "我的客户" });
+    const selectOptions = [{ key: "any", value: "散客" }];
+    await sheet.saveFields([{ ...AS_CHOICE, selectOptions, ...settings }]);
+    const labels = async () => (await mine.read(row_id)).client.map(({ value }) => value);
+    const asked = { worksheetId: sheet.worksheetId };
+    const exportFile = async () =>
+      (
+        await clerk.post("/apprun/dataExport/worksheetDataExport", { ...asked, format: "csv" })
+      ).text();
+    return { sheet, mine, row_id, labels, asked, exportFile };
+  }
+
+  test("shows it in groups, charts, searches, print and exports, and sorts by it", async () => {
+    const { mine, row_id, asked, exportFile } = await withOwn();
+    await mine.add({ title: "乙", client: ["any"] });
+    const by = { fieldId: "client" };
+    const shown = [
+      await clerk.post("/apprun/worksheetData/queryGroups", { ...asked, groupBy: by }),
+      await clerk.post("/apprun/dashboard/queryChart", {
+        ...asked,
+        dimensions: [by],
+        measures: [{}],
+        withEmptyGroups: true,
+      }),
+      await clerk.post("/apprun/worksheetPrint/preViewTmpl", { ...asked, rowIds: [row_id] }),
+      await mine.query({ keyWords: "我的客户" }),
+      await exportFile(),
+    ];
+    for (const reply of shown.map((one) => JSON.stringify(one))) {
+      expect(reply).toContain("我的客户");
+      expect(reply).not.toContain("机密");
+    }
+    const sorted = async (isAsc) =>
+      (await mine.query({ sorts: [{ ...by, isAsc }] })).records.map(({ title }) => title);
+    expect([await sorted(true), await sorted(false)]).toEqual([
+      ["乙", "甲"],
+      ["甲", "乙"],
+    ]);
+  });
+
+  test("keeps it through the bin and a change back to text", async () => {
+    const { sheet, mine, row_id, labels } = await withOwn();
+    await mine.remove(row_id);
+    await mine.restore(row_id);
+    expect(await labels()).toEqual(["我的客户"]);
+    await sheet.saveFields([text("client", "客户")]);
+    expect((await mine.read(row_id)).client).toBe("我的客户");
+  });
+
+  test.each([{}, { fieldType: FieldType.MultiSelect, userAddOption: true }])(
+    "is updated from its own export, which lists nothing: %o",
+    async (settings) => {
+      const { sheet, mine, row_id, labels, exportFile } = await withOwn(settings);
+      await sheet.saveFields([text("note", "备注")]);
+      const file = await exportFile();
+      for (const addsOptions of [false, true]) {
+        await mine.update(row_id, { note: "要清空" });
+        const options = { keyFieldId: "title", clearBlanks: true, addsOptions };
+        await importInto(admin, sheet, file, { options });
+        expect((await mine.read(row_id)).note).toBeFalsy();
+        expect(await labels()).toEqual(["我的客户"]);
+        expect(await listedIn(sheet)).toEqual(["散客"]);
+      }
+    },
+  );
+
+  test("takes it back from whoever replaced it, and takes no other", async () => {
+    const { sheet, mine, row_id, labels } = await withOwn();
+    const [secret, own] = (await fieldsOf(clerk, sheet))[1].deletedOptions;
+    await mine.update(row_id, { client: ["any"] });
+    await refusalOf(mine.update(row_id, { client: [secret.key] }));
+    await refusalOf(sheet.update(row_id, { client: [own.key] }));
+    await mine.update(row_id, { client: [own.key] });
+    expect(await labels()).toEqual(["我的客户"]);
+  });
+});
+
 test("a restored record lists nothing, and a filler who names its value joins it", async () => {
   const { sheet, row_id } = await withSecret();
   await grant(admin, [clerk], [sheet, OWN]);

@@ -7,12 +7,14 @@ import { readDesign } from "@/server/packages/design/read-design";
 import { refusalOf, type Person } from "@test/support/clients";
 import { actingOn, publishFlow } from "@test/support/flows";
 import { approval, either, is, lane, node, onAdd, updateRow } from "@test/support/graphs";
-import { formula, number, relation, text } from "@test/support/fields";
+import { formula, lookup, number, relation, text } from "@test/support/fields";
 import { createOrderApp, grant } from "@test/support/orders";
 import { copyOf, exported, upload } from "@test/support/packages";
 import { openServer, type TestServer } from "@test/support/server";
+import { importInto } from "@test/support/tables";
 import { openApp } from "@test/support/templates";
 import { createSheet, type Sheet } from "@test/support/worksheets";
+import { hiding } from "../access/limits";
 
 let server: TestServer;
 let admin: Person;
@@ -208,6 +210,52 @@ test("an upgrade that changes types keeps values that the package lacks, and tho
   await live.restore(binned.row_id);
   expect((await live.read(kept.row_id)).kind).toMatchObject([{ value: "本地" }]);
   expect((await live.read(binned.row_id)).twice).toBe(8);
+});
+
+describe("an upgrade that makes a formula plain first brings back what it needs", () => {
+  async function withPlainCopy() {
+    const rates = await createSheet(admin, [number("rate", "倍数")], { name: "倍数" });
+    const live = await createSheet(
+      admin,
+      [
+        number("qty", "数量"),
+        relation("by", "依据", rates),
+        lookup("rate", "倍数", "by", "rate"),
+        formula("much", "结果", "$qty$ * $rate$"),
+      ],
+      rates,
+    );
+    const by = [(await rates.add({ rate: 2 })).row_id];
+    const trial = await copyOf(admin, live);
+    await trial.sheets.工作表.saveFields([number("much", "结果")]);
+    return { rates, live, by, content: await exported(admin, trial) };
+  }
+  const removeField = (sheet: Sheet, fieldId: string) =>
+    admin.post(`${FIELDS}/removeFields`, { ...sheet, fieldIds: [fieldId] });
+
+  test.each(["much", "rate", "its worksheet"])("when %s is in the bin", async (binned) => {
+    const { rates, live, by, content } = await withPlainCopy();
+    await live.add({ qty: 1, by });
+    const gone = await live.add({ qty: 4, by });
+    await live.remove(gone.row_id);
+    if (binned === "its worksheet") await admin.post("/devops/worksheet/remove", live);
+    else await removeField(live, binned);
+    await rates.update(by[0], { rate: 3 });
+    await upgrade(live, content);
+    await live.restore(gone.row_id);
+    expect((await live.query()).records.map(({ much }) => much).toSorted()).toEqual([12, 3]);
+  });
+
+  test("unless that takes long, or would uncover what the formula reads", async () => {
+    const [large, secret] = [await withPlainCopy(), await withPlainCopy()];
+    await importInto(admin, large.live, `数量\n${"1\n".repeat(1001)}`);
+    await secret.live.add({ qty: 1, by: secret.by });
+    const clerk = await server.addPerson("不看数量的人");
+    await grant(admin, [clerk], [secret.live, hiding("qty")], secret.rates);
+    for (const { live } of [large, secret]) await removeField(live, "much");
+    expect((await refusalOf(upgrade(large.live, large.content))).message).toContain("请先恢复");
+    expect((await refusalOf(upgrade(secret.live, secret.content))).message).toContain("保密");
+  });
 });
 
 test("an upgrade follows a new title field, and sees no change in a lookup whose source was renamed", async () => {

@@ -242,6 +242,28 @@ test("a flow whose webhook is answered after midnight goes on by today's values"
   expect((await log.read(row_id)).count).toBe(ROWS);
 });
 
+test("a call that a flow's webhook is waiting for gets through after a renaming", async () => {
+  const { server, admin, owner, bills } = await withBills();
+  const log = await createSheet(admin, [], bills);
+  await admin.post("/common/setting/save", { webhookAllowList: ["127.0.0.1"] });
+  const labels: unknown[] = [];
+  const { url } = await loopbackSite(async (response) => {
+    await admin.post("/common/rbac/user/update", { userId: owner.userId, username: "王小芳" });
+    labels.push((await bills.add({ owner: [owner.userId] })).label);
+    response.end("{}");
+  });
+  await publishFlow(
+    admin,
+    log,
+    onAdd(log),
+    node(NodeType.Webhook, { url }),
+    updateRow({ title: "走完" }),
+  );
+  const { row_id } = await log.add({});
+  await server.drain();
+  expect([...labels, (await log.read(row_id)).title]).toEqual(["王小芳", "走完"]);
+});
+
 test("a refresh holds up no other app, and goes on after a restart", async () => {
   const { server, admin, bills, total } = await withBills();
   const other = await createSheet(admin, [text("note", "备注")]);

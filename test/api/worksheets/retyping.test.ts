@@ -467,6 +467,49 @@ describe("a field that stops computing hands a deleted record what it would have
     expect(await sheet.read(row_id)).toMatchObject({ more: 9, at: "杭州" });
   });
 
+  test.each(["no", "tag"])("with a number of its own, where %s becomes a text", async (fieldId) => {
+    const sheet = await createSheet(admin);
+    await sheet.saveFields([relation("next", "下一条", sheet)]);
+    const rowIds: string[] = [];
+    for (const title of "甲乙丙") rowIds.push((await sheet.add({ title })).row_id);
+    await sheet.remove(...rowIds.slice(1));
+    const autoRuleList = [
+      { autoRuleType: AutoPart.Field, fieldId: "head" },
+      { autoRuleType: AutoPart.Counter },
+    ];
+    await sheet.saveFields([
+      { fieldId: "head", fieldType: FieldType.TextCombination, calculateFormula: "$title$" },
+      { fieldId: "no", name: "编号", fieldType: FieldType.AutoNumber, autoRuleList },
+      { fieldId: "tag", fieldType: FieldType.TextCombination, calculateFormula: "$no$" },
+    ]);
+    await sheet.saveFields([{ fieldId, fieldType: FieldType.Text }]);
+    await sheet.restore(...rowIds.slice(1).toReversed());
+    const records = await Promise.all(rowIds.map(sheet.read));
+    expect(records).toMatchObject(["甲0001", "乙0002", "丙0003"].map((no) => ({ no, tag: no })));
+  });
+
+  test("and leaves no trace of having tried it, even where it could not come back", async () => {
+    const { orders, lines } = await createOrderApp(admin);
+    const codes = [text("code", "条码", { unique: true }), formula("twice", "两倍", "$qty$ * 2")];
+    await lines.saveFields(codes);
+    const order = await orders.add({ lines: [line(1, 10), line(2, 10)] });
+    const [gone, kept] = order.lines.map(({ row_id }) => row_id);
+    await lines.update(gone, { code: "A" });
+    await lines.remove(gone);
+    await lines.update(kept, { code: "A" });
+    await server.drain();
+    const traces = async () => [
+      (await orders.read(order.row_id)).total,
+      await sumOf(lines, "qty"),
+      ["record_logs", "change_events", "deleted_links", "auto_counters"].map((table) =>
+        server.ctx.db.prepare(`select * from ${table}`).all(),
+      ),
+    ];
+    const before = await traces();
+    await lines.saveFields([number("twice", "两倍")]);
+    expect(await traces()).toEqual(before);
+  });
+
   test("for a total of lines, and for lines that went with their order or before it", async () => {
     const { orders, lines } = await createOrderApp(admin);
     const order = await orders.add({ lines: [line(1, 10), line(2, 10), line(4, 10)] });

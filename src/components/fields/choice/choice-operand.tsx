@@ -11,11 +11,17 @@ export function ChoiceOperand({
   attributes,
 }: OperandProps<ChoiceField>): ReactNode {
   const labelOf = (key: string) => optionByKey(field, key)?.value || "已删除";
+  // Only admins have these labels.
+  const unlisted = field.deletedOptions.filter((option) => option.value);
+  const options = [
+    ...field.selectOptions.map(({ key, value }) => ({ value: key, label: value })),
+    ...unlisted.map(({ key, value }) => ({ value: key, label: `${value}（未列出）` })),
+  ];
   return (
     <MultiSelect
       value={value.map(({ id }) => id)}
       onChange={(keys) => onChange(keys.map((id) => ({ id, name: labelOf(id) })))}
-      options={field.selectOptions.map((option) => ({ value: option.key, label: option.value }))}
+      options={options}
       labelOf={labelOf}
       {...attributes}
     />

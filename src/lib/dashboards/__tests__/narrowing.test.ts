@@ -46,6 +46,11 @@ test("a filter bar finds an option in another worksheet by its label", () => {
   expect(enteredConditions(blocks, choosing("已通过"), payments)).toMatchObject([
     { fieldId: "step", values: ["ok"] },
   ]);
+  const deletedOptions = [{ key: "old", value: "已作废" }];
+  const fields = [makeField({ fieldId: "step", fieldType: FieldType.Radio, deletedOptions })];
+  expect(enteredConditions(blocks, choosing("已作废"), { ...payments, fields })).toMatchObject([
+    { values: ["old"] },
+  ]);
   // Without such an option the condition stays, and so matches nothing.
   expect(enteredConditions(blocks, choosing("草稿"), payments)).toMatchObject([{ values: ["-"] }]);
   expect(enteredConditions(blocks, choosing("已通过"), unrelated)).toEqual([]);

@@ -1,15 +1,58 @@
 import { chunk } from "es-toolkit";
-import { isComputed } from "@/lib/fields/registry";
+import { isAssigned, isComputed } from "@/lib/fields/registry";
 import { workflowActor } from "@/server/access/grants";
 import type { Context } from "@/server/context";
-import type { Worksheet } from "@/server/query/worksheet";
+import type { StoredField, Worksheet } from "@/server/query/worksheet";
+import { numberDeleted } from "@/server/records/computed/auto-numbers";
 import { ROWS_PER_READ } from "@/server/records/computed/related-values";
 import { readStored } from "@/server/records/read/stored";
 import { changeSnapshot, deletedIdsIn } from "@/server/records/trash/deleted-records";
 import { Batch } from "@/server/records/write/batch";
 import { restoreWithOwners } from "@/server/records/write/restore-record";
 import { rolledBack } from "@/server/workflow/engine/rollback";
+import { inputEdges, type FieldAt } from "@/server/worksheets/dependencies";
 import { allEndsOf } from "@/server/worksheets/relations";
+
+/** The auto numbers among these fields, and those that they are computed from. */
+function numbersBehind(worksheet: Worksheet, fields: StoredField[]): FieldAt[] {
+  const reached = new Map<number, FieldAt>(
+    fields.map((stored) => [stored.no, { worksheet, stored }]),
+  );
+  for (const at of reached.values())
+    if (!isAssigned(at.stored.field))
+      for (const input of inputEdges(at)) reached.set(input.stored.no, input);
+  return [...reached.values()].filter(({ stored }) => isAssigned(stored.field));
+}
+
+function fillSnapshots(ctx: Context, worksheet: Worksheet, fields: StoredField[]): void {
+  if (fields.length === 0) return;
+  // A number given in a trial would be taken back, and given again to the next record.
+  for (const at of numbersBehind(worksheet, fields)) {
+    const parts = inputEdges(at).filter(({ via, stored }) => !via && isComputed(stored.field));
+    fillSnapshots(
+      ctx,
+      at.worksheet,
+      parts.map(({ stored }) => stored),
+    );
+    numberDeleted(ctx, at);
+  }
+  const { id: worksheetId } = worksheet;
+  const fieldIds = fields.map(({ field }) => field.fieldId);
+  // Records that may link each other must not find each other restored.
+  const linksItself = allEndsOf(ctx, worksheetId).some((end) => end.farWorksheet === worksheet);
+  for (const rowIds of chunk(deletedIdsIn(ctx, worksheet), linksItself ? 1 : ROWS_PER_READ)) {
+    const rows = rolledBack(ctx, () => {
+      const cause = { kind: "person" } as const;
+      const batch = new Batch(ctx, { actor: workflowActor(null), cause, worksheetId, changes: [] });
+      restoreWithOwners(batch, worksheet, rowIds);
+      batch.stale.recompute();
+      return readStored(ctx, worksheet, rowIds, fieldIds);
+    });
+    for (const [rowId, row] of rows)
+      for (const stored of fields)
+        changeSnapshot(ctx, Number(rowId), stored, row[stored.field.fieldId]);
+  }
+}
 
 /**
  * A deleted record's computed values are missing or old, which its restore mends only while the
@@ -23,27 +66,11 @@ export function computeInBin(
 ): void {
   const ending = worksheet.fields.filter(
     ({ field }) =>
-      isComputed(field) &&
+      (isComputed(field) || isAssigned(field)) &&
       sent.some(
         ({ fieldId, fieldType = field.fieldType }) =>
           fieldId === field.fieldId && fieldType !== field.fieldType,
       ),
   );
-  if (ending.length === 0) return;
-  const { id: worksheetId } = worksheet;
-  const fieldIds = ending.map(({ field }) => field.fieldId);
-  // Records that may link each other must not find each other restored.
-  const linksItself = allEndsOf(ctx, worksheetId).some((end) => end.farWorksheet === worksheet);
-  for (const rowIds of chunk(deletedIdsIn(ctx, worksheet), linksItself ? 1 : ROWS_PER_READ)) {
-    const rows = rolledBack(ctx, () => {
-      const cause = { kind: "person" } as const;
-      const batch = new Batch(ctx, { actor: workflowActor(null), cause, worksheetId, changes: [] });
-      restoreWithOwners(batch, worksheet, rowIds);
-      batch.stale.recompute();
-      return readStored(ctx, worksheet, rowIds, fieldIds);
-    });
-    for (const [rowId, row] of rows)
-      for (const stored of ending)
-        changeSnapshot(ctx, Number(rowId), stored, row[stored.field.fieldId]);
-  }
+  fillSnapshots(ctx, worksheet, ending);
 }

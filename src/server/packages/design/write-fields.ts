@@ -60,6 +60,12 @@ export function withOutsideRelationsFitted(
   return { design: { ...design, worksheets }, notes };
 }
 
+export function restoreIfDeleted(change: DesignChange, row: FieldRow): void {
+  const worksheet = loadWorksheet(change.ctx, row.worksheetId);
+  if (!worksheet.fieldsById.has(row.fieldId) && !twinOf(worksheet, row))
+    unbinField(change, worksheet, row);
+}
+
 /** Deals with the fields that only one side has: a deleted one comes back with its values. */
 function matchFields(
   change: DesignChange,
@@ -69,11 +75,8 @@ function matchFields(
   const { ctx } = change;
   const wanted = new Set(fields.map(({ fieldId }) => fieldId));
   for (const row of fieldRowsOf(ctx, id).toSorted((one, other) => other.no - one.no)) {
-    if (wanted.has(row.fieldId)) {
-      const worksheet = loadWorksheet(ctx, id);
-      if (!worksheet.fieldsById.has(row.fieldId) && !twinOf(worksheet, row))
-        unbinField(change, worksheet, row);
-    } else if (isLive(row)) {
+    if (wanted.has(row.fieldId)) restoreIfDeleted(change, row);
+    else if (isLive(row)) {
       if (row.definition.worksheetConfigTitle)
         changeFieldRow(ctx, row.no, {
           definition: { ...row.definition, worksheetConfigTitle: false },

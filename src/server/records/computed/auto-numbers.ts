@@ -1,5 +1,5 @@
 import { eq, sql } from "drizzle-orm";
-import { memoize } from "es-toolkit";
+import { chunk, memoize } from "es-toolkit";
 import type { FieldType } from "@/lib/fields/codes";
 import { unlessUnrated } from "@/lib/fields/currency";
 import type { FieldOf } from "@/lib/fields/field";
@@ -22,7 +22,7 @@ import { convertedFrom, liveWorksheetRow, withDeletedFields } from "@/server/wor
 import { ROW_IDS_PER_TABLE } from "@/server/worksheets/tables";
 import { namesIn } from "../names";
 import { readStored } from "../read/stored";
-import { readDeleted } from "../trash/deleted-records";
+import { changeSnapshot, deletedIdsIn, readDeleted } from "../trash/deleted-records";
 import { ROWS_PER_READ } from "./related-values";
 import { storeResults, type Recomputed, type Rows } from "./results";
 
@@ -95,6 +95,20 @@ export function assignNumbers(
   const numbers = storeResults(ctx, at, rows, (row) => row[field.fieldId] ?? counters.next(row));
   counters.save();
   return numbers;
+}
+
+/** Records deleted before the field came get their numbers now, instead of at their restore. */
+export function numberDeleted(ctx: Context, at: FieldAt): void {
+  const { worksheet, stored } = at;
+  const field = stored.field as AutoNumber;
+  for (const rowIds of chunk(deletedIdsIn(ctx, worksheet), ROWS_PER_READ)) {
+    const rows = readDeleted(ctx, worksheet, rowIds);
+    const counters = openCounters(ctx, at, field, rows);
+    for (const [rowId, row] of rows)
+      if (row[field.fieldId] === null)
+        changeSnapshot(ctx, Number(rowId), stored, counters.next(row));
+    counters.save();
+  }
 }
 
 /** Live records and those in the recycle bin, in one order, so that none is missed by moving. */

@@ -12,6 +12,7 @@ import {
 import { isMultiple } from "@/lib/fields/registry";
 import type { ChoiceField, SelectOption } from "@/lib/fields/schemas/choice";
 import { chosenId } from "@/lib/fields/schemas/common";
+import type { StoredValues } from "@/lib/fields/values";
 import { freshId } from "@/lib/forms/fresh-id";
 import type { Context } from "@/server/context";
 import type { Worksheet } from "@/server/query/worksheet";
@@ -29,6 +30,7 @@ import { labelsNeeded } from "../computed/conversion";
 import { namesIn } from "../names";
 import { unconvertedIn, type DeletedRecord } from "../trash/deleted-records";
 import type { Batch } from "./batch";
+import { withHeldOptions } from "./unlisted-options";
 
 function openFieldIds(batch: Batch, worksheet: Worksheet): string[] {
   const opensAll = batch.write.addsOptions && batch.isAdminOf(worksheet);
@@ -64,12 +66,12 @@ function optionsFor(field: ChoiceField, items: unknown[]): SelectOption[] {
 function addOptions(
   ctx: Context,
   at: FieldAt,
-  items: unknown[],
+  options: SelectOption[],
   list: "selectOptions" | "deletedOptions" = "selectOptions",
 ): void {
   const { field } = at.stored;
   if (!("selectOptions" in field)) return;
-  const added = difference(optionsFor(field, items), field[list]);
+  const added = difference(options, field[list]);
   if (added.length === 0) return;
   const row = fieldRowsOf(ctx, at.worksheet.id).find(({ no }) => no === at.stored.no) as FieldRow;
   const definition = { ...field, fieldId: row.fieldId, [list]: [...field[list], ...added] };
@@ -83,6 +85,7 @@ export function withNewOptions(
   worksheet: Worksheet,
   written: WrittenValues,
   mayWrite: (fieldId: string) => boolean,
+  saved?: StoredValues,
 ): Worksheet {
   const { ctx } = batch;
   const fieldIds = batch.ask(openFieldIds, worksheet);
@@ -90,9 +93,10 @@ export function withNewOptions(
     const stored = loadWorksheet(ctx, worksheet.id).fieldsById.get(fieldId);
     const sent = written[fieldId];
     if (!stored || !("selectOptions" in stored.field) || !sent || !mayWrite(fieldId)) continue;
-    const { field } = stored;
+    const field = withHeldOptions(stored.field, saved?.[fieldId]);
     const isListText = typeof sent === "string" && batch.write.asText && isMultiple(field);
-    addOptions(ctx, { worksheet, stored }, isListText ? labelsIn(field, sent) : asList(sent));
+    const items = isListText ? labelsIn(field, sent) : asList(sent);
+    addOptions(ctx, { worksheet, stored }, optionsFor(field, items));
   }
   return fieldIds.length > 0 ? loadWorksheet(ctx, worksheet.id) : worksheet;
 }
@@ -108,6 +112,7 @@ export function addOptionsFor(ctx: Context, deleted: DeletedRecord): void {
   for (const stored of sortBy(choices, ["no"])) {
     const old = unconvertedIn(ctx, deleted, stored);
     const labels = old && labelsNeeded(old.field, stored.field, old.value, namesIn(ctx, []));
-    if (labels) addOptions(ctx, { worksheet, stored }, labels, "deletedOptions");
+    if (labels && "selectOptions" in stored.field)
+      addOptions(ctx, { worksheet, stored }, optionsFor(stored.field, labels), "deletedOptions");
   }
 }

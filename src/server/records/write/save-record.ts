@@ -172,7 +172,13 @@ export function prepareUpdate(
   if (!rights.canEdit) throw Refusal.noPermission();
   requireUnlocked(batch, design, rowId, before);
   const written = withoutBackLink(sent, nesting);
-  const worksheet = withNewOptions(batch, design, written, (id) => rights.field(id).canEdit);
+  const worksheet = withNewOptions(
+    batch,
+    design,
+    written,
+    (id) => rights.field(id).canEdit,
+    before,
+  );
   const proposal = readProposal(batch, worksheet, written, rights, before);
   const { fields, values } = proposal;
   if (fields.length === 0 && !batch.write.overrides) return () => rowId;

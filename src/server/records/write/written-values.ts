@@ -18,6 +18,7 @@ import type { Batch } from "./batch";
 import { cleanValue } from "./clean-value";
 import { planLinks, sparingUnlisted, type LinkPlan } from "./link-plan";
 import { savedLinks } from "./saved-links";
+import { withHeldOptions } from "./unlisted-options";
 
 /** What a change asks of one record, in stored shapes, less whatever would change nothing. */
 export interface Proposal {
@@ -69,7 +70,7 @@ export function readProposal(
   const reading = batch.reading();
   const readText = (stored: StoredField, text: string, held?: StoredValue): StoredValue =>
     fromText(
-      stored.field,
+      withHeldOptions(stored.field, held),
       text,
       saved ? preferring(reading, batch.rightsOn(worksheet), stored, held) : reading,
     );
@@ -104,7 +105,7 @@ export function readProposal(
       } else {
         const given = isText
           ? readText(stored, sent, saved?.[fieldId])
-          : toStored(field, sent, reading.timeZone);
+          : toStored(withHeldOptions(field, saved?.[fieldId]), sent, reading.timeZone);
         const value = cleanValue(stored, given);
         if (saved && isEqual(value, saved[fieldId])) continue;
         proposal.values[fieldId] = value;

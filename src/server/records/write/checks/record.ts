@@ -21,6 +21,7 @@ import { perWorksheet } from "@/server/worksheets/load";
 import { readTerms } from "../../read/stored";
 import type { Batch } from "../batch";
 import { linkedIds } from "../storage/link-table";
+import { withReplacedOptions } from "../unlisted-options";
 import { effectsOn, enabledRules, fieldIdsReadBy, fieldIdsUnder } from "./rule-effects";
 import { checkUnique, uniqueFieldIds } from "./unique";
 
@@ -141,13 +142,16 @@ function readOnlyErrors(
 
 const statesOfNewRecords = (): Map<FieldRights, FieldState[]> => new Map();
 
-function checkFilling(batch: Batch, filling: Filling, values: StoredValues): void {
+function checkFilling(batch: Batch, filling: Filling, values: StoredValues, rowId?: string): void {
   const { worksheet, rights, written, before, overrides } = filling;
   const check: RecordCheck = {
     fields: demandsOf(worksheet).fields,
     values,
     effects: effectsOn(batch, worksheet, values),
-    saved: before && { values: before, effects: effectsOn(batch, worksheet, before) },
+    saved: before && {
+      values: withReplacedOptions(batch, { rowId, before }, written, values),
+      effects: effectsOn(batch, worksheet, before),
+    },
     changedFieldIds: before && new Set(written.map(({ field }) => field.fieldId)),
     canWrite({ fieldId }: Field) {
       const right = rights.field(fieldId);
@@ -175,7 +179,7 @@ export function checkRecord(
   values: StoredValues,
   rowId?: string,
 ): void {
-  if (!batch.isTrusted) checkFilling(batch, filling, values);
+  if (!batch.isTrusted) checkFilling(batch, filling, values, rowId);
   checkUnique(batch.ctx, filling.worksheet, {
     rowId,
     values,
