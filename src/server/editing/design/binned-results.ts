@@ -2,6 +2,7 @@ import { chunk } from "es-toolkit";
 import { isAssigned, isComputed } from "@/lib/fields/registry";
 import { workflowActor } from "@/server/access/grants";
 import type { Context } from "@/server/context";
+import { targetOf } from "@/server/query/source";
 import type { StoredField, Worksheet } from "@/server/query/worksheet";
 import { numberDeleted } from "@/server/records/computed/auto-numbers";
 import { ROWS_PER_READ } from "@/server/records/computed/related-values";
@@ -11,23 +12,23 @@ import { Batch } from "@/server/records/write/batch";
 import { restoreWithOwners } from "@/server/records/write/restore-record";
 import { rolledBack } from "@/server/workflow/engine/rollback";
 import { inputEdges, type FieldAt } from "@/server/worksheets/dependencies";
-import { allEndsOf } from "@/server/worksheets/relations";
 
-/** The auto numbers among these fields, and those that they are computed from. */
-function numbersBehind(worksheet: Worksheet, fields: StoredField[]): FieldAt[] {
+/** These fields and all that they are computed from. An auto number, once given, follows nothing. */
+function withInputs(worksheet: Worksheet, fields: StoredField[]): FieldAt[] {
   const reached = new Map<number, FieldAt>(
     fields.map((stored) => [stored.no, { worksheet, stored }]),
   );
   for (const at of reached.values())
     if (!isAssigned(at.stored.field))
       for (const input of inputEdges(at)) reached.set(input.stored.no, input);
-  return [...reached.values()].filter(({ stored }) => isAssigned(stored.field));
+  return [...reached.values()];
 }
 
 function fillSnapshots(ctx: Context, worksheet: Worksheet, fields: StoredField[]): void {
   if (fields.length === 0) return;
+  const reached = withInputs(worksheet, fields);
   // A number given in a trial would be taken back, and given again to the next record.
-  for (const at of numbersBehind(worksheet, fields)) {
+  for (const at of reached.filter(({ stored }) => isAssigned(stored.field))) {
     const parts = inputEdges(at).filter(({ via, stored }) => !via && isComputed(stored.field));
     fillSnapshots(
       ctx,
@@ -38,9 +39,9 @@ function fillSnapshots(ctx: Context, worksheet: Worksheet, fields: StoredField[]
   }
   const { id: worksheetId } = worksheet;
   const fieldIds = fields.map(({ field }) => field.fieldId);
-  // Records that may link each other must not find each other restored.
-  const linksItself = allEndsOf(ctx, worksheetId).some((end) => end.farWorksheet === worksheet);
-  for (const rowIds of chunk(deletedIdsIn(ctx, worksheet), linksItself ? 1 : ROWS_PER_READ)) {
+  // Records that may read each other, even through a total elsewhere, must not find each other restored.
+  const readsItself = reached.some((at) => targetOf(at.worksheet, at.stored)?.id === worksheetId);
+  for (const rowIds of chunk(deletedIdsIn(ctx, worksheet), readsItself ? 1 : ROWS_PER_READ)) {
     const rows = rolledBack(ctx, () => {
       const cause = { kind: "person" } as const;
       const batch = new Batch(ctx, { actor: workflowActor(null), cause, worksheetId, changes: [] });
