@@ -93,6 +93,10 @@ test("a builder makes a role that masks a field, and previews it", async ({ site
   await press(page, "新建角色");
   await fill(page, { 角色名称: "仓管" });
   await press(page, "创建");
+  await page.getByLabel("商品：修改").click();
+  await expect(page.getByRole("option", { name: "全部" })).toBeDisabled();
+  await page.getByRole("option", { name: "本人的", exact: true }).click();
+  await expect(page.getByRole("listbox")).toBeHidden();
   await page.getByLabel("商品：查看").click();
   await page.getByRole("option", { name: "全部" }).click();
   await press(page, "商品的详细权限");

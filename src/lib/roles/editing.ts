@@ -1,5 +1,5 @@
 import { isEqual, isUndefined, omitBy } from "es-toolkit";
-import { Level } from "./level";
+import type { Level } from "./level";
 import {
   baseRightSchema,
   sheetRightOf,
@@ -26,18 +26,15 @@ export function withSheetRight(rights: RoleRights, right: SheetRight): RoleRight
   return { ...rights, sheets: place < 0 ? [...sheets, right] : rights.sheets.with(place, right) };
 }
 
-/** Nobody can change what they cannot read, so the other levels follow the one that is set. */
+/** Nobody can change what they cannot read, so the other levels stay within 查看 and never widen it. */
 export function withLevel<Right extends BaseRight>(
   right: Right,
   changed: LevelledRight["level"],
   value: Level,
 ): Right {
   const next = { ...right, [changed]: value };
-  next.readLevel = Math.max(next.readLevel, value) as Level;
-  for (const { level, conditions } of LEVELLED_RIGHTS) {
+  for (const { level } of LEVELLED_RIGHTS)
     next[level] = Math.min(next[level], next.readLevel) as Level;
-    if (next[level] === Level.None && conditions in next) Object.assign(next, { [conditions]: [] });
-  }
   return next;
 }
 

@@ -22,13 +22,18 @@ export function LevelSelect<Right extends BaseRight>({
   onChange,
   ...props
 }: LevelSelectProps<Right>): ReactNode {
+  const options = OPTIONS.map((option) =>
+    level !== "readLevel" && option.value > right.readLevel
+      ? { ...option, disabled: true, hint: "请先放宽“查看”" }
+      : option,
+  );
   return (
     <OptionSelect
       {...props}
       className={cn("w-31 stacked:w-full", right[level] === Level.None && "text-muted-foreground")}
       value={right[level]}
       onChange={(value) => onChange(withLevel(right, level, value))}
-      options={OPTIONS}
+      options={options}
     />
   );
 }

@@ -84,7 +84,7 @@ export function SheetRightSheet({
                       onChange={setRight}
                     />
                   </div>
-                  {right[level] !== Level.None && (
+                  {(right[level] !== Level.None || right[conditions].length > 0) && (
                     <FilterEditor
                       appId={appId}
                       fields={listableFields(fields)}
