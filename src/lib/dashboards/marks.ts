@@ -65,10 +65,34 @@ export function describeChart({ dimensions, measures }: ChartData): string {
   return `${what}（按${dimensions.map(({ name }) => name).join("、")}）`;
 }
 
+interface Point {
+  position: number;
+  values: Series["values"];
+}
+
 /** Series turned on their side: for each group of the first dimension, every series' value. */
-export function pointsOf(series: Series[]): { position: number; values: (number | null)[] }[] {
+export function pointsOf(series: Series[]): Point[] {
   return (series[0]?.values ?? []).map((_, position) => ({
     position,
     values: series.map(({ values }) => values[position]),
+  }));
+}
+
+/** Where a time axis has the records without a date, or -1. */
+export function undatedPosition(chart: Chart, data: ChartData): number {
+  if (!chart.dimensions[0].dateUnit) return -1;
+  return data.dimensions[0].groups.findIndex(({ key }) => key === null);
+}
+
+/** Points that also hold their values as `joined` to a line, or standing `apart` from it. */
+export function pointsWithOneApart(
+  series: Series[],
+  apartAt: number,
+): (Point & Record<"joined" | "apart", Point["values"]>)[] {
+  const none = series.map(() => null);
+  return pointsOf(series).map((point) => ({
+    ...point,
+    joined: point.position === apartAt ? none : point.values,
+    apart: point.position === apartAt ? point.values : none,
   }));
 }

@@ -92,9 +92,11 @@ function rowsOf(groups: Group[], axes: ChartGroup[][], gauges: Gauge[]): ChartRo
     }));
 }
 
-function accumulated(rows: ChartRow[]): ChartRow[] {
+/** Records without a date do not come after the last period, so they keep their own figure. */
+function accumulated(rows: ChartRow[], isByDate: boolean): ChartRow[] {
   const running = new Map<string, Big[]>();
   return rows.map((row) => {
+    if (isByDate && row.keys[0] === null) return row;
     const series = JSON.stringify(row.keys.slice(1));
     const before = running.get(series);
     const sums = row.values.map((value, index) => new Big(value ?? 0).plus(before?.[index] ?? 0));
@@ -169,7 +171,7 @@ export async function queryChart(
   const rows = rowsOf(isDense ? withEveryCombination(groups, axes, asked) : groups, axes, gauges);
   const [previous, lastYear] = earlier.map((whole) => rowsOf(whole, [], gauges)[0].values);
   return {
-    rows: cumulative ? accumulated(rows) : rows,
+    rows: cumulative ? accumulated(rows, Boolean(query.dimensions[0]?.dateUnit)) : rows,
     dimensions: groupings.map(({ stored }, at) => ({ name: stored.field.name, groups: axes[at] })),
     measures: gauges.map(({ format }) => format),
     totals: totals.map((found, index) => rowsOf(found, pick(axes, query.totals[index]), gauges)),

@@ -207,18 +207,16 @@ describe("on a few sales", () => {
     expect(await lines(by("c_time", "day"))).toEqual(["2026-10-12 28.3"]);
   });
 
-  test("a time axis shows its empty periods, and a running total carries over them", async () => {
+  test("a time axis shows its empty periods, and a running total carries over them but not into the undated", async () => {
     expect(
-      (await lines({ ...by("day", "quarter"), withEmptyGroups: true, cumulative: true })).slice(
-        0,
-        5,
-      ),
+      await lines({ ...by("day", "quarter"), withEmptyGroups: true, cumulative: true }),
     ).toEqual([
       "2025年第4季度 8",
       "2026年第1季度 8",
       "2026年第2季度 8",
       "2026年第3季度 12",
       "2026年第4季度 12.3",
+      "（空） 16",
     ]);
   });
 

@@ -18,7 +18,7 @@ import { useElementSize } from "@/hooks/interaction/use-element-size";
 import { hasFeature, type Chart } from "@/lib/dashboards/chart";
 import type { ChartData, ChartGroup } from "@/lib/dashboards/chart-data";
 import { percentText, shortFigureText } from "@/lib/dashboards/figures";
-import { pointsOf, seriesOf, type Series } from "@/lib/dashboards/marks";
+import { pointsWithOneApart, seriesOf, undatedPosition, type Series } from "@/lib/dashboards/marks";
 import {
   CHARACTER_WIDTH,
   colorOf,
@@ -45,6 +45,9 @@ const NAMES_SHARE = 0.3;
 
 const stackingOf = (chart: Chart) => (hasFeature(chart, "stacking") ? chart.stacking : "none");
 
+const isOutlined = ({ chartType }: Chart, index: number) =>
+  chartType === "line" || chartType === "area" || (chartType === "combo" && index > 0);
+
 /** The figure of one part of a stack, if the part is large enough to hold it. */
 function InnerFigure({ viewBox, value, formatter }: LabelProps) {
   const { x, y, width, height } = viewBox as Required<CartesianViewBox>;
@@ -69,16 +72,18 @@ interface SeriesMarksProps {
   chart: Chart;
   series: Series;
   index: number;
+  /** Which of the points' values it draws. */
+  part: "values" | "joined" | "apart";
   isStacked: boolean;
   onPickAt: (position: number) => void;
 }
 
-function SeriesMarks({ chart, series, index, isStacked, onPickAt }: SeriesMarksProps) {
+function SeriesMarks({ chart, series, index, part, isStacked, onPickAt }: SeriesMarksProps) {
   const { chartType } = chart;
   const color = colorOf(index, series.group);
-  const isSparse = series.values.length <= MAX_MARKED_POINTS;
-  const shared = { dataKey: `values[${index}]`, name: series.name, isAnimationActive: false };
-  const stackId = isStacked ? "all" : undefined;
+  const isSparse = part === "apart" || series.values.length <= MAX_MARKED_POINTS;
+  const shared = { dataKey: `${part}[${index}]`, name: series.name, isAnimationActive: false };
+  const stackId = isStacked ? part : undefined;
 
   const figures = chart.showValues && isSparse && (
     <LabelList
@@ -94,18 +99,18 @@ function SeriesMarks({ chart, series, index, isStacked, onPickAt }: SeriesMarksP
   const dot = isSparse && { className: DOT, r: 3, fill: "var(--card)", fillOpacity: 1 };
   const outline = { ...shared, stroke: color, strokeWidth: 2, dot };
 
-  if (chartType === "line" || (chartType === "combo" && index > 0)) {
-    return (
-      <Line {...outline} yAxisId={chartType === "combo" ? RIGHT_AXIS : undefined}>
-        {figures}
-      </Line>
-    );
-  }
   if (chartType === "area") {
     return (
       <Area {...outline} stackId={stackId} fill={color} fillOpacity={0.18}>
         {figures}
       </Area>
+    );
+  }
+  if (isOutlined(chart, index)) {
+    return (
+      <Line {...outline} yAxisId={chartType === "combo" ? RIGHT_AXIS : undefined}>
+        {figures}
+      </Line>
     );
   }
   const pick = (bar: { payload?: { position: number } }, _index: number, event: MouseEvent) => {
@@ -144,6 +149,8 @@ const namesIn = (groups: ChartGroup[], room = Infinity) => ({
 function labelsAlong({ chart, data, size, slot }: AxesProps) {
   const { groups } = data.dimensions[0];
   const level = { ...namesIn(groups), height: 24 };
+  if (undatedPosition(chart, data) >= 0)
+    return { ...level, interval: "preserveStartEnd", minTickGap: CHARACTER_WIDTH } as const;
   if (chart.dimensions[0].dateUnit || slot < LINE_HEIGHT) {
     return { ...level, interval: "equidistantPreserveStart" } as const;
   }
@@ -252,7 +259,11 @@ function marginOf(isBar: boolean, showValues: boolean, isStacked: boolean) {
 export default function AxisChart({ chart, data, onPick }: DrawingProps): ReactNode {
   const { groups } = data.dimensions[0];
   const series = useMemo(() => seriesOf(data), [data]);
-  const points = useMemo(() => pointsOf(series), [series]);
+  const undatedAt = undatedPosition(chart, data);
+  const points = useMemo(() => pointsWithOneApart(series, undatedAt), [series, undatedAt]);
+  // A line that ran on to the records without a date would look like a drop.
+  const partsOf = (index: number): SeriesMarksProps["part"][] =>
+    undatedAt >= 0 && isOutlined(chart, index) ? ["joined", "apart"] : ["values"];
   const stacking = stackingOf(chart);
   const isBar = chart.chartType === "bar";
   const isStacked = stacking === "percent" || (stacking === "stacked" && series.length > 1);
@@ -281,15 +292,17 @@ export default function AxisChart({ chart, data, onPick }: DrawingProps): ReactN
       >
         <Axes {...{ chart, data, size, slot, series }} />
         <SeriesTip groups={groups} series={series} />
-        {series.map((one, index) => (
-          <SeriesMarks
-            key={index}
-            {...{ chart, index }}
-            series={one}
-            isStacked={isStacked}
-            onPickAt={(position) => onPick([groups[position], one.group])}
-          />
-        ))}
+        {series.flatMap((one, index) =>
+          partsOf(index).map((part) => (
+            <SeriesMarks
+              key={part + index}
+              {...{ chart, index, part }}
+              series={one}
+              isStacked={isStacked}
+              onPickAt={(position) => onPick([groups[position], one.group])}
+            />
+          )),
+        )}
         {target !== null && (
           <ReferenceLine
             {...(isBar ? { x: target } : { y: target })}
