@@ -58,6 +58,7 @@ export function PersonSheet({ person, department, onAdded, onClose }: PersonShee
   };
   const create = useApiMutation("/common/rbac/user/create", {
     ...options,
+    successMessage: "账号已创建",
     onSuccess({ userId }, { username }) {
       onAdded?.({ id: userId, name: username });
       onClose();
