@@ -15,13 +15,19 @@ test("a file is mapped, imported, exported again and undone", async ({ site, ope
   });
   const page = await open(site.admin, `/#/app/${sheet.appId}/default/${sheet.worksheetId}`);
   await page.getByRole("button", { name: "导入", exact: true }).click();
-  await chooseFile(page, "十月.csv", Buffer.from("十月盘点\n品名,数量\n螺栓,5\n垫圈,很多\n"));
+  await chooseFile(
+    page,
+    "十月.csv",
+    Buffer.from("十月盘点\n品名,数量\n螺栓,5\n垫圈,很多\n合计,5\n"),
+  );
   await page.getByRole("combobox", { name: "品名导入到" }).click();
   await page.getByRole("option", { name: "标题" }).click();
   await button(page.getByRole("dialog"), "关闭").click();
   await button(page, "继续编辑").click();
   await page.getByRole("button", { name: "开始导入" }).click();
   await expect(page.getByText("B4：请正确输入数量，“很多”不是数字")).toBeVisible();
+  await expect(page.getByRole("definition")).toHaveText(["1", "0", "1"]);
+  await expect(page.getByRole("cell", { name: "合计 5" })).toBeVisible();
   await page.getByRole("button", { name: "完成" }).click();
   await expect(page.getByRole("gridcell", { name: "螺栓" })).toBeVisible();
 

@@ -125,14 +125,35 @@ export interface RowMessage {
   message: string;
 }
 
-export interface ImportResult {
+/** Why a row is left out although nothing is wrong with it. */
+export const NO_RECORD = {
+  total: "这是合计行，不是一条记录",
+  rule: "这是分隔线，不是一条记录",
+  footnote: "这是表格下方的说明，不是一条记录",
+};
+
+export const isSkipped = ({ message }: { message: string }): boolean =>
+  Object.values(NO_RECORD).includes(message);
+
+interface LeftOutCounts {
+  rejectedCount: number;
+  /** Those of the rejected rows that are no records. */
+  skippedCount: number;
+}
+
+/** Records that did not come in. */
+export const failedCountOf = ({ rejectedCount, skippedCount }: LeftOutCounts): number =>
+  rejectedCount - skippedCount;
+
+export interface ImportResult extends LeftOutCounts {
   importId: string;
   /** Null for an import of people. */
   worksheetId: string | null;
   added: number;
   updated: number;
   rejected: RowMessage[];
-  rejectedCount: number;
+  /** What the skipped rows among `rejected` say, since a record may look like a total. */
+  skipped: RowMessage[];
   /** For rows that came in, but not whole. */
   warnings: RowMessage[];
   ignoredColumns: string[];
@@ -140,7 +161,7 @@ export interface ImportResult {
   lastRow: number;
 }
 
-export interface ImportSummary {
+export interface ImportSummary extends LeftOutCounts {
   importId: string;
   fileName: string;
   userName: string;
@@ -148,7 +169,6 @@ export interface ImportSummary {
   status: "running" | "done" | "cancelled" | "interrupted" | "undone";
   added: number;
   updated: number;
-  rejectedCount: number;
   /** The last row of the file that was dealt with. */
   lastRow: number;
 }

@@ -339,8 +339,16 @@ describe("cells", () => {
   test("rows that are not records, or have slipped, are reported under their own numbers", async () => {
     const content =
       '品名,数量\n"两\n行",1\n\n螺栓,1,200\n品名,数量\n合计,201\n,-\n```\n螺母,1.23457E+11\n"5"寸管,2\n';
-    const { added, rejected } = await importInto(admin, await goods(), content);
+    const sheet = await goods();
+    const { added, rejected, skipped } = await importInto(admin, sheet, content);
     expect([added, rejected.map(({ row }) => row)]).toEqual([1, [4, 6, 7, 8, 9, 10]]);
+    expect(skipped).toEqual([
+      { row: 6, message: "合计　201" },
+      { row: 8, message: "```" },
+    ]);
+    expect(
+      await admin.post("/apprun/dataExport/importHistory", { worksheetId: sheet.worksheetId }),
+    ).toMatchObject([{ rejectedCount: 6, skippedCount: 2 }]);
   });
 });
 

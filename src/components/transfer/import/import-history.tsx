@@ -4,7 +4,7 @@ import { Button } from "@/components/ui/button";
 import { useApiQuery } from "@/hooks/api/use-api-query";
 import { formatCount } from "@/lib/decimal/format-count";
 import { cutTo, DatePrecision } from "@/lib/time/wall-clock";
-import { IMPORT_LIMITS, type ImportSummary } from "@/lib/transfer/import";
+import { failedCountOf, IMPORT_LIMITS, type ImportSummary } from "@/lib/transfer/import";
 import { saveRejectedRows, undoImport } from "./import-actions";
 
 const STATUSES: Record<ImportSummary["status"], [label: string, BadgeVariant]> = {
@@ -15,21 +15,16 @@ const STATUSES: Record<ImportSummary["status"], [label: string, BadgeVariant]> =
   undone: ["已撤销", "secondary"],
 };
 
-function detailsOf({
-  userName,
-  startedAt,
-  status,
-  added,
-  updated,
-  rejectedCount,
-  lastRow,
-}: ImportSummary): string {
+function detailsOf(run: ImportSummary): string {
+  const { userName, startedAt, status, added, updated, skippedCount, lastRow } = run;
+  const failedCount = failedCountOf(run);
   const isCutShort = status === "cancelled" || status === "interrupted";
   return [
     `${userName} ${cutTo(startedAt, DatePrecision.Minute)}`,
     `新增 ${formatCount(added)}`,
     updated > 0 && `更新 ${formatCount(updated)}`,
-    rejectedCount > 0 && `未导入 ${formatCount(rejectedCount)}`,
+    failedCount > 0 && `未导入 ${formatCount(failedCount)}`,
+    skippedCount > 0 && `跳过合计等 ${formatCount(skippedCount)} 行`,
     isCutShort && `处理到第 ${lastRow} 行`,
   ]
     .filter(Boolean)
@@ -63,7 +58,7 @@ export function ImportHistory({ worksheetId }: { worksheetId: string }): ReactNo
               </div>
               {run.rejectedCount > 0 && (
                 <Button variant="ghost" onClick={() => saveRejectedRows(importId)}>
-                  下载未导入的行
+                  {failedCountOf(run) > 0 ? "下载未导入的行" : "下载跳过的行"}
                 </Button>
               )}
               {canUndo && (

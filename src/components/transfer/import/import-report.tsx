@@ -13,7 +13,12 @@ import {
 } from "@/components/ui/table";
 import { cn } from "@/lib/class-names";
 import { formatCount } from "@/lib/decimal/format-count";
-import type { ImportResult, RowMessage } from "@/lib/transfer/import";
+import {
+  failedCountOf,
+  isSkipped,
+  type ImportResult,
+  type RowMessage,
+} from "@/lib/transfer/import";
 import { saveRejectedRows, undoImport } from "./import-actions";
 import type { ImportTarget } from "./import-target";
 import type { ImportOutcome } from "./use-import-run";
@@ -36,13 +41,13 @@ function Figure({ label, count, className }: { label: string; count: number; cla
   );
 }
 
-function RowMessages({ rows }: { rows: RowMessage[] }) {
+function RowMessages({ rows, heading = "原因" }: { rows: RowMessage[]; heading?: string }) {
   return (
     <Table>
       <TableHeader>
         <TableRow>
           <TableHead className="w-16 text-right">行号</TableHead>
-          <TableHead>原因</TableHead>
+          <TableHead>{heading}</TableHead>
         </TableRow>
       </TableHeader>
       <TableBody>
@@ -57,20 +62,38 @@ function RowMessages({ rows }: { rows: RowMessage[] }) {
   );
 }
 
-function RejectedRows({ importId, rejected, rejectedCount }: ImportResult) {
+function partNote(rows: RowMessage[], count: number): string {
+  const listed = Math.min(rows.length, LISTED_ROWS);
+  return count > listed ? `这里只列出前 ${listed} 行。` : "";
+}
+
+function SkippedRows({ skipped, skippedCount }: ImportResult) {
+  return (
+    <div>
+      <p className="text-muted-foreground">
+        跳过了 {formatCount(skippedCount)} 行合计、说明或分隔线。{partNote(skipped, skippedCount)}
+        如果其中有真正的记录，请手动新增。
+      </p>
+      <RowMessages rows={skipped} heading="跳过的内容" />
+    </div>
+  );
+}
+
+function FailedRows(result: ImportResult) {
+  const failed = result.rejected.filter((row) => !isSkipped(row));
   return (
     <div>
       <div className="flex flex-wrap items-center justify-between gap-2">
         <p className="text-muted-foreground">
-          {rejectedCount > LISTED_ROWS && `这里只列出前 ${LISTED_ROWS} 行。`}
+          {partNote(failed, failedCountOf(result))}
           下载这些行，改正后可以再次导入。
         </p>
-        <Button variant="outline" onClick={() => saveRejectedRows(importId)}>
+        <Button variant="outline" onClick={() => saveRejectedRows(result.importId)}>
           <Download />
           下载未导入的行
         </Button>
       </div>
-      <RowMessages rows={rejected} />
+      <RowMessages rows={failed} />
     </div>
   );
 }
@@ -99,13 +122,14 @@ export function ImportReport({
             <dl className="grid grid-cols-3 divide-x rounded-lg border">
               <Figure label="新增" count={result.added} className="text-success" />
               <Figure label="更新" count={result.updated} />
-              <Figure label="未导入" count={result.rejectedCount} className="text-destructive" />
+              <Figure label="未导入" count={failedCountOf(result)} className="text-destructive" />
             </dl>
             <Callout>
               {result.ignoredColumns.length > 0 &&
                 `没有导入的列：${result.ignoredColumns.join("、")}`}
             </Callout>
-            {result.rejectedCount > 0 && <RejectedRows {...result} />}
+            {failedCountOf(result) > 0 && <FailedRows {...result} />}
+            {result.skippedCount > 0 && <SkippedRows {...result} />}
             {result.warnings.length > 0 && (
               <div>
                 <Callout tone="warning">

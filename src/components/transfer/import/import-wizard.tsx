@@ -8,7 +8,7 @@ import { keepOpen } from "@/components/ui/dismissal";
 import { Refusal } from "@/lib/api/refusal";
 import { cn } from "@/lib/class-names";
 import { formatCount } from "@/lib/decimal/format-count";
-import { withoutExtension } from "@/lib/transfer/import";
+import { failedCountOf, withoutExtension } from "@/lib/transfer/import";
 import { ChooseFile } from "./choose-file";
 import { ImportProgress, ImportToast, ProgressToast } from "./import-progress";
 import { ImportReport } from "./import-report";
@@ -70,7 +70,7 @@ function firstSetup(target: ImportTarget, { fileName, sheets }: UploadedFile): I
 function summaryOf(outcome: ImportOutcome | undefined) {
   if (!outcome) return { tone: "error", text: "导入没有完成" } as const;
   const done = `已导入 ${formatCount(sumBy(outcome.results, ({ added, updated }) => added + updated))} 行`;
-  const rejected = sumBy(outcome.results, ({ rejectedCount }) => rejectedCount);
+  const rejected = sumBy(outcome.results, failedCountOf);
   return rejected > 0
     ? ({ tone: "warning", text: `${done}，${formatCount(rejected)} 行未导入` } as const)
     : ({ tone: "success", text: done } as const);

@@ -17,6 +17,8 @@ export const imports = sqliteTable(
     added: integer().notNull().default(0),
     updated: integer().notNull().default(0),
     rejectedCount: integer().notNull().default(0),
+    /** Those of the rejected rows that are no records, such as totals. */
+    skippedCount: integer().notNull().default(0),
     lastRow: integer().notNull().default(0),
     addedOptionKeys: text({ mode: "json" }).$type<string[]>().notNull().default([]),
     startedAt: integer().notNull(),

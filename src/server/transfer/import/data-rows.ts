@@ -3,17 +3,12 @@ import { quoted } from "@/lib/fields/field-refusal";
 import { isNumericKind, type ValueKind } from "@/lib/fields/values";
 import { isShortenedNumber } from "@/lib/grid/clipboard-table";
 import { columnLetter } from "@/lib/transfer/cell-names";
+import { NO_RECORD } from "@/lib/transfer/import";
 import { readRows } from "../sheets/delimited-text";
 import { isBlank, UNCALCULATED, type Sheet, type SheetRow } from "../sheets/sheet";
 import { dateText } from "../sheets/workbook/cell-text";
 import type { Layout } from "./layout";
-import {
-  IS_TOTAL,
-  isTotalRow,
-  judgeBareTotals,
-  mayBeBareTotal,
-  type JudgedRow,
-} from "./total-rows";
+import { isTotalRow, judgeBareTotals, mayBeBareTotal, type JudgedRow } from "./total-rows";
 
 const FOOTNOTE =
   /^\s*(注|备注|说明|制表人?|填表人?|审核人?|(数据)?来源|导出时间|打印时间|notes?|source)\s*[:：]/i;
@@ -68,14 +63,13 @@ function rowProblem(
     return "这一行的单元格比表头多，内容可能错位。请检查是否有没加引号的逗号";
   }
   const first = cells.find(isFilled) as string;
-  if (RULE.test(first) && others(cells).every((cell) => RULE.test(cell)))
-    return "这是分隔线，不是一条记录";
-  if (isTotalRow(cells, above)) return IS_TOTAL;
+  if (RULE.test(first) && others(cells).every((cell) => RULE.test(cell))) return NO_RECORD.rule;
+  if (isTotalRow(cells, above)) return NO_RECORD.total;
   const isFootnote =
     header.length >= MIN_COLUMNS_WITH_FOOTNOTE &&
     FOOTNOTE.test(first) &&
     others(cells).every((cell) => /[:：]/.test(cell));
-  return isFootnote ? "这是表格下方的说明，不是一条记录" : undefined;
+  return isFootnote ? NO_RECORD.footnote : undefined;
 }
 
 /** The rows under the header, less repeats of it at page breaks. */
@@ -110,7 +104,7 @@ export async function* dataRows(layout: Layout, afterRow = 0): AsyncGenerator<Sh
   try {
     for await (const rows of judgedRows(layout)) {
       for (const row of rows)
-        if (row.isBare && (await verdicts.next()).value) row.problem = IS_TOTAL;
+        if (row.isBare && (await verdicts.next()).value) row.problem = NO_RECORD.total;
       yield rows.filter(({ number }) => number > afterRow);
     }
   } finally {

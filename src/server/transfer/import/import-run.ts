@@ -1,7 +1,12 @@
 import { and, desc, eq, lt } from "drizzle-orm";
 import { Refusal } from "@/lib/api/refusal";
 import { DAY_MS, HOUR_MS } from "@/lib/time/wall-clock";
-import { IMPORT_LIMITS, type ImportResult, type ImportSummary } from "@/lib/transfer/import";
+import {
+  IMPORT_LIMITS,
+  isSkipped,
+  type ImportResult,
+  type ImportSummary,
+} from "@/lib/transfer/import";
 import type { Actor } from "@/server/access/grants";
 import { rightsOn } from "@/server/access/rights";
 import { perServer, type BackgroundJob, type Context } from "@/server/context";
@@ -13,6 +18,7 @@ import { loadWorksheet } from "@/server/worksheets/load";
 import type { SheetRow } from "../sheets/sheet";
 
 const LISTED_IMPORTS = 50;
+const QUOTED_LENGTH = 100;
 
 export type ImportRun = typeof imports.$inferSelect;
 
@@ -69,9 +75,9 @@ export function noteSlice(
     insert.run(id, row.number, message, JSON.stringify(row.cells));
   ctx.db
     .prepare(
-      "update imports set added = added + ?, updated = updated + ?, rejected_count = rejected_count + ?, last_row = max(last_row, ?) where id = ?",
+      "update imports set added = added + ?, updated = updated + ?, rejected_count = rejected_count + ?, skipped_count = skipped_count + ?, last_row = max(last_row, ?) where id = ?",
     )
-    .run(added, updated, rejections.length, lastRow, id);
+    .run(added, updated, rejections.length, rejections.filter(isSkipped).length, lastRow, id);
 }
 
 export function finishRun(
@@ -82,14 +88,14 @@ export function finishRun(
 ): Omit<ImportResult, "warnings"> {
   const { orm } = ctx.db;
   const status = cancelled ? "cancelled" : "done";
-  const { worksheetId, added, updated, rejectedCount, header, lastRow } = orm
+  const { worksheetId, added, updated, rejectedCount, skippedCount, header, lastRow } = orm
     .update(imports)
     .set({ status })
     .where(eq(imports.id, id))
     .returning()
     .get();
-  const rejected = orm
-    .select({ row: importRejections.row, message: importRejections.message })
+  const listed = orm
+    .select()
     .from(importRejections)
     .where(eq(importRejections.importId, id))
     .orderBy(importRejections.row)
@@ -101,8 +107,13 @@ export function finishRun(
     worksheetId,
     added,
     updated,
-    rejected,
+    rejected: listed.map(({ row, message }) => ({ row, message })),
     rejectedCount,
+    skipped: listed.filter(isSkipped).map(({ row, cells }) => ({
+      row,
+      message: cells.filter(Boolean).join("　").slice(0, QUOTED_LENGTH),
+    })),
+    skippedCount,
     ignoredColumns,
     cancelled,
     lastRow,
@@ -133,7 +144,18 @@ export function importHistory(ctx: Context, actor: Actor, worksheetId: string): 
     .limit(LISTED_IMPORTS)
     .all();
   return runs.map(
-    ({ id, status, fileName, added, updated, rejectedCount, lastRow, userId, startedAt }) => ({
+    ({
+      id,
+      status,
+      fileName,
+      added,
+      updated,
+      rejectedCount,
+      skippedCount,
+      lastRow,
+      userId,
+      startedAt,
+    }) => ({
       importId: id,
       fileName,
       userName: actorName(ctx, userId),
@@ -142,6 +164,7 @@ export function importHistory(ctx: Context, actor: Actor, worksheetId: string): 
       added,
       updated,
       rejectedCount,
+      skippedCount,
       lastRow,
     }),
   );

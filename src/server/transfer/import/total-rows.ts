@@ -1,7 +1,6 @@
 import { parseNumber } from "@/lib/decimal/parse-number";
+import { NO_RECORD } from "@/lib/transfer/import";
 import { isBlank, isDash, type SheetRow } from "../sheets/sheet";
-
-export const IS_TOTAL = "这是合计行，不是一条记录";
 
 const LABEL =
   /^(.*?)\s*([合总小]\s*计|(?<=.)(?:累计|汇总)|(?:grand |sub)?total)(?:\s*[(（].{1,5}[)）])?\s*[:：]?$/i;
@@ -79,7 +78,7 @@ export async function* judgeBareTotals(
     for (const row of rows) {
       const isTotal = Boolean(row.isBare) && (whole.areHeldBy(row) || part.areHeldBy(row));
       if (row.isBare) yield isTotal;
-      if (isTotal || row.problem === IS_TOTAL) part = new ColumnSums();
+      if (isTotal || row.problem === NO_RECORD.total) part = new ColumnSums();
       else if (!row.problem) for (const sums of [whole, part]) sums.add(row);
     }
   }
