@@ -79,6 +79,15 @@ describe("what a node masks stays masked", () => {
     expect([qty, price, sum]).toEqual([1, undefined, undefined]);
   });
 
+  it("in what those columns compute, when the flow is published again", async () => {
+    const app = await createOrderApp(office.admin);
+    const showFieldList = ["qty", "price", "sum"];
+    await app.orders.saveFields([{ fieldId: "lines", ownsRows: false, showFieldList }]);
+    const shown = await awaiting(app, [own("lines", Editable), column("price", Masked)]);
+    expect((await shown.line()).sum).toBeUndefined();
+    expect((await shown.detail()).record.total).toBe("XXXX");
+  });
+
   it("in the definitions of a list's columns", async () => {
     const app = await createOrderApp(office.admin);
     const selectOptions = [{ key: "a", value: "某对手" }];

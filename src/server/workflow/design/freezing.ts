@@ -4,7 +4,11 @@ import { isRelation } from "@/lib/fields/guards";
 import { inputsOf } from "@/lib/fields/registry";
 import { isSystemField } from "@/lib/fields/system-fields";
 import { FieldState } from "@/lib/workflow/codes";
-import { defaultColumnState, type FieldProperty } from "@/lib/workflow/field-states";
+import {
+  defaultColumnState,
+  isEditableState,
+  type FieldProperty,
+} from "@/lib/workflow/field-states";
 import type { FlowGraph } from "@/lib/workflow/graph";
 import type { FlowScope } from "@/lib/workflow/node-definition";
 import type { FlowNode } from "@/lib/workflow/registry";
@@ -55,7 +59,11 @@ function columnsOf(
 }
 
 /** Whether a task with these states masks one of them, for whatever reason. */
-function maskTest(ctx: Context, worksheet: Worksheet, properties: FieldProperty[]) {
+function maskTest(ctx: Context, worksheet: Worksheet, states: FieldProperty[]) {
+  // The columns of a relation whose records are picked would get no grant to be judged by.
+  const properties = states.map((one) =>
+    isEditableState(one.state) ? { ...one, state: FieldState.ReadOnly } : one,
+  );
   const actor = actorShown(ctx, null, { worksheet, rowIds: [], properties, isOpen: false });
   const own = rightsOn(ctx, actor, worksheet);
   return ({ fieldId, relationFieldId = "" }: FieldProperty): boolean => {
