@@ -2,7 +2,7 @@ import { Plus } from "lucide-react";
 import { useId, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Checkbox } from "@/components/ui/checkbox";
-import { promptName } from "@/components/ui/prompt-name";
+import { loadCode } from "@/components/ui/lazy";
 import { Radio } from "@/components/ui/radio";
 import { cn } from "@/lib/class-names";
 import { FieldType } from "@/lib/fields/codes";
@@ -34,6 +34,7 @@ export function TiledChoices({
   const toggle = (option: OptionValue) => onChange(withToggled(field, chosen, option));
 
   const addOption = async () => {
+    const { promptName } = await loadCode(() => import("@/components/ui/prompt-name"));
     const label = await promptName({
       title: "添加选项",
       label: "选项",
