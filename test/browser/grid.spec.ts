@@ -75,8 +75,21 @@ test("edits, fills, copies and undoes by keyboard alone", async ({ site, open })
   await press(page, "Control+y");
   await expect.poll(() => sheet.column("qty")).toEqual([42, 42, 42]);
 
+  // A second copy comes just as the first one's toast begins to leave, and still gets its own.
+  await page.evaluate(() => {
+    const watcher = new MutationObserver(() => {
+      if (!document.querySelector("[data-removed=true]")?.textContent.includes("已复制")) return;
+      watcher.disconnect();
+      const copy = { bubbles: true, clipboardData: new DataTransfer() };
+      document.activeElement.dispatchEvent(new ClipboardEvent("copy", copy));
+      document.body.dataset.copiedAgain = "";
+    });
+    watcher.observe(document.body, { subtree: true, attributeFilter: ["data-removed"] });
+  });
   await press(page, "Home", "Shift+End", "Control+c");
   expect(await page.evaluate(() => navigator.clipboard.readText())).toBe("螺栓\t42\t完成\t是");
+  await expect(page.locator("body")).toHaveAttribute("data-copied-again");
+  await expect(page.locator("[data-removed=false]", { hasText: "已复制" })).toBeVisible();
 
   await press(page, "Home", "Control+ArrowDown", "ArrowDown", "x", "Enter");
   await page.getByRole("button", { name: "提交", exact: true }).press("Enter");

@@ -1,16 +1,10 @@
-import { nanoid } from "nanoid";
 import { Refusal } from "@/lib/api/refusal";
 import { toast } from "@/stores/toast";
 
 const ERROR_TOAST_MS = 3000;
 
 /** Errors share an id, so that each replaces the one before. */
-let errorId = nanoid();
-
-/** A toast that is leaving takes along any that is given its id, so the next error gets another. */
-function retire({ id }: { id: string | number }): void {
-  if (id === errorId) errorId = nanoid();
-}
+const ERROR_ID = "error";
 
 /** The message of the failed read that the error toast last told of. */
 let toastedRead: string | undefined;
@@ -19,24 +13,20 @@ let toastedRead: string | undefined;
 const inPanels = new Set<{ message: string }>();
 
 export function dismissError(): void {
-  toast.dismiss(errorId);
-  retire({ id: errorId });
+  toast.dismiss(ERROR_ID);
 }
 
 export function toastError(message: string, retry?: () => void): void {
-  const id = errorId;
   toastedRead = undefined;
   const onClick = () => {
-    retire({ id });
+    dismissError();
     retry?.();
   };
   toast.error(message, {
-    id,
+    id: ERROR_ID,
     duration: ERROR_TOAST_MS,
     closeButton: true,
     action: retry && { label: "重试", onClick },
-    onDismiss: retire,
-    onAutoClose: retire,
   });
 }
 

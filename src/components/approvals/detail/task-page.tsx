@@ -139,6 +139,7 @@ function Progress({
   actions: TaskActions;
 }): ReactNode {
   const { operateList } = actions.card;
+  const mayReassign = operateList.includes(TaskAction.Reassign) && actions.sending === null;
   const reassign = (taskId: string) => void actions.start(TaskAction.Reassign, { taskId });
   return (
     <aside
@@ -153,7 +154,7 @@ function Progress({
       <Timeline
         nodes={detail.nodeInfoList}
         forecasts={detail.predictList}
-        onReassign={operateList.includes(TaskAction.Reassign) ? reassign : undefined}
+        onReassign={mayReassign ? reassign : undefined}
       />
       {detail.flowChanged && detail.status === InstanceStatus.Running && (
         <p className="text-xs text-muted-foreground">
