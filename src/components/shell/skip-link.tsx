@@ -2,11 +2,6 @@ import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { contentStart } from "@/lib/browser/content-start";
 
-/** Where the skip link lands, and where Tab goes on after a change of screen. */
-export function ContentStart(): ReactNode {
-  return <span data-content-start tabIndex={-1} className="absolute outline-none" />;
-}
-
 /** A button, since the hash holds the route. */
 export function SkipLink(): ReactNode {
   const skip = () => contentStart()?.focus();

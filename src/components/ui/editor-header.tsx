@@ -4,6 +4,7 @@ import { Link } from "react-router";
 import { useCommands } from "@/hooks/interaction/use-commands";
 import { cn } from "@/lib/class-names";
 import { Button } from "./button";
+import { ContentStart } from "./content-start";
 import { IconButton } from "./icon-button";
 import { UndoButtons, type Undoable } from "./undo-buttons";
 
@@ -62,7 +63,7 @@ export function EditorHeader({
         {tools && <div className={cn(ACTIONS, "max-sm:order-1 max-sm:gap-0.5")}>{tools}</div>}
         {children && <div className={ACTIONS}>{children}</div>}
       </div>
-      <span data-content-start tabIndex={-1} className="absolute outline-none" />
+      <ContentStart />
     </header>
   );
 }

@@ -113,6 +113,8 @@ export interface InputModule<F> {
   /** For settings under which it is another type in all but its code. */
   behavesAs?(field: F): InputField | undefined;
   isMultiple?(field: F): boolean;
+  /** Any text may be its value or name one, even a dash that elsewhere stands for nothing. */
+  isFreeText?: true;
   traits?(field: F): ValueTraits;
   toStored(field: F, value: unknown, timeZone?: string): StoredValue;
   /** Left out where the stored shape is the wire shape. */

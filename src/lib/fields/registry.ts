@@ -81,6 +81,11 @@ export function isInput(field: Field): field is InputField {
   return moduleOf(field).role === "input";
 }
 
+export function isFreeText(field: Field): boolean {
+  const type = moduleOf(field);
+  return type.role === "input" && (type.isFreeText ?? false);
+}
+
 /** Whether `computeValue` gives the value. */
 export function isComputed(field: Field): boolean {
   return moduleOf(field).role === "computed";

@@ -1,6 +1,7 @@
 import { ClipboardCheck, LayoutGrid, Search } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import { Link, Outlet, useNavigate, useParams } from "react-router";
+import { ContentStart } from "@/components/ui/content-start";
 import { ToDoBadge } from "@/components/approvals/inbox/to-do-badge";
 import { NoticeBell } from "@/components/notices/notice-bell";
 import { PreviewBanner } from "@/components/roles/preview-banner";
@@ -11,7 +12,7 @@ import { CommandPalette } from "../palette/command-palette";
 import { KeyCaps } from "../palette/key-caps";
 import { ThemeMenu } from "../theme-menu";
 import { Wordmark } from "../wordmark";
-import { ContentStart, SkipLink } from "../skip-link";
+import { SkipLink } from "../skip-link";
 import { AccountMenu } from "./account-menu";
 import { AppSwitcher } from "./app-switcher";
 import { HelpMenu } from "./help-menu";

@@ -1,6 +1,7 @@
 import { Menu, PanelLeftClose, PanelLeftOpen } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import { Outlet, useLocation, useNavigate, useParams } from "react-router";
+import { ContentStart } from "@/components/ui/content-start";
 import { Button } from "@/components/ui/button";
 import { ErrorState } from "@/components/ui/error-state";
 import { Sheet, SheetContent, SheetHeader, SheetTitle } from "@/components/ui/sheet";
@@ -12,7 +13,6 @@ import { isFinal } from "@/lib/api/refusal";
 import { cn } from "@/lib/class-names";
 import { usePanels } from "@/stores/panels";
 import { ClosedApp } from "../closed-app";
-import { ContentStart } from "../skip-link";
 import { toolsOf } from "./app-tools";
 import { SIDE_LINK } from "./side-link";
 import { SideList } from "./side-list";

@@ -1,11 +1,10 @@
 import { clamp } from "es-toolkit";
 import { Refusal } from "@/lib/api/refusal";
-import { FieldType } from "@/lib/fields/codes";
 import type { Field } from "@/lib/fields/field";
 import { fieldErrorsOf, FieldRefusal } from "@/lib/fields/field-refusal";
 import { isRelation } from "@/lib/fields/guards";
 import { optionByLabel } from "@/lib/fields/options";
-import { fromText, isInput, isMultiple } from "@/lib/fields/registry";
+import { fromText, isFreeText, isInput, isMultiple } from "@/lib/fields/registry";
 import { SystemField } from "@/lib/fields/system-fields";
 import { isNumericKind, type ValueKind } from "@/lib/fields/values";
 import type { ImportField, ImportOptions } from "@/lib/transfer/import";
@@ -34,7 +33,6 @@ import { noteSlice, type ImportRun, type Rejection } from "./import-run";
 import type { Layout } from "./layout";
 
 const KEY_KINDS: ValueKind[] = ["text", "number", "date", "member", "relation"];
-const ANY_TEXT: FieldType[] = [FieldType.Text, FieldType.RichText, FieldType.Relation];
 /** Numbers that describe a row, and that nobody adds up. */
 const DESCRIBING_NAME =
   /([单售进定]价|价格|率|折扣|比例|标准|等级|[号码]|^[年月][份度]?)([(（].*)?$/;
@@ -101,7 +99,7 @@ export function importFields(ctx: Context, actor: Actor, worksheetId: string): I
 /** Elsewhere a dash stands for nothing. */
 function takesDash({ field }: StoredField, dash: string): boolean {
   if ("selectOptions" in field) return optionByLabel(field, dash) !== undefined;
-  return ANY_TEXT.includes(field.fieldType);
+  return isFreeText(field);
 }
 
 /** Merged down some rows, an amount goes to the first alone, so that its total is the spreadsheet's. */

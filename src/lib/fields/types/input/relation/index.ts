@@ -32,6 +32,7 @@ const toStored = (field: RelationField, value: unknown): string[] =>
 export const relationType: InputModule<RelationField> = {
   label: "关联记录",
   role: "input",
+  isFreeText: true,
   kind: () => "relation",
   traits: (field) => ({ sourceId: field.sourceWorksheetId }),
   isMultiple,

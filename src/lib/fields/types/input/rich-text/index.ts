@@ -10,6 +10,7 @@ const MAX_HTML_LENGTH = 500_000;
 export const richTextType: InputModule<FieldOf<typeof FieldType.RichText>> = {
   label: "富文本",
   role: "input",
+  isFreeText: true,
   kind: () => "richText",
   toStored(field, value) {
     if (typeof value === "object") throw invalidValue(field, "应为文本");

@@ -30,6 +30,7 @@ function fittedToFormat({ limitFormat, format }: TextField, text: string): strin
 export const textType: InputModule<TextField> = {
   label: "文本",
   role: "input",
+  isFreeText: true,
   kind: () => "text",
   toStored(field, value) {
     if (typeof value === "object") throw invalidValue(field, "应为文本");
